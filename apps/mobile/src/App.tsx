@@ -13,7 +13,7 @@ import {ToastHost} from './components/messages/Toast';
 import {useLanguage} from './localization/i18n';
 import {directionOf} from './localization/languages';
 import {RootNavigator} from './navigation/RootNavigator';
-import {queryClient} from './services/queries';
+import {queryClient} from './services/api/queryClient';
 import {store} from './store';
 import {startUp} from './store/startUp';
 import {FONT_FILES} from './styles/fontFiles';

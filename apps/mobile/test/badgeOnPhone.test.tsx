@@ -15,7 +15,7 @@ import {IdleLock} from '../src/handlers/idleLock';
 import {i18n} from '../src/localization/i18n';
 import {Badge} from '../src/screens/Badge';
 import {Scanner} from '../src/screens/Scanner';
-import {queryClient} from '../src/services/queries';
+import {queryClient} from '../src/services/api/queryClient';
 import {store} from '../src/store';
 import {beginSession, signOut} from '../src/store/sessionActions';
 import {BADGE, batchNow, codeOf, validFor} from './support/badges';

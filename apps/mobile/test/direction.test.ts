@@ -1,7 +1,7 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import {reloadAppAsync} from 'expo';
 import {I18nManager} from 'react-native';
-import {applyDirection} from '../src/services/direction';
+import {applyDirection} from '../src/services/device/direction';
 
 jest.mock('expo', () => ({reloadAppAsync: jest.fn()}));
 

@@ -1,9 +1,9 @@
 import {accountApi} from '@badge/contract';
 import NetInfo from '@react-native-community/netinfo';
 import {serverUrl} from '../src/config/server';
-import {call} from '../src/services/api';
-import {watchNetwork} from '../src/services/network';
-import {isOnline} from '../src/services/queries';
+import {call} from '../src/services/api/client';
+import {watchNetwork} from '../src/services/api/watchNetwork';
+import {isOnline} from '../src/services/api/queryClient';
 import {fakeServer} from './support/fakeServer';
 
 let mockHostUri: string | undefined;

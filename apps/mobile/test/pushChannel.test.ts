@@ -1,6 +1,6 @@
 import {focusManager} from '@tanstack/react-query';
-import {pushChannel} from '../src/services/pushChannel';
-import {queryClient} from '../src/services/queries';
+import {pushChannel} from '../src/services/notifications/pushChannel';
+import {queryClient} from '../src/services/api/queryClient';
 import {fakeServer} from './support/fakeServer';
 
 const notification = (number: number, read = false) => ({

@@ -1,9 +1,9 @@
 import type {Appointment} from '@badge/contract';
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import {alerts} from '../src/services/alerts';
-import {askForAlertsOnce, reconcileReminders} from '../src/services/reminders';
-import {setServerTime, thisMoment} from '../src/services/serverClock';
-import {runSignOutTasks} from '../src/services/signOutTasks';
+import {alerts} from '../src/services/notifications/alerts';
+import {askForAlertsOnce, reconcileReminders} from '../src/services/appointments/reminders';
+import {setServerTime, thisMoment} from '../src/services/badge/serverClock';
+import {runSignOutTasks} from '../src/services/session/signOutTasks';
 import {phone, requestPermissionsAsync} from './support/fakeNotifications';
 
 jest.mock('expo-notifications', () => jest.requireActual('./support/fakeNotifications'));

@@ -3,15 +3,15 @@ import {onlineManager} from '@tanstack/react-query';
 import {createActor} from 'xstate';
 import {i18n} from '../src/localization/i18n';
 import {selfieMachine} from '../src/machines/selfie';
-import {announce} from '../src/services/announce';
-import {playCue} from '../src/services/cues';
-import {discardFile} from '../src/services/files';
+import {announce} from '../src/services/device/announce';
+import {playCue} from '../src/services/sound/cues';
+import {discardFile} from '../src/services/storage/files';
 import {CallError} from '../src/utils/CallError';
 import {fakeServer, refusal, USER} from './support/fakeServer';
 
-jest.mock('../src/services/announce');
-jest.mock('../src/services/cues', () => ({playCue: jest.fn()}));
-jest.mock('../src/services/files', () => ({discardFile: jest.fn(), jpegPart: async (uri: string) => uri}));
+jest.mock('../src/services/device/announce');
+jest.mock('../src/services/sound/cues', () => ({playCue: jest.fn()}));
+jest.mock('../src/services/storage/files', () => ({discardFile: jest.fn(), jpegPart: async (uri: string) => uri}));
 
 type Scripted = FrameAnswer | ReturnType<typeof refusal>;
 

@@ -7,15 +7,15 @@ import {Provider} from 'react-redux';
 import {UserContext} from '../src/hooks/useUser';
 import {i18n} from '../src/localization/i18n';
 import {SettingsStack} from '../src/navigation/SettingsStack';
-import {passesBiometrics} from '../src/services/biometrics';
-import {discardLeftovers} from '../src/services/files';
-import {queryClient} from '../src/services/queries';
+import {passesBiometrics} from '../src/services/device/biometrics';
+import {discardLeftovers} from '../src/services/storage/files';
+import {queryClient} from '../src/services/api/queryClient';
 import {store} from '../src/store';
 import {disk} from './support/fakeFileSystem';
 import {fakeServer, USER} from './support/fakeServer';
 
 jest.mock('expo-sharing', () => ({shareAsync: jest.fn()}));
-jest.mock('../src/services/biometrics', () => ({hasBiometrics: async () => true, passesBiometrics: jest.fn()}));
+jest.mock('../src/services/device/biometrics', () => ({hasBiometrics: async () => true, passesBiometrics: jest.fn()}));
 jest.mock('../src/components/assets/Icon', () => ({Icon: () => null}));
 
 const {t} = i18n;

@@ -11,7 +11,7 @@ import {UserContext} from '../src/hooks/useUser';
 import {i18n} from '../src/localization/i18n';
 import {SignUpStack} from '../src/navigation/SignUpStack';
 import {Unlock} from '../src/screens/Unlock';
-import {prepareStorage} from '../src/services/storage';
+import {prepareStorage} from '../src/services/storage/values';
 import {store} from '../src/store';
 import {setBiometricUnlock} from '../src/store/preferenceActions';
 import {sessionSlice} from '../src/store/session';

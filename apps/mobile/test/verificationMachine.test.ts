@@ -2,10 +2,10 @@ import type {VerificationStatus} from '@badge/contract';
 import {createActor} from 'xstate';
 import {resumePoint} from '../src/machines/resumePoint';
 import {verificationMachine} from '../src/machines/verification';
-import {type Draft, storedDraft} from '../src/services/verificationDraft';
+import {type Draft, storedDraft} from '../src/services/verification/draft';
 import {fakeServer, refusal, USER} from './support/fakeServer';
 
-jest.mock('../src/services/files', () => ({jpegPart: async (uri: string) => uri}));
+jest.mock('../src/services/storage/files', () => ({jpegPart: async (uri: string) => uri}));
 
 const ID = USER.id;
 const card = {idNumber: 'ZZ123456', surname: 'EL FICTIFI', givenNames: 'SALMA', birthDate: '2003', idExpiry: '2031-05-06'};

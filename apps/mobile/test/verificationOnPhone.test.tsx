@@ -8,8 +8,8 @@ import {Linking, Platform} from 'react-native';
 import {i18n, type TextKey} from '../src/localization/i18n';
 import {VerificationStack} from '../src/navigation/VerificationStack';
 import {toJpeg} from '../src/services/photos';
-import {queryClient} from '../src/services/queries';
-import {type Draft, storedDraft} from '../src/services/verificationDraft';
+import {queryClient} from '../src/services/api/queryClient';
+import {type Draft, storedDraft} from '../src/services/verification/draft';
 import {disk} from './support/fakeFileSystem';
 import {fakeServer, USER} from './support/fakeServer';
 
@@ -29,7 +29,7 @@ jest.mock('expo-camera', () => ({
   },
 }));
 jest.mock('../src/services/photos', () => ({...jest.requireActual('../src/services/photos'), toJpeg: jest.fn(async () => mockNewFile())}));
-jest.mock('../src/services/cues', () => ({playCue: jest.fn(), prepareCues: jest.fn()}));
+jest.mock('../src/services/sound/cues', () => ({playCue: jest.fn(), prepareCues: jest.fn()}));
 jest.mock('../src/hooks/useDisplay', () => ({useStayAwake: jest.fn()}));
 jest.mock('../src/components/assets/Icon', () => ({Icon: () => null}));
 

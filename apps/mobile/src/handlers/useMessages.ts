@@ -1,7 +1,7 @@
 import type {NotificationType} from '@badge/contract';
 import {useEffect} from 'react';
-import {pushChannel} from '../services/pushChannel';
-import {refresh, refreshBadge} from '../services/refresh';
+import {pushChannel} from '../services/notifications/pushChannel';
+import {refresh, refreshBadge} from '../services/badge/refresh';
 
 const CONCERNS: Record<NotificationType, string[]> = {
   badge: ['documents'],

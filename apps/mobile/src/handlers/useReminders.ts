@@ -5,9 +5,9 @@ import {useEffect} from 'react';
 import {toastError} from '../components/messages/Toast';
 import {useUser} from '../hooks/useUser';
 import {useLanguage} from '../localization/i18n';
-import {alerts} from '../services/alerts';
-import {fetchSoonest} from '../services/appointments';
-import {alertPermissionQuery, askForAlertsOnce, reconcileReminders} from '../services/reminders';
+import {alerts} from '../services/notifications/alerts';
+import {fetchSoonest} from '../services/appointments/agenda';
+import {alertPermissionQuery, askForAlertsOnce, reconcileReminders} from '../services/appointments/reminders';
 import type {HolderRoutes} from '../types/routes';
 
 const RETRY_EVERY_MS = 30_000;

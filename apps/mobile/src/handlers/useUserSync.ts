@@ -1,6 +1,6 @@
 import {useQuery} from '@tanstack/react-query';
 import {useLanguage} from '../localization/i18n';
-import {queryClient} from '../services/queries';
+import {queryClient} from '../services/api/queryClient';
 import {changeUser, refreshUser} from '../store/sessionActions';
 
 /** Keeps the stored user fresh, and the server's notices in the app's language. A change made offline is sent once online. */

@@ -1,5 +1,5 @@
 import {useEffect} from 'react';
-import {holdAwake, holdFullBrightness} from '../services/display';
+import {holdAwake, holdFullBrightness} from '../services/device/display';
 import {useInFront} from './useInFront';
 
 const useWhileInFront = (hold: () => () => void): void => {

@@ -1,6 +1,6 @@
 import {useEffect, useEffectEvent} from 'react';
 import type {FieldValues, UseFormReturn} from 'react-hook-form';
-import {onSignOut} from '../services/signOutTasks';
+import {onSignOut} from '../services/session/signOutTasks';
 import {store} from '../store';
 
 // In memory only: a draft may hold an ID number.

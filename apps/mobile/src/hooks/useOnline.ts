@@ -1,5 +1,5 @@
 import {onlineManager} from '@tanstack/react-query';
 import {useSyncExternalStore} from 'react';
-import {isOnline} from '../services/queries';
+import {isOnline} from '../services/api/queryClient';
 
 export const useOnline = (): boolean => useSyncExternalStore(onlineManager.subscribe, isOnline);

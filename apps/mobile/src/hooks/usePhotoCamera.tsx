@@ -1,7 +1,7 @@
 import {type CameraCapturedPicture, CameraView, useCameraPermissions} from 'expo-camera';
 import {useCallback, useEffect, useRef, useState} from 'react';
 import {Dimensions, Platform, StyleSheet} from 'react-native';
-import {discardFile} from '../services/files';
+import {discardFile} from '../services/storage/files';
 import {toJpeg} from '../services/photos';
 import type {JpegOptions, PhotoCameraHandle, PhotoCameraOptions} from '../types/photoCamera';
 import {CallError} from '../utils/CallError';

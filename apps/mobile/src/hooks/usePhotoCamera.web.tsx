@@ -1,5 +1,5 @@
 import {useCallback, useEffect, useRef, useState} from 'react';
-import {discardFile} from '../services/files';
+import {discardFile} from '../services/storage/files';
 import {toJpeg} from '../services/photos';
 import type {CameraFault, JpegOptions, PhotoCameraHandle, PhotoCameraOptions} from '../types/photoCamera';
 import {COVER, isDenial, openCamera} from '../utils/browserCamera';

@@ -2,8 +2,8 @@ import {useQuery} from '@tanstack/react-query';
 import {useState} from 'react';
 import type {Refusal} from '../components/fields/DigitInput';
 import {i18n} from '../localization/i18n';
-import {hasBiometrics} from '../services/biometrics';
-import {checkPin} from '../services/pin';
+import {hasBiometrics} from '../services/device/biometrics';
+import {checkPin} from '../services/session/pin';
 import {signOutAndForgetPin} from '../store/sessionActions';
 import {pinFault} from '../utils/pinRules';
 

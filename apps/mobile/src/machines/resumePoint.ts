@@ -1,6 +1,6 @@
 import type {VerificationStatus} from '@badge/contract';
 import {outcomeOf} from '../services/verification';
-import type {Draft} from '../services/verificationDraft';
+import type {Draft} from '../services/verification/draft';
 
 export const RESUME_POINTS = ['intro', 'consent', 'front', 'back', 'fields', 'selfie', 'submitting', 'status'] as const;
 type ResumePoint = (typeof RESUME_POINTS)[number];

@@ -1,9 +1,9 @@
 import type {FrameAnswer, Hint, Prompt} from '@badge/contract';
 import {assign, fromPromise, setup} from 'xstate';
 import {i18n} from '../localization/i18n';
-import {announce} from '../services/announce';
-import {playCue} from '../services/cues';
-import {discardFile} from '../services/files';
+import {announce} from '../services/device/announce';
+import {playCue} from '../services/sound/cues';
+import {discardFile} from '../services/storage/files';
 import {type Challenge, sendFrame, startChallenge} from '../services/verification';
 import {errorCode} from '../utils/CallError';
 import {failureOf} from './failureOf';

@@ -1,10 +1,10 @@
 import {accountApi, CODE_RESEND_SECONDS, type HolderRole} from '@badge/contract';
 import {assign, fromPromise, setup} from 'xstate';
 import {currentLanguage} from '../localization/i18n';
-import {call} from '../services/api';
-import {hasBiometrics} from '../services/biometrics';
-import {hasPin} from '../services/pin';
-import {isOnline, whenOnline} from '../services/queries';
+import {call} from '../services/api/client';
+import {hasBiometrics} from '../services/device/biometrics';
+import {hasPin} from '../services/session/pin';
+import {isOnline, whenOnline} from '../services/api/queryClient';
 import {setBiometricUnlock} from '../store/preferenceActions';
 import type {SessionState, SignOutCause} from '../store/session';
 import {type Admission, beginSession} from '../store/sessionActions';

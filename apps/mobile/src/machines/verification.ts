@@ -1,7 +1,7 @@
 import type {CardFields, UploadKind, VerificationStatus} from '@badge/contract';
 import {assertEvent, assign, enqueueActions, fromPromise, setup} from 'xstate';
 import {fetchStatus, giveConsent, readCard, submitCase, uploadCardSide} from '../services/verification';
-import {type Draft, type Names, storedDraft} from '../services/verificationDraft';
+import {type Draft, type Names, storedDraft} from '../services/verification/draft';
 import {errorCode, isTransient} from '../utils/CallError';
 import {failureOf} from './failureOf';
 import {RESUME_POINTS, resumePoint} from './resumePoint';

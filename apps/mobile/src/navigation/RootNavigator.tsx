@@ -8,7 +8,7 @@ import {UserContext} from '../hooks/useUser';
 import {useLanguage} from '../localization/i18n';
 import {directionOf} from '../localization/languages';
 import {Unlock} from '../screens/Unlock';
-import {onSignOut} from '../services/signOutTasks';
+import {onSignOut} from '../services/session/signOutTasks';
 import {useStored} from '../store';
 import {initialsOf} from '../utils/initialsOf';
 import {HolderStack} from './HolderStack';

@@ -2,9 +2,9 @@ import type {Language} from '@badge/contract';
 import {getLocales} from 'expo-localization';
 import {i18n} from '../localization/i18n';
 import {languageForDevice} from '../localization/languages';
-import {passesBiometrics} from '../services/biometrics';
-import {applyDirection} from '../services/direction';
-import {deviceValue} from '../services/storage';
+import {passesBiometrics} from '../services/device/biometrics';
+import {applyDirection} from '../services/device/direction';
+import {deviceValue} from '../services/storage/values';
 import {store} from '.';
 import {type Preferences, preferencesSchema, preferencesSlice} from './preferences';
 

@@ -1,11 +1,11 @@
 import {accountApi, type Sent, type User, userSchema} from '@badge/contract';
 import {z} from 'zod';
-import {call, setCredentials} from '../services/api';
-import {discardLeftovers} from '../services/files';
-import {forgetPin, hasPin} from '../services/pin';
-import {queryClient} from '../services/queries';
-import {onSignOut, runSignOutTasks} from '../services/signOutTasks';
-import {accountValue, secretValue, wipeAccountValues} from '../services/storage';
+import {call, setCredentials} from '../services/api/client';
+import {discardLeftovers} from '../services/storage/files';
+import {forgetPin, hasPin} from '../services/session/pin';
+import {queryClient} from '../services/api/queryClient';
+import {onSignOut, runSignOutTasks} from '../services/session/signOutTasks';
+import {accountValue, secretValue, wipeAccountValues} from '../services/storage/values';
 import {store} from '.';
 import {sessionSlice, type SignOutCause} from './session';
 

@@ -1,6 +1,6 @@
-import {discardLeftovers} from '../services/files';
-import {watchNetwork} from '../services/network';
-import {prepareStorage} from '../services/storage';
+import {discardLeftovers} from '../services/storage/files';
+import {watchNetwork} from '../services/api/watchNetwork';
+import {prepareStorage} from '../services/storage/values';
 import {restorePreferences} from './preferenceActions';
 import {restoreSession} from './sessionActions';
 

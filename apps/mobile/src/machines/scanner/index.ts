@@ -1,5 +1,5 @@
 import {assertEvent, assign, enqueueActions, fromPromise, setup} from 'xstate';
-import {newId} from '../../services/crypto';
+import {newId} from '../../services/device/crypto';
 import {sendScan} from '../../services/scans';
 import {kindOf, type Outcome, SHOWN_MS} from './outcome';
 import {begin, GONE_AFTER_MS, isNew, type Reading, type Sighting, stillSeen} from './sightings';

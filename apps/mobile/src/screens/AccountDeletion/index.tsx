@@ -9,7 +9,7 @@ import {DigitInput} from '../../components/fields/DigitInput';
 import {Banner} from '../../components/messages/Banner';
 import {toast} from '../../components/messages/Toast';
 import {withPinCheck} from '../../hooks/usePin';
-import {call} from '../../services/api';
+import {call} from '../../services/api/client';
 import {signOutAndForgetPin} from '../../store/sessionActions';
 
 export function AccountDeletion(): ReactElement {

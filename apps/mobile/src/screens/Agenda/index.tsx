@@ -5,7 +5,7 @@ import {PagedList} from '../../components/views/PagedList';
 import {EmptyState} from '../../components/views/States';
 import {countOf, useBookings} from '../../hooks/useDesk';
 import {useRefetchOnFocus} from '../../hooks/useRefetchOnFocus';
-import {ListPage} from '../../modals/DeskPages';
+import {ListPage} from '../shared/DeskPages';
 import {BookingRow} from './BookingRow';
 
 export function Agenda(): ReactElement {

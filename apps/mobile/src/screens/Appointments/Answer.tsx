@@ -9,8 +9,8 @@ import {TextField} from '../../components/fields/TextField';
 import {ConfirmDialog} from '../../components/messages/ConfirmDialog';
 import {toastError} from '../../components/messages/Toast';
 import {useDraft} from '../../hooks/useDraft';
-import {call} from '../../services/api';
-import {refresh} from '../../services/refresh';
+import {call} from '../../services/api/client';
+import {refresh} from '../../services/badge/refresh';
 import {errorCode} from '../../utils/CallError';
 
 type Change = Sent<typeof appointmentApi.update>['body'];

@@ -8,8 +8,8 @@ import {AppointmentRow} from '../../components/views/AppointmentRow';
 import {PagedList} from '../../components/views/PagedList';
 import {EmptyState} from '../../components/views/States';
 import {usePagedQuery} from '../../hooks/usePagedQuery';
-import {fetchAgenda} from '../../services/appointments';
-import {queryClient} from '../../services/queries';
+import {fetchAgenda} from '../../services/appointments/agenda';
+import {queryClient} from '../../services/api/queryClient';
 import {Answer} from './Answer';
 
 /** The reminders' list too, so that they never lag behind what the holder sees. */

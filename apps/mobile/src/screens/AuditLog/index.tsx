@@ -9,8 +9,8 @@ import {DESK} from '../../hooks/useDesk';
 import {usePagedQuery} from '../../hooks/usePagedQuery';
 import {useRefetchOnFocus} from '../../hooks/useRefetchOnFocus';
 import {formatDateTime} from '../../localization/format';
-import {ListPage} from '../../modals/DeskPages';
-import {call} from '../../services/api';
+import {ListPage} from '../shared/DeskPages';
+import {call} from '../../services/api/client';
 
 export function AuditLog(): ReactElement {
   const {t} = useTranslation();

@@ -10,7 +10,7 @@ import {Column} from '../../components/containers/Layout';
 import {Heading, Small} from '../../components/text/Text';
 import {ListRow} from '../../components/views/ListRow';
 import {useInFront} from '../../hooks/useInFront';
-import {call} from '../../services/api';
+import {call} from '../../services/api/client';
 import {colors, sizes} from '../../styles/theme';
 import type {HolderRoutes, HolderTabRoutes} from '../../types/routes';
 import {Card} from './Card';

@@ -1,7 +1,7 @@
 import type {Badge} from '@badge/contract';
 import {useQuery, type UseQueryResult} from '@tanstack/react-query';
 import {useInFront} from '../../hooks/useInFront';
-import {fetchBadge, readSavedBadge, type SavedBadge} from '../../services/badge';
+import {fetchBadge, readSavedBadge, type SavedBadge} from '../../services/badge/savedBadge';
 
 /** The reply carries the portrait, so an active badge asks rarely. Any other is waiting for news. */
 const ACTIVE_EVERY_MS = 120_000;

@@ -2,8 +2,8 @@ import {useQuery, useQueryClient} from '@tanstack/react-query';
 import {useCallback, useSyncExternalStore} from 'react';
 import {useInFront} from '../../hooks/useInFront';
 import {useOnline} from '../../hooks/useOnline';
-import {fetchCodes} from '../../services/badge';
-import {isClockDoubtful, serverNow} from '../../services/serverClock';
+import {fetchCodes} from '../../services/badge/savedBadge';
+import {isClockDoubtful, serverNow} from '../../services/badge/serverClock';
 import {type CodeBatch, codeAt, type ShownCode} from '../../utils/codeBatch';
 
 const CODES_KEY = ['codes'];

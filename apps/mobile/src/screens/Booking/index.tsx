@@ -11,9 +11,9 @@ import {useDeskChange} from '../../hooks/useDesk';
 import {useDraft} from '../../hooks/useDraft';
 import {errorText} from '../../localization/errorText';
 import {ChangeDialog} from '../../modals/ChangeDialog';
-import {Departure} from '../../modals/Departure';
-import {TaskPage} from '../../modals/DeskPages';
-import {call} from '../../services/api';
+import {LeaveDialog} from '../../modals/LeaveDialog';
+import {TaskPage} from '../shared/DeskPages';
+import {call} from '../../services/api/client';
 import type {DeskRoutes} from '../../types/deskRoutes';
 import {errorCode} from '../../utils/CallError';
 import {type BookingDetails, bookingSchema, toTypedBooking} from './form';
@@ -76,7 +76,7 @@ export function Booking({route}: NativeStackScreenProps<DeskRoutes, 'Booking'>):
           onClose={() => setClosingAs(undefined)}
         />
       )}
-      <Departure done={saving.isSuccess || closing.isSuccess} unsaved={isDirty} />
+      <LeaveDialog done={saving.isSuccess || closing.isSuccess} unsaved={isDirty} />
     </TaskPage>
   );
 }

@@ -1,8 +1,8 @@
 import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Platform} from 'react-native';
-import {PhotoCamera} from '../../modals/PhotoCamera';
-import {AskForPerson, FlowHeader, WaitingForConnection} from '../../modals/VerificationChrome';
+import {PhotoCamera} from '../shared/PhotoCamera';
+import {AskForPerson, FlowHeader, WaitingForConnection} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 
 /** Quick on poor data, and the print stays readable. */

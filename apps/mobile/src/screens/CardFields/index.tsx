@@ -10,7 +10,7 @@ import {TextField} from '../../components/fields/TextField';
 import {Small} from '../../components/text/Text';
 import {FactPanel} from '../../components/views/FactPanel';
 import {formatDate} from '../../localization/format';
-import {AskForPerson, FlowHeader} from '../../modals/VerificationChrome';
+import {AskForPerson, FlowHeader} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 
 const NAME_INPUT = {autoCapitalize: 'characters', autoCorrect: false} as const;

@@ -4,9 +4,9 @@ import {Button} from '../../components/buttons/Button';
 import {Screen} from '../../components/containers/Screen';
 import {EmptyState} from '../../components/views/States';
 import {errorText} from '../../localization/errorText';
-import {AskForPerson, FlowHeader} from '../../modals/VerificationChrome';
+import {AskForPerson, FlowHeader} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
-import {announce} from '../../services/announce';
+import {announce} from '../../services/device/announce';
 import {errorCode} from '../../utils/CallError';
 
 const ADVICE = {id_expired: 'advice_id_expired', card_unreadable: 'advice_card_unclear', other_identity: 'advice_other_identity'} as const;

@@ -1,7 +1,7 @@
 import type {ReviewCase} from '@badge/contract';
 import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
-import {Evidence, type Exhibit} from '../../modals/Evidence';
+import {Evidence, type Exhibit} from '../shared/Evidence';
 
 const CARD_ASPECT = 1.5;
 const FRAME_ASPECT = 0.85;

@@ -13,9 +13,9 @@ import {useDeskChange} from '../../hooks/useDesk';
 import {useDraft} from '../../hooks/useDraft';
 import {formatDateTime} from '../../localization/format';
 import {ChangeDialog, ReasonDialog} from '../../modals/ChangeDialog';
-import {Departure} from '../../modals/Departure';
-import {TaskPage} from '../../modals/DeskPages';
-import {call} from '../../services/api';
+import {LeaveDialog} from '../../modals/LeaveDialog';
+import {TaskPage} from '../shared/DeskPages';
+import {call} from '../../services/api/client';
 import type {DeskRoutes} from '../../types/deskRoutes';
 import {errorCode} from '../../utils/CallError';
 import {fromTypedCard, toTypedCard} from '../../utils/typedCard';
@@ -115,7 +115,7 @@ export function Case({route}: NativeStackScreenProps<DeskRoutes, 'Case'>): React
         change={rejection}
         onClose={() => setRejecting(false)}
       />
-      <Departure done={decisions.some(({isSuccess}) => isSuccess)} unsaved={isDirty} />
+      <LeaveDialog done={decisions.some(({isSuccess}) => isSuccess)} unsaved={isDirty} />
     </TaskPage>
   );
 }

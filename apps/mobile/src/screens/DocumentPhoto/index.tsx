@@ -3,9 +3,9 @@ import {useMutation} from '@tanstack/react-query';
 import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
 import {PageHeader} from '../../components/bars/PageHeader';
-import {PhotoCamera} from '../../modals/PhotoCamera';
+import {PhotoCamera} from '../shared/PhotoCamera';
 import {uploadPhoto} from '../../services/photos';
-import {refresh, refreshBadge} from '../../services/refresh';
+import {refresh, refreshBadge} from '../../services/badge/refresh';
 import type {DocumentsRoutes} from '../../types/tabsRoutes';
 
 export function DocumentPhoto({navigation, route}: NativeStackScreenProps<DocumentsRoutes, 'DocumentPhoto'>): ReactElement {

@@ -10,8 +10,8 @@ import {Row} from '../../components/containers/Layout';
 import {ConfirmDialog} from '../../components/messages/ConfirmDialog';
 import {ListRow} from '../../components/views/ListRow';
 import {useDocumentPicture} from '../../hooks/useDocumentPicture';
-import {call} from '../../services/api';
-import {refresh, stopBadge} from '../../services/refresh';
+import {call} from '../../services/api/client';
+import {refresh, stopBadge} from '../../services/badge/refresh';
 import {colors} from '../../styles/theme';
 import {errorCode} from '../../utils/CallError';
 

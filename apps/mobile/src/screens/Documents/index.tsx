@@ -9,7 +9,7 @@ import {Banner} from '../../components/messages/Banner';
 import {QueryView} from '../../components/views/QueryView';
 import {useRefetchOnFocus} from '../../hooks/useRefetchOnFocus';
 import {errorText} from '../../localization/errorText';
-import {call} from '../../services/api';
+import {call} from '../../services/api/client';
 import {Diploma} from './Diploma';
 import {Portraits} from './Portraits';
 

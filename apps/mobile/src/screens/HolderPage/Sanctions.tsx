@@ -4,7 +4,7 @@ import {useTranslation} from 'react-i18next';
 import {Button, ButtonRow} from '../../components/buttons/Button';
 import {useDeskChange} from '../../hooks/useDesk';
 import {ChangeDialog, ReasonDialog} from '../../modals/ChangeDialog';
-import {call} from '../../services/api';
+import {call} from '../../services/api/client';
 
 type Sanction = 'suspend' | 'reinstate' | 'revoke';
 type Why = {reason: string};

@@ -12,7 +12,7 @@ import {Small} from '../../components/text/Text';
 import {PagedList} from '../../components/views/PagedList';
 import {QueryView} from '../../components/views/QueryView';
 import {DESK, useBookings} from '../../hooks/useDesk';
-import {call} from '../../services/api';
+import {call} from '../../services/api/client';
 import type {DeskRoutes} from '../../types/deskRoutes';
 import {BookingRow} from '../Agenda/BookingRow';
 import {Profile} from './Profile';

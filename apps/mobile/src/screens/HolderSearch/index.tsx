@@ -13,8 +13,8 @@ import {EmptyState} from '../../components/views/States';
 import {DESK, useDeskNavigation} from '../../hooks/useDesk';
 import {usePagedQuery} from '../../hooks/usePagedQuery';
 import {useRefetchOnFocus} from '../../hooks/useRefetchOnFocus';
-import {ListPage} from '../../modals/DeskPages';
-import {call} from '../../services/api';
+import {ListPage} from '../shared/DeskPages';
+import {call} from '../../services/api/client';
 
 const TYPING_PAUSE_MS = 250;
 

@@ -10,8 +10,8 @@ import {toastError} from '../../components/messages/Toast';
 import {Caption} from '../../components/text/Text';
 import {ListRow} from '../../components/views/ListRow';
 import {formatDateTime} from '../../localization/format';
-import {call} from '../../services/api';
-import {refresh} from '../../services/refresh';
+import {call} from '../../services/api/client';
+import {refresh} from '../../services/badge/refresh';
 import {colors} from '../../styles/theme';
 import type {HolderRoutes, HolderTabRoutes} from '../../types/routes';
 

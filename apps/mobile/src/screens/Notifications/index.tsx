@@ -6,7 +6,7 @@ import {PagedList} from '../../components/views/PagedList';
 import {EmptyState} from '../../components/views/States';
 import {useNotifications} from '../../hooks/useNotifications';
 import {useRefetchOnFocus} from '../../hooks/useRefetchOnFocus';
-import {AlertsBanner} from '../../modals/AlertsBanner';
+import {AlertsBanner} from '../shared/AlertsBanner';
 import {NotificationRow} from './NotificationRow';
 
 export function Notifications(): ReactElement {

@@ -8,7 +8,7 @@ import {DigitInput} from '../../components/fields/DigitInput';
 import {toast} from '../../components/messages/Toast';
 import {useNewPin, withPinCheck} from '../../hooks/usePin';
 import {useUser} from '../../hooks/useUser';
-import {savePin} from '../../services/pin';
+import {savePin} from '../../services/session/pin';
 
 export function PinChange(): ReactElement {
   const {t} = useTranslation();

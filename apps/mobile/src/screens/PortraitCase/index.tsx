@@ -6,10 +6,10 @@ import {Button, ButtonRow} from '../../components/buttons/Button';
 import {Banner} from '../../components/messages/Banner';
 import {useDeskChange} from '../../hooks/useDesk';
 import {ChangeDialog} from '../../modals/ChangeDialog';
-import {Departure} from '../../modals/Departure';
-import {TaskPage} from '../../modals/DeskPages';
-import {Evidence} from '../../modals/Evidence';
-import {call} from '../../services/api';
+import {LeaveDialog} from '../../modals/LeaveDialog';
+import {TaskPage} from '../shared/DeskPages';
+import {Evidence} from '../shared/Evidence';
+import {call} from '../../services/api/client';
 import type {DeskRoutes} from '../../types/deskRoutes';
 
 export function PortraitCase({route}: NativeStackScreenProps<DeskRoutes, 'PortraitCase'>): ReactElement {
@@ -48,7 +48,7 @@ export function PortraitCase({route}: NativeStackScreenProps<DeskRoutes, 'Portra
           onClose={() => setAsking(undefined)}
         />
       )}
-      <Departure done={changes.approve.isSuccess || changes.reject.isSuccess} />
+      <LeaveDialog done={changes.approve.isSuccess || changes.reject.isSuccess} />
     </TaskPage>
   );
 }

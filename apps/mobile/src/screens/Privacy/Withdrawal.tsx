@@ -5,9 +5,9 @@ import {useTranslation} from 'react-i18next';
 import {Button} from '../../components/buttons/Button';
 import {ConfirmDialog} from '../../components/messages/ConfirmDialog';
 import {toast} from '../../components/messages/Toast';
-import {call} from '../../services/api';
-import {refresh, stopBadge} from '../../services/refresh';
-import {storedDraft} from '../../services/verificationDraft';
+import {call} from '../../services/api/client';
+import {refresh, stopBadge} from '../../services/badge/refresh';
+import {storedDraft} from '../../services/verification/draft';
 
 const withdraw = async (): Promise<void> => {
   await call(privacyApi.withdrawConsent);

@@ -4,7 +4,7 @@ import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
 import {PageHeader} from '../../components/bars/PageHeader';
 import {Screen} from '../../components/containers/Screen';
-import {PrivacyNotice} from '../../modals/PrivacyNotice';
+import {PrivacyNotice} from '../shared/PrivacyNotice';
 import {verificationQuery} from '../../services/verification';
 import {Withdrawal} from './Withdrawal';
 

@@ -13,7 +13,7 @@ import {Banner} from '../../components/messages/Banner';
 import {Small} from '../../components/text/Text';
 import {QueryView} from '../../components/views/QueryView';
 import {SignUpFlow} from '../../providers/SignUpFlow';
-import {call} from '../../services/api';
+import {call} from '../../services/api/client';
 import {AddressStep, EMAIL_INPUT} from '../SignIn/AddressStep';
 
 export function Register(): ReactElement {

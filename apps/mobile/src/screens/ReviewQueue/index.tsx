@@ -8,7 +8,7 @@ import {EmptyState} from '../../components/views/States';
 import {useCases, useDeskNavigation} from '../../hooks/useDesk';
 import {useRefetchOnFocus} from '../../hooks/useRefetchOnFocus';
 import {formatDateTime} from '../../localization/format';
-import {ListPage} from '../../modals/DeskPages';
+import {ListPage} from '../shared/DeskPages';
 
 function CaseRow({reviewCase}: {reviewCase: ReviewCase}): ReactElement {
   const {t} = useTranslation();

@@ -1,6 +1,6 @@
 import {useEffect, useState} from 'react';
 import {z} from 'zod';
-import {accountValue} from '../../services/storage';
+import {accountValue} from '../../services/storage/values';
 
 // It ends with the shift, so that the next guard does not inherit a silent scanner.
 const saved = accountValue('scannerMuted', z.boolean());

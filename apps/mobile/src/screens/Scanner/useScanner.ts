@@ -7,10 +7,10 @@ import {useOnline} from '../../hooks/useOnline';
 import {scannerMachine} from '../../machines/scanner';
 import type {Outcome} from '../../machines/scanner/outcome';
 import {readingOf} from '../../machines/scanner/sightings';
-import {announce} from '../../services/announce';
-import {call} from '../../services/api';
-import {playCue, prepareCues} from '../../services/cues';
-import {queryClient} from '../../services/queries';
+import {announce} from '../../services/device/announce';
+import {call} from '../../services/api/client';
+import {playCue, prepareCues} from '../../services/sound/cues';
+import {queryClient} from '../../services/api/queryClient';
 import {spoken} from './describe';
 
 export type Phase = 'ready' | 'checking' | 'slow' | 'showing' | 'held';

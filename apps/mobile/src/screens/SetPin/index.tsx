@@ -6,7 +6,7 @@ import {Screen} from '../../components/containers/Screen';
 import {DigitInput} from '../../components/fields/DigitInput';
 import {useNewPin} from '../../hooks/usePin';
 import {SIGN_UP_STEPS, SignUpFlow} from '../../providers/SignUpFlow';
-import {savePin} from '../../services/pin';
+import {savePin} from '../../services/session/pin';
 
 export function SetPin(): ReactElement {
   const {t} = useTranslation();

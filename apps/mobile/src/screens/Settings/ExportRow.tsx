@@ -4,8 +4,8 @@ import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
 import {toastError} from '../../components/messages/Toast';
 import {ListRow} from '../../components/views/ListRow';
-import {call} from '../../services/api';
-import {saveJsonFile} from '../../services/saveFile';
+import {call} from '../../services/api/client';
+import {saveJsonFile} from '../../services/storage/saveFile';
 
 /** The file holds every picture, and may come over mobile data. */
 const EXPORT_TIMEOUT_MS = 180_000;

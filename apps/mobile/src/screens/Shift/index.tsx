@@ -14,7 +14,7 @@ import {EmptyState} from '../../components/views/States';
 import {usePagedQuery} from '../../hooks/usePagedQuery';
 import {formatTime} from '../../localization/format';
 import {scanResultText} from '../../localization/scanText';
-import {call} from '../../services/api';
+import {call} from '../../services/api/client';
 import {colors, sizes, type Tone} from '../../styles/theme';
 
 const Counts = styled(Row).attrs({$gap: 8})`

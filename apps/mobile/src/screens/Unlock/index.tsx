@@ -8,7 +8,7 @@ import {DigitInput} from '../../components/fields/DigitInput';
 import {ConfirmDialog} from '../../components/messages/ConfirmDialog';
 import {withPinCheck} from '../../hooks/usePin';
 import {useUser} from '../../hooks/useUser';
-import {passesBiometrics} from '../../services/biometrics';
+import {passesBiometrics} from '../../services/device/biometrics';
 import {useStored} from '../../store';
 import {signOutAndForgetPin, unlock} from '../../store/sessionActions';
 

@@ -9,8 +9,8 @@ import {Checkbox} from '../../components/fields/Checkbox';
 import {Problem} from '../../components/text/Problem';
 import {errorText} from '../../localization/errorText';
 import {useLanguage} from '../../localization/i18n';
-import {PrivacyNotice, usePrivacyNotice} from '../../modals/PrivacyNotice';
-import {AskForPerson, FlowHeader, WaitingForConnection} from '../../modals/VerificationChrome';
+import {PrivacyNotice, usePrivacyNotice} from '../shared/PrivacyNotice';
+import {AskForPerson, FlowHeader, WaitingForConnection} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 import {colors, sizes} from '../../styles/theme';
 

@@ -5,7 +5,7 @@ import {Button} from '../../components/buttons/Button';
 import {Column, Fill, Middle, Row} from '../../components/containers/Layout';
 import {Screen} from '../../components/containers/Screen';
 import {Small, Strong} from '../../components/text/Text';
-import {AskForPerson, FlowHeader} from '../../modals/VerificationChrome';
+import {AskForPerson, FlowHeader} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 import {colors} from '../../styles/theme';
 import {CardAndFace} from './CardAndFace';

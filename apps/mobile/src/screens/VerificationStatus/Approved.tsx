@@ -7,10 +7,10 @@ import {Screen} from '../../components/containers/Screen';
 import {Problem} from '../../components/text/Problem';
 import {EmptyState} from '../../components/views/States';
 import {errorText} from '../../localization/errorText';
-import {FlowHeader, useLeaveFor} from '../../modals/VerificationChrome';
+import {FlowHeader, useLeaveFor} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
-import {call} from '../../services/api';
-import {queryClient} from '../../services/queries';
+import {call} from '../../services/api/client';
+import {queryClient} from '../../services/api/queryClient';
 
 export function Approved({status}: {status: VerificationStatus}): ReactElement {
   const {t} = useTranslation();

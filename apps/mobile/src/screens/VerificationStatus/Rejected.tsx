@@ -6,7 +6,7 @@ import {Screen} from '../../components/containers/Screen';
 import {Banner} from '../../components/messages/Banner';
 import {EmptyState} from '../../components/views/States';
 import {formatDateTime} from '../../localization/format';
-import {AskForPerson, FlowHeader} from '../../modals/VerificationChrome';
+import {AskForPerson, FlowHeader} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 
 /** Also for a holder with no case, whose attempts are used up. */

@@ -5,7 +5,7 @@ import {Screen} from '../../components/containers/Screen';
 import {EmptyState, LoadingState, OfflineState} from '../../components/views/States';
 import {useOnline} from '../../hooks/useOnline';
 import {errorText} from '../../localization/errorText';
-import {AskForPerson, FlowHeader} from '../../modals/VerificationChrome';
+import {AskForPerson, FlowHeader} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 
 /** While the server works, or cannot be reached. */

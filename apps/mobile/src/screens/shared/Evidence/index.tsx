@@ -1,0 +1,76 @@
+import {type ReactElement, useState} from 'react';
+import {useTranslation} from 'react-i18next';
+import {ActivityIndicator} from 'react-native';
+import styled from 'styled-components/native';
+import {Icon} from '../../../components/assets/Icon';
+import {Picture} from '../../../components/assets/Portrait';
+import {Tappable} from '../../../components/buttons/Tappable';
+import {Column, Row, STACKED} from '../../../components/containers/Layout';
+import {Caption, Small} from '../../../components/text/Text';
+import {useDocumentPicture} from '../../../hooks/useDocumentPicture';
+import {colors, sizes} from '../../../styles/theme';
+import {useLargeText} from '../../../styles/useLargeText';
+import {Enlarged} from './Enlarged';
+
+export interface Exhibit {
+  id: string;
+  label: string;
+  /** Width over height. The pictures of a row share one height. */
+  aspect: number;
+}
+
+const Frame = styled(Tappable)`
+  align-items: center;
+  justify-content: center;
+  gap: 4px;
+  border-radius: ${sizes.radius}px;
+  overflow: hidden;
+  background-color: ${colors.panel};
+`;
+
+const Strip = styled(Row)`
+  align-items: flex-start;
+`;
+
+function Tile({id, label, aspect, stacked}: Exhibit & {stacked: boolean}): ReactElement {
+  const {t} = useTranslation();
+  const {data: uri, isFetching, isPaused, refetch} = useDocumentPicture(id);
+  const [enlarged, setEnlarged] = useState(false);
+  const trouble = isPaused ? t('offline') : t('retry');
+  const absence = isFetching ? t('loading') : trouble;
+  return (
+    <Column $gap={4} style={!stacked && {flex: aspect}}>
+      <Frame
+        feedback="fade"
+        aria-label={uri ? t('picture_enlarge', {name: label}) : `${label}: ${absence}`}
+        style={{aspectRatio: aspect}}
+        onPress={() => (uri ? setEnlarged(true) : void refetch())}
+      >
+        {uri ? (
+          <Picture uri={uri} label={label} fit="contain" />
+        ) : (
+          <>
+            {isFetching ? <ActivityIndicator color={colors.violet} /> : <Icon name={isPaused ? 'wifi-off' : 'refresh-cw'} color={colors.muted} />}
+            <Caption center>{absence}</Caption>
+          </>
+        )}
+      </Frame>
+      <Small tone="muted">{label}</Small>
+      {enlarged && uri && <Enlarged uri={uri} label={label} onClose={() => setEnlarged(false)} />}
+    </Column>
+  );
+}
+
+/** Stored pictures side by side and uncropped, each with its label. A press enlarges one. */
+export function Evidence({exhibits}: {exhibits: Exhibit[]}): ReactElement | null {
+  // Two faces stay side by side, to be compared.
+  const stacked = useLargeText() && exhibits.length > 2;
+  if (exhibits.length === 0) return null;
+  return (
+    <Strip style={stacked && STACKED}>
+      {exhibits.map(exhibit => (
+        <Tile key={exhibit.id} {...exhibit} stacked={stacked} />
+      ))}
+    </Strip>
+  );
+}

@@ -1,0 +1,48 @@
+import {privacyApi, type Reply} from '@badge/contract';
+import {useQuery, type UseQueryResult} from '@tanstack/react-query';
+import type {ReactElement} from 'react';
+import {Column} from '../../../components/containers/Layout';
+import {Small, Strong} from '../../../components/text/Text';
+import {QueryView} from '../../../components/views/QueryView';
+import {i18n, useLanguage} from '../../../localization/i18n';
+import {call} from '../../../services/api/client';
+
+type Notice = Reply<typeof privacyApi.notice>;
+
+const SECTIONS = ['controller', 'purposes', 'data', 'basis', 'recipients', 'retention', 'rights', 'contact', 'cndp'] as const;
+type Section = (typeof SECTIONS)[number];
+
+export const usePrivacyNotice = (): UseQueryResult<Notice> =>
+  useQuery({queryKey: ['privacyNotice'], queryFn: ({signal}) => call(privacyApi.notice, {signal})});
+
+const wordingOf = (section: Section, notice: Notice, lng: string): string => {
+  if (section === 'contact' && !notice.contact) return i18n.t('notice_contact_unset', {lng, controller: notice.controller});
+  if (section === 'cndp' && !notice.cndpReference) return i18n.t('notice_cndp_unset', {lng});
+  return i18n.t(`notice_${section}_text`, {lng, ...notice});
+};
+
+/** The notice that law 09-08 asks for. No native speaker has read the Tamazight, so it has the French beside it. */
+export function PrivacyNotice(): ReactElement {
+  const language = useLanguage();
+  const languages = language === 'zgh' ? [language, 'fr'] : [language];
+  return (
+    <QueryView query={usePrivacyNotice()}>
+      {notice => (
+        <Column>
+          {SECTIONS.map(section => (
+            <Column key={section} $gap={2}>
+              <Strong role="heading" tone="violet">
+                {languages.map(lng => i18n.t(`notice_${section}`, {lng})).join(' · ')}
+              </Strong>
+              {[...new Set(languages.map(lng => wordingOf(section, notice, lng)))].map((wording, index) => (
+                <Small key={wording} selectable tone={index ? 'muted' : 'text'}>
+                  {wording}
+                </Small>
+              ))}
+            </Column>
+          ))}
+        </Column>
+      )}
+    </QueryView>
+  );
+}

@@ -1,0 +1,20 @@
+import type {Badge} from '@badge/contract';
+import {amendSavedBadge, fetchBadge} from './savedBadge';
+import {queryClient} from '../api/queryClient';
+
+const BADGE = {queryKey: ['badge'], queryFn: fetchBadge};
+
+export const refresh = (...keys: string[]): Promise<unknown> => Promise.all(keys.map(key => queryClient.invalidateQueries({queryKey: [key]})));
+
+/** Fetches even while the badge is off screen, so that the copy kept for offline use follows. */
+export const refreshBadge = async (): Promise<void> => {
+  await queryClient.cancelQueries(BADGE);
+  await queryClient.prefetchQuery(BADGE);
+};
+
+/** Takes the code off the screen and out of the kept copy, even if the network drops before the server can say so. */
+export const stopBadge = async (changes: Partial<Badge>): Promise<void> => {
+  await queryClient.cancelQueries(BADGE);
+  queryClient.setQueryData(BADGE.queryKey, await amendSavedBadge(changes));
+  void refreshBadge();
+};

@@ -1,0 +1,53 @@
+import {
+  type CardFields,
+  type FrameAnswer,
+  type KycStatus,
+  type Prompt,
+  type Reply,
+  type Sent,
+  type UploadKind,
+  verificationApi,
+  type VerificationStatus,
+} from '@badge/contract';
+import {queryOptions} from '@tanstack/react-query';
+import {currentLanguage} from '../../localization/i18n';
+import {call} from '../api/client';
+import {retryWhenOnline} from '../api/retryWhenOnline';
+import {uploadPhoto, withUploadRetries} from '../photos';
+import {queryClient} from '../api/queryClient';
+
+type Api = typeof verificationApi;
+export type Challenge = Reply<Api['startChallenge']>;
+
+/** Reading takes seconds, and waits behind other holders' cards. */
+const READING_TIMEOUT_MS = 45_000;
+
+export const verificationQuery = queryOptions({queryKey: ['kyc'], queryFn: ({signal}) => call(verificationApi.status, {signal})});
+
+/** Where the latest verification stands, be it the first or an approved holder's second. */
+export const outcomeOf = ({status, recheck}: VerificationStatus): KycStatus => recheck ?? status;
+
+export const fetchStatus = async (signal: AbortSignal): Promise<VerificationStatus> => {
+  const status = await retryWhenOnline(() => call(verificationApi.status, {signal}), signal);
+  queryClient.setQueryData(verificationQuery.queryKey, status);
+  return status;
+};
+
+export const giveConsent = (signal: AbortSignal): Promise<undefined> =>
+  retryWhenOnline(() => call(verificationApi.consent, {body: {accepted: true, language: currentLanguage()}, signal}), signal);
+
+export const uploadCardSide = async (kind: UploadKind, photo: string, signal: AbortSignal): Promise<string> =>
+  (await retryWhenOnline(() => uploadPhoto(kind, photo, {signal}), signal)).id;
+
+export const readCard = (body: Sent<Api['readCard']>['body'], signal: AbortSignal): Promise<CardFields> =>
+  retryWhenOnline(() => call(verificationApi.readCard, {body, signal, timeoutMs: READING_TIMEOUT_MS}), signal);
+
+export const startChallenge = (signal: AbortSignal): Promise<Challenge> =>
+  retryWhenOnline(() => call(verificationApi.startChallenge, {signal}), signal);
+
+/** The frame names its prompt, so that a second sending is not judged against the next one. */
+export const sendFrame = ({id, prompt}: {id: string; prompt: Prompt}, file: string, signal: AbortSignal): Promise<FrameAnswer> =>
+  retryWhenOnline(() => withUploadRetries(() => call(verificationApi.sendFrame, {params: {id}, form: {prompt}, file, signal})), signal);
+
+export const submitCase = (body: Sent<Api['submit']>['body'], signal: AbortSignal): Promise<undefined> =>
+  retryWhenOnline(() => withUploadRetries(() => call(verificationApi.submit, {body, signal})), signal);
