@@ -1,6 +1,9 @@
 import type {CardFields} from '@badge/contract';
 import type {Dice} from './dice';
 
+/** Starts a specimen's ID number, unless a test asks for another. */
+export const SPECIMEN_LETTERS = 'ZZ';
+
 const SURNAMES = ['EL FICTIFI', 'BEN EXEMPLE', 'IMAGINI', 'AIT MODELE', 'TESTAOUI', 'OU', 'EL-INVENTI', 'SIMULANI', 'OULD ECHANTILLON', 'MAQUETTI'];
 const WOMEN = ['SALMA', 'FATIMA ZAHRA', 'IMANE', 'KHADIJA', 'NOUR EL HOUDA', 'AYA', 'WIJDANE', 'GHITA'];
 const MEN = ['YOUSSEF', 'MOHAMED AMINE', 'OMAR', 'ABDELKARIM', 'ILYAS', 'SAAD-EDDINE', 'ALI', 'BRAHIM'];
@@ -23,7 +26,7 @@ export function inventPerson(dice: Dice): InventedPerson {
   const sex = dice.pick(['F', 'M'] as const);
   const town = dice.pick(TOWNS);
   return {
-    idNumber: `ZZ${dice.whole(10_000, 999_999)}`,
+    idNumber: `${SPECIMEN_LETTERS}${dice.whole(10_000, 999_999)}`,
     surname: dice.pick(SURNAMES),
     givenNames: dice.pick(sex === 'F' ? WOMEN : MEN),
     birthDate: inventDate(dice, 1960, 2008),

@@ -3,6 +3,7 @@ import {describe, expect, test} from 'vitest';
 import {cardFieldsSchema} from '@badge/contract';
 import {reconcile} from '../../src/adapters/models/cards/reconcile';
 import {parseSide} from '../../src/adapters/models/cards/side';
+import {withConfirmedNumber} from '../../src/ports/cardReader';
 import {diceOf} from '../../src/specimens/dice';
 import {inventPerson} from '../../src/specimens/invention';
 import {machineLines} from '../../src/specimens/machineLines';
@@ -141,10 +142,48 @@ describe('two photos that are not one card', () => {
     expect(readTwice(front(), oldBack('N° ZZ123457'))?.confidence).toBe(0.7);
   });
 
+  test("are named as two cards, even when the back is a sibling's with the next number", () => {
+    const sibling = {idNumber: 'ZZ123457', givenNames: 'OMAR', birthDate: '2001-02-03'};
+    expect(readTwice(front(), oldBack('N° ZZ987001'))?.sidesDiffer).toBe(true);
+    expect(readTwice(front(), zone(sibling))).toMatchObject({sidesDiffer: true, confidence: 0.3});
+    expect(readTwice(front(), oldBack('N° ZZ123457'))?.sidesDiffer).toBe(false);
+    expect(readTwice(front({expiry: '06.05.2037'}), newBack())?.sidesDiffer).toBe(false);
+  });
+
   test('are unreadable when one side is missing', () => {
     expect(readTwice(front(), front())).toBeUndefined();
     expect(readTwice(newBack(), newBack())).toBeUndefined();
     expect(readTwice(front(), ['MENU DU JOUR'])).toBeUndefined();
+  });
+});
+
+test('a specimen is known by its ZZ number, by its mark on either side, or by the state in its zone', () => {
+  const [plainFront, plainBack] = [front({number: 'AB123456'}), oldBack('N° AB123456')];
+  expect(readTwice(plainFront, plainBack)?.isSpecimen).toBe(false);
+  expect(readTwice(front(), oldBack())?.isSpecimen).toBe(true);
+  expect(readTwice(['SPEClMEN - SANS', ...plainFront], plainBack)?.isSpecimen).toBe(true);
+  expect(readTwice(plainFront, ['MEN - SANS VALEUR', ...plainBack])?.isSpecimen).toBe(true);
+  expect(readTwice(plainFront, zone({idNumber: 'AB123456'}))?.isSpecimen).toBe(true);
+});
+
+describe('a number on record', () => {
+  const confirmed = (onFront: string, onBack: string, onRecord: string, changes = {}) => {
+    const reading = withConfirmedNumber(readTwice(front({number: onFront, ...changes}), oldBack(onBack))!, number => number === onRecord);
+    return [reading.fields.idNumber, reading.confidence];
+  };
+
+  test('settles a doubtful reading that agrees with it', () => {
+    expect(confirmed('~AB128456', '~AB123456', 'AB123456')).toEqual(['AB123456', 0.9]);
+    expect(confirmed('B012345', 'B012345', 'BO12345')).toEqual(['BO12345', 0.9]);
+  });
+
+  test('never replaces a number that a side shows clearly', () => {
+    expect(confirmed('AB123456', 'AB123456', 'AB123457')).toEqual(['AB123456', 0.9]);
+    expect(confirmed('AB123456', '~AB123457', 'AB123457')).toEqual(['AB123456', 0.7]);
+  });
+
+  test('does not make up for a doubtful date', () => {
+    expect(confirmed('~AB123456', '~AB123456', 'AB123456', {born: '~Née le 09.04.2003'})).toEqual(['AB123456', 0.7]);
   });
 });
 

@@ -16,6 +16,7 @@ test.each([
   const reading = await read(front, back);
   expect(reading?.fields).toEqual(fields);
   expect(reading?.confidence).toBeGreaterThanOrEqual(0.85);
+  expect(reading).toMatchObject({isSpecimen: true, sidesDiffer: false});
 });
 
 test('reads swapped sides, one in grey and upside down, the other in CMYK and mirrored by its EXIF tag', async () => {
@@ -29,7 +30,7 @@ test('reads swapped sides, one in grey and upside down, the other in CMYK and mi
 
 test("rejects one person's front with another's back", async () => {
   const [one, another] = [await makeSpecimen({seed: 505, model: '2020'}), await makeSpecimen({seed: 506, model: '2020'})];
-  expect((await read(one.front, another.back))?.confidence).toBeLessThan(0.6);
+  expect(await read(one.front, another.back)).toMatchObject({sidesDiffer: true, confidence: 0.3});
 });
 
 test('finds no card in a portrait or in a sliver', async () => {

@@ -1,8 +1,10 @@
 import type {CardReading} from '../../../ports/cardReader';
-import {settleDate} from './settleDate';
+import {SPECIMEN_LETTERS} from '../../../specimens/invention';
+import {dateDiffers, settleDate} from './settleDate';
 import {settleNames} from './settleNames';
 import {settleNumber} from './settleNumber';
 import type {Side} from './side';
+import {TRUST} from './trust';
 
 const isFront = (readings: Side[]): boolean => readings.some(({birthDate, names}) => birthDate ?? names);
 
@@ -19,10 +21,19 @@ export function reconcile(first: Side[], second: Side[], thisYear: number): Card
   const expiry = settleDate('idExpiry', fronts, backs, thisYear);
   if (!number || !names || !birth || !expiry) return undefined;
 
+  // One field that differs may be a misreading. Two are another card, such as a sibling's with the next number.
+  const differences = [number.differs, dateDiffers('birthDate', fronts, backs), dateDiffers('idExpiry', fronts, backs)].filter(Boolean);
+  const sidesDiffer = number.trust === TRUST.mismatched || differences.length > 1;
+  const otherFields = sidesDiffer ? TRUST.mismatched : Math.min(names.trust, birth.trust, expiry.trust);
   const spellings = (part: keyof typeof names.value): string[] => [...new Set([names.value, ...names.readings].map(reading => reading[part]))];
   return {
     fields: {idNumber: number.value, ...names.value, birthDate: birth.value, idExpiry: expiry.value},
-    confidence: Math.min(number.trust, names.trust, birth.trust, expiry.trust),
+    confidence: Math.min(number.trust, otherFields),
     nameReadings: {surnames: spellings('surname'), givenNames: spellings('givenNames')},
+    isSpecimen:
+      [...fronts, ...backs].some(side => side.hasSpecimenMark) ||
+      [number.value, ...number.candidates].some(value => value.startsWith(SPECIMEN_LETTERS)),
+    sidesDiffer,
+    possibleNumbers: number.candidates.map(idNumber => ({idNumber, confidence: otherFields})),
   };
 }

@@ -15,6 +15,13 @@ function withCentury(coded: string, field: DateField, thisYear: number): string 
   return calendarDate.safeParse(date).success ? date : undefined;
 }
 
+/** The front clearly shows one date, and the zone another that passes its check digit. */
+export function dateDiffers(field: DateField, fronts: Side[], backs: Side[]): boolean {
+  const printed = present(fronts.map(side => side[field]));
+  const coded = present(backs.map(({zone}) => zone?.[field]));
+  return coded.length > 0 && printed.some(({isClear}) => isClear) && !printed.some(({value}) => coded.some(date => matchesZone(value, date)));
+}
+
 /** A 2020 card's dates are confirmed by its zone. A 2008 card has none, so its dates must be read twice, clearly and alike. */
 export function settleDate(field: DateField, fronts: Side[], backs: Side[], thisYear: number): Settled<string> | undefined {
   const printed = present([...fronts, ...backs].map(side => side[field])).sort((a, b) => Number(b.isClear) - Number(a.isClear));

@@ -6,8 +6,19 @@ import {present, type Settled, TRUST} from './trust';
 /** Numbers further apart than this are two numbers, not two readings of one. */
 const MISREADING = 2;
 
+export interface SettledNumber extends Settled<string> {
+  /** What a doubtful number may be. */
+  candidates: string[];
+  /** Each side shows a clear number, and no reading of one side equals a reading of the other. */
+  differs: boolean;
+}
+
+/** A second letter O and a leading zero look the same. */
+const bothSpellings = (number: string): string[] =>
+  /^.[O0]/.test(number) ? ['O', '0'].map(second => number.charAt(0) + second + number.slice(2)) : [number];
+
 /** The number has no check digit, so it is trusted only when both sides show it and no clear reading disputes it. */
-export function settleNumber(fronts: Side[], backs: Side[]): Settled<string> | undefined {
+export function settleNumber(fronts: Side[], backs: Side[]): SettledNumber | undefined {
   const onFront = fronts.flatMap(({numbers}) => numbers);
   const inZone = present(backs.map(({zone}) => zone?.number));
   const onBack = [...backs.flatMap(({numbers}) => numbers), ...inZone];
@@ -24,9 +35,14 @@ export function settleNumber(fronts: Side[], backs: Side[]): Settled<string> | u
   const isDisputed = zoneDiffers || all.some(other => other.isClear && other.value !== value && resemble(other.value, value));
   // The two sides' prints share a typeface, and so its misreadings. The zone has another.
   const isClear = clearly(value) >= (shows(inZone, value) ? 1 : 2);
-  if (shows(onFront, value) && shows(onBack, value)) return {value, trust: isClear && !isDisputed ? TRUST.confirmed : TRUST.doubtful};
+  const isOnBothSides = shows(onFront, value) && shows(onBack, value);
+  if (isOnBothSides && isClear && !isDisputed) return {value, trust: TRUST.confirmed, candidates: [], differs: false};
 
-  const bothAreClear = [onFront, onBack].every(place => place.some(({isClear}) => isClear));
+  const differs = !isOnBothSides && [onFront, onBack].every(place => place.some(({isClear}) => isClear));
   const sidesResemble = onFront.some(front => onBack.some(back => resemble(front.value, back.value)));
-  return {value, trust: bothAreClear && !sidesResemble ? TRUST.mismatched : TRUST.doubtful};
+  // A place that clearly shows only other numbers speaks against a candidate.
+  const isPossible = (number: string): boolean =>
+    [onFront, onBack, inZone].every(place => shows(place, number) || !place.some(({isClear}) => isClear));
+  const candidates = sidesResemble ? [...new Set(all.flatMap(({value}) => bothSpellings(value)))].filter(isPossible) : [];
+  return {value, trust: differs && !sidesResemble ? TRUST.mismatched : TRUST.doubtful, candidates, differs};
 }

@@ -11,10 +11,13 @@ export interface Side {
   idExpiry?: Sighting;
   names?: Names;
   zone?: MachineZone;
+  hasSpecimenMark: boolean;
 }
 
 /** In line heights: how far a value may stand from its label. */
 const LABEL_GAP = 6;
+/** A specimen's headings, and the invented state that starts its machine-readable zone. */
+const SPECIMEN_MARK = /SP[EÉ]C[Il1]M|SANSVALEUR|ESSA[Il1]F[Il1]CT|^[I1]DUT[O0]/;
 
 /** A back holds no more than its zone or, without one, its number. */
 export const isWholeBack = ({zone, numbers, birthDate}: Side): boolean =>
@@ -28,5 +31,6 @@ export function parseSide(lines: TextLine[]): Side {
     numbers: lines.filter(({text}) => !text.includes('<')).flatMap(findNumbers),
     names: birthRow && findNames(lines, birthRow),
     zone: findMachineZone(rows),
+    hasSpecimenMark: lines.some(({text}) => SPECIMEN_MARK.test(text.replaceAll(' ', ''))),
   };
 }
