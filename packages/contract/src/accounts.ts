@@ -1,6 +1,7 @@
 import * as z from 'zod';
 import {ANY_USER, endpoint} from './endpoint';
-import {digitsOf, emailSchema} from './fields';
+import {emailSchema} from './fields';
+import {digitsOf} from './text';
 
 export const LANGUAGES = ['ar', 'fr', 'en', 'zgh'] as const;
 export const HOLDER_ROLES = ['student', 'staff'] as const;

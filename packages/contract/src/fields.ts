@@ -1,4 +1,5 @@
 import * as z from 'zod';
+import {plainText, visibleText} from './text';
 
 export const instant = z.iso.datetime();
 export const calendarDate = z.iso.date();
@@ -11,18 +12,22 @@ export const userParams = z.object({userId: z.uuid()});
 /** PostgreSQL stores neither a NUL nor half of a surrogate pair. */
 const isStorable = (text: string): boolean => !/[\0\p{Cs}]/u.test(text);
 
-export const optionalText = (maxLength: number): z.ZodString => z.string().trim().max(maxLength).refine(isStorable, 'must be plain text');
+const textReadBy = (read: (typed: string) => string, maxLength: number): z.ZodString =>
+  z.string().overwrite(read).max(maxLength).refine(isStorable, 'must be plain text');
+
+/** Made by a program, such as a cursor, and kept as it is. */
+export const exactText = (maxLength: number): z.ZodString => textReadBy(text => text, maxLength);
+/** Sentences, which may be left out. */
+export const optionalText = (maxLength: number): z.ZodString => textReadBy(visibleText, maxLength);
 export const typedText = (maxLength: number): z.ZodString => optionalText(maxLength).min(1);
+/** One line that is compared or looked up, such as a name, a number or a search. */
+export const plainLine = (maxLength: number): z.ZodString => textReadBy(plainText, maxLength);
 
-export const emailSchema = z.string().trim().toLowerCase().max(254).pipe(z.email());
-
-/** Reads digits as people type or paste them: Arabic-Indic or Persian digits become 0–9, and everything else is dropped. */
-export const digitsOf = (typed: string): string =>
-  typed.replace(/[\u0660-\u0669\u06f0-\u06f9]/g, digit => String(digit.charCodeAt(0) % 16)).replace(/\D/g, '');
+export const emailSchema = z.string().overwrite(plainText).toLowerCase().max(254).pipe(z.email());
 
 export const PAGE_SIZE = 30;
 export const pageQuery = z.object({
-  cursor: optionalText(400).optional().describe('The `next` of the page before.'),
+  cursor: exactText(400).optional().describe('The `next` of the page before.'),
   limit: z.coerce.number<number>().int().min(1).max(100).default(PAGE_SIZE),
 });
 export type PageQuery = z.output<typeof pageQuery>;

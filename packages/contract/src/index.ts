@@ -11,4 +11,5 @@ export * from './notifications';
 export * from './privacy';
 export * from './review';
 export * from './scans';
+export * from './text';
 export * from './verification';

@@ -1,7 +1,8 @@
 import * as z from 'zod';
 import {KYC_STATUSES, LANGUAGES} from './accounts';
 import {endpoint} from './endpoint';
-import {calendarDate, idParams, instant, optionalText, typedText} from './fields';
+import {calendarDate, idParams, instant, optionalText, plainLine} from './fields';
+import {plainText} from './text';
 
 /** Frames are never mirrored, and left is the holder's own: on `turn_left` the nose points to the picture's right. */
 export const PROMPTS = ['look_straight', 'turn_left', 'turn_right', 'blink'] as const;
@@ -57,12 +58,21 @@ export type HolderReason = (typeof HOLDER_REASONS)[number];
 export const PERSON_REQUEST_CAUSES = ['no_cnie', 'cannot_move', 'no_consent', 'rejected', 'other'] as const;
 export type PersonRequestCause = (typeof PERSON_REQUEST_CAUSES)[number];
 
-export const namesSchema = z.object({surname: typedText(100), givenNames: typedText(100)});
+const printedName = plainLine(100).min(1);
+const typedName = printedName.refine(
+  name => /\p{L}/u.test(name) && !/[\p{N}\p{So}]/u.test(name),
+  'must be written in letters, with no digit or emoji',
+);
 
-export const cardFieldsSchema = namesSchema.extend({
+/** The holder's spelling of the names on the card. */
+export const namesSchema = z.object({surname: typedName, givenNames: typedName});
+
+export const cardFieldsSchema = z.object({
+  surname: printedName,
+  givenNames: printedName,
   idNumber: z
     .string()
-    .trim()
+    .overwrite(plainText)
     .toUpperCase()
     .regex(/^[A-Z0-9]{4,20}$/, 'must be 4 to 20 letters and digits'),
   birthDate: z.union([calendarDate, z.string().regex(/^\d{4}$/)]).describe('The year alone where the card gives no more.'),
