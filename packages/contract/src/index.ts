@@ -2,6 +2,7 @@ export * from './accounts';
 export * from './appointments';
 export * from './badgeCode';
 export * from './badges';
+export * from './challenge';
 export * from './demo';
 export * from './documents';
 export * from './endpoint';

@@ -1,9 +1,10 @@
 import * as z from 'zod';
 import {HOLDER_ROLES} from './accounts';
+import {PROMPTS} from './challenge';
 import {DOCUMENT_KINDS} from './documents';
 import {endpoint} from './endpoint';
 import {campusTime, idParams, instant, pageOf, pageQuery, typedText, userParams} from './fields';
-import {cardFieldsSchema, FINDINGS, PERSON_REQUEST_CAUSES, PROMPTS} from './verification';
+import {cardFieldsSchema, FINDINGS, PERSON_REQUEST_CAUSES} from './verification';
 
 export const reasonSchema = z.object({reason: typedText(500)});
 
