@@ -31,6 +31,7 @@ const LAYERS = {
 
 const zones = [
   {target: 'packages', from: 'apps'},
+  {target: ['apps', 'packages', 'e2e'], from: 'bench'},
   {target: 'apps/mobile', from: 'apps/server'},
   {target: 'apps/server', from: 'apps/mobile'},
   ...Object.entries(LAYERS).flatMap(([root, rows]) => {
@@ -39,7 +40,7 @@ const zones = [
   }),
 ];
 
-const TESTS = ['**/test/**', 'e2e/**', '**/*.config.ts'];
+const TESTS = ['**/test/**', 'e2e/**', 'bench/selfie/**', '**/*.config.ts'];
 
 export default defineConfig(
   globalIgnores(['**/dist', '**/.expo', 'apps/mobile/{android,ios}', 'bench/.cache', 'test-results', '.data']),

@@ -2,7 +2,7 @@ import {badgeApi, documentApi, holderApi, type ScanResult} from '@badge/contract
 import QRCode from 'qrcode';
 import sharp from 'sharp';
 import {drawPortrait} from '../apps/server/src/specimens/drawnPortrait';
-import {heldUp} from '../bench/camera/scenes';
+import {heldUp} from './support/heldCode';
 import {type Account, expect, t} from './support';
 import {codesOf, screenOf, test} from './support/scanning';
 

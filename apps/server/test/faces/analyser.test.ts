@@ -1,14 +1,15 @@
 import {PROMPTS} from '@badge/contract';
 import sharp from 'sharp';
 import {beforeAll, describe, expect, test} from 'vitest';
-import {FACE_DATA, halfOfLondon, inTurn, labelsOf, london, type Person, pictureOf} from '../../../../bench/faces/data';
-import {FORGERIES} from '../../../../bench/faces/forgeries';
-import {cardOf} from '../../../../bench/faces/idCard';
-import {DIM_ROOM, film, showOnScreen, WEBCAM} from '../../../../bench/faces/simulate';
-import {APPROVED, asPhoneFrame, faceIn, REVIEWED, type Sitting, sittingOf} from '../../../../bench/faces/sitting';
+import {FACE_DATA, halfOfLondon, mapInOrder, labelsOf, london, type Person, pictureOf} from '../support/faces/data';
+import {FORGERIES} from '../support/faces/forgeries';
+import {cardOf} from '../support/faces/idCard';
+import {DIM_ROOM, film, showOnScreen, WEBCAM} from '../support/faces/simulate';
+import {asPhoneFrame, faceIn, type Sitting, sittingOf} from '../support/faces/sitting';
 import {loadFaceAnalyser} from '../../src/adapters/models/faces';
 import {showsMoire} from '../../src/adapters/models/faces/checks/moire';
 import {faceRegion} from '../../src/adapters/models/faces/vision/landmarks';
+import {APPROVE_FROM, REJECT_UNDER} from '../../src/config/thresholds';
 import {admitWithoutQueue} from '../../src/features/documents/intake';
 
 const analyser = await loadFaceAnalyser();
@@ -63,21 +64,21 @@ describe.skipIf(!FACE_DATA)('on public faces', () => {
     for (const prompt of PROMPTS) expect(await hintFor(prompt, frames[prompt], frames.look_straight)).toBeUndefined();
     const judgement = await analyser.judgeSelfie({frames});
     expect(judgement).toMatchObject({samePerson: true, spoofSuspected: false, findings: []});
-    expect(judgement.livenessScore).toBeGreaterThanOrEqual(APPROVED);
+    expect(judgement.livenessScore).toBeGreaterThanOrEqual(APPROVE_FROM.liveness);
   });
 
   test('the sitting that the forgeries start from is approved, and goes to review without its blink', async () => {
     const {blink, ...frames} = own;
-    expect((await analyser.judgeSelfie({frames: own})).livenessScore).toBeGreaterThanOrEqual(APPROVED);
+    expect((await analyser.judgeSelfie({frames: own})).livenessScore).toBeGreaterThanOrEqual(APPROVE_FROM.liveness);
     const {prompts, livenessScore} = await analyser.judgeSelfie({frames});
     expect(prompts).toEqual({look_straight: true, turn_left: true, turn_right: true});
-    expect(livenessScore).toBeGreaterThanOrEqual(REVIEWED);
-    expect(livenessScore).toBeLessThan(APPROVED);
+    expect(livenessScore).toBeGreaterThanOrEqual(REJECT_UNDER);
+    expect(livenessScore).toBeLessThan(APPROVE_FROM.liveness);
   });
 
   test.each(Object.entries(FORGERIES))('not approved: %s', async (_, {forge, finding}) => {
     const {livenessScore, findings} = await analyser.judgeSelfie({frames: await forge(own, theirs)});
-    expect(livenessScore).toBeLessThan(APPROVED);
+    expect(livenessScore).toBeLessThan(APPROVE_FROM.liveness);
     expect(findings).toContain(finding);
   });
 
@@ -135,7 +136,7 @@ describe.skipIf(!FACE_DATA)('on public faces', () => {
   });
 
   test('a small and noisy camera makes few faces spoofs', async () => {
-    const judged = await inTurn(halfOfLondon('tuning'), async ({straight}) =>
+    const judged = await mapInOrder(halfOfLondon('tuning'), async ({straight}) =>
       analyser.judgeSelfie({frames: {look_straight: await film(straight, WEBCAM)}}),
     );
     expect(judged.filter(({spoofSuspected}) => spoofSuspected !== false).length).toBeLessThanOrEqual(0.1 * judged.length);

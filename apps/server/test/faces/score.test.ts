@@ -2,12 +2,13 @@ import {PROMPTS} from '@badge/contract';
 import fc from 'fast-check';
 import {describe, expect, test} from 'vitest';
 import {type Evidence, scoreLiveness} from '../../src/adapters/models/faces/score';
+import {APPROVE_FROM, REJECT_UNDER} from '../../src/config/thresholds';
 
 const CLEAN = {outcomes: {look_straight: 'done', turn_left: 'done', turn_right: 'done', blink: 'done'}, identity: 'match', live: 0.9} as const;
 
 const band = evidence => {
   const {livenessScore} = scoreLiveness(evidence);
-  return livenessScore >= 0.8 ? 'approve' : livenessScore >= 0.6 ? 'review' : 'reject';
+  return livenessScore >= APPROVE_FROM.liveness ? 'approve' : livenessScore >= REJECT_UNDER ? 'review' : 'reject';
 };
 
 describe('the liveness score', () => {

@@ -15,7 +15,7 @@ import {decodePicture} from './vision/picture';
 
 type Selfie = Parameters<FaceAnalyser['judgeSelfie']>[0];
 
-const chanceOfLife = async (networks: Networks, faces: Face[]): Promise<number> => (faces.some(showsMoire) ? 0 : liveProbability(networks, faces));
+const passiveScore = async (networks: Networks, faces: Face[]): Promise<number> => (faces.some(showsMoire) ? 0 : liveProbability(networks, faces));
 
 /** Reads every frame afresh: that one was accepted while coaching counts for nothing here. */
 export const judgeSelfie = async (networks: Networks, {frames: jpegs, cardFront}: Selfie): Promise<SelfieJudgement> => {
@@ -30,7 +30,7 @@ export const judgeSelfie = async (networks: Networks, {frames: jpegs, cardFront}
   const templates = await Promise.all(faces.map(face => templateOf(networks, face)));
   const identity = samePerson(templates);
   const frontal = faces.filter(({yaw}) => isFrontal(yaw));
-  const live = frontal.length > 0 ? await chanceOfLife(networks, frontal) : undefined;
+  const live = frontal.length > 0 ? await passiveScore(networks, frontal) : undefined;
   const [holder] = templates;
   const onCard = cardFront && (await cardTemplate(networks, await decodePicture(cardFront)));
 

@@ -3,13 +3,13 @@ import {gradeDepth, reliefOf} from './checks/depth';
 import {eyeState} from './checks/eyes';
 import {reuseOf} from './checks/reuse';
 import {type Frame, poseHint} from './frame';
-import type {Outcome, Outcomes} from './score';
+import type {FrameResult, FrameResults} from './score';
 
 export type Frames = Partial<Record<Prompt, Frame>>;
 
 const DEPTH_OUTCOME = {solid: 'done', flat: 'flat', unsure: 'depth_unsure'} as const;
 
-const outcomeOf = (prompt: Prompt, {face, pose, flaw}: Frame, straight?: Frame): Outcome => {
+const outcomeOf = (prompt: Prompt, {face, pose, flaw}: Frame, straight?: Frame): FrameResult => {
   if (!face || flaw || poseHint(prompt, pose, straight?.pose)) return 'missed';
   if (prompt === 'look_straight') return 'done';
   if (prompt === 'blink') return eyeState(pose.lids, straight?.pose?.lids) === 'closed' ? 'done' : 'eyes_unsure';
@@ -19,8 +19,8 @@ const outcomeOf = (prompt: Prompt, {face, pose, flaw}: Frame, straight?: Frame):
 const PAIRS = PROMPTS.flatMap((first, index) => PROMPTS.slice(index + 1).map(second => [first, second] as const));
 
 /** What each frame shows, first by itself and then beside the others. */
-export const outcomesOf = (frames: Frames): Outcomes => {
-  const outcomes: Outcomes = {};
+export const outcomesOf = (frames: Frames): FrameResults => {
+  const outcomes: FrameResults = {};
   for (const prompt of PROMPTS) {
     const frame = frames[prompt];
     if (frame) outcomes[prompt] = outcomeOf(prompt, frame, frames.look_straight);

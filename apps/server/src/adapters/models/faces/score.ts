@@ -1,28 +1,27 @@
 import {type Finding, type Prompt, PROMPTS} from '@badge/contract';
+import {APPROVE_FROM, REJECT_UNDER} from '../../../config/thresholds';
 import type {FaceMatch} from '../../../ports/faceAnalyser';
 
 /** What a prompt's frame showed. */
-export type Outcome = 'done' | 'missed' | 'flat' | 'copied' | 'eyes_unsure' | 'depth_unsure' | 'copy_unsure';
+export type FrameResult = 'done' | 'missed' | 'flat' | 'copied' | 'eyes_unsure' | 'depth_unsure' | 'copy_unsure';
 
 /** A prompt with no frame has none, and counts as missed. */
-export type Outcomes = Partial<Record<Prompt, Outcome>>;
+export type FrameResults = Partial<Record<Prompt, FrameResult>>;
 
 export interface Evidence {
-  outcomes: Outcomes;
+  outcomes: FrameResults;
   /** The least alike of the faces. Unknown with fewer than two. */
   identity?: FaceMatch;
   /** The passive model's probability, or 0 where moiré shows. Unknown with no frontal face. */
   live?: number;
 }
 
-const APPROVE = 0.8;
-const REVIEW = 0.6;
-const DOUBT = 0.7;
-const FAIL = 0.3;
+const DOUBT = (REJECT_UNDER + APPROVE_FROM.liveness) / 2;
+const FAIL = REJECT_UNDER / 2;
 /** The passive model's probability under which a print or a screen is suspected. */
 const MIN_LIVE = 0.5;
 
-const OUTCOMES: Record<Outcome, {finding?: Finding; miss?: true}> = {
+const OUTCOMES: Record<FrameResult, {finding?: Finding; miss?: true}> = {
   done: {},
   missed: {finding: 'prompt_missed', miss: true},
   flat: {finding: 'flat_face', miss: true},
@@ -38,7 +37,9 @@ export const suspectsSpoof = (live: number): boolean => live < MIN_LIVE;
 
 /** Spreads suspicion over the review band and trust over the approval band: this model alone never rejects. */
 const passiveCeiling = (live: number): number =>
-  suspectsSpoof(live) ? REVIEW + ((DOUBT - REVIEW) * live) / MIN_LIVE : APPROVE + ((1 - APPROVE) * (live - MIN_LIVE)) / (1 - MIN_LIVE);
+  suspectsSpoof(live)
+    ? REJECT_UNDER + ((DOUBT - REJECT_UNDER) * live) / MIN_LIVE
+    : APPROVE_FROM.liveness + ((1 - APPROVE_FROM.liveness) * (live - MIN_LIVE)) / (1 - MIN_LIVE);
 
 /** Each check sets a ceiling and the lowest is the score, so that no strong check makes up for a failed one. */
 export const scoreLiveness = ({outcomes, identity, live}: Evidence): {livenessScore: number; findings: Finding[]} => {

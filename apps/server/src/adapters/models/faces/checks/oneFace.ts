@@ -9,9 +9,9 @@ const BYSTANDER = 0.4;
 /** The whole picture, then with a margin for a face that fills it. */
 const ZOOMS = [1, 2];
 
-export type Sighting = {face: Face; problem?: undefined} | {face?: undefined; problem: 'no_face' | 'many_faces'};
+export type FaceSearch = {face: Face; problem?: undefined} | {face?: undefined; problem: 'no_face' | 'many_faces'};
 
-export const findOneFace = async (networks: Networks, picture: Picture): Promise<Sighting> => {
+export const findOneFace = async (networks: Networks, picture: Picture): Promise<FaceSearch> => {
   for (const zoomOut of ZOOMS) {
     const boxes = await detect(networks, picture, {zoomOut, quarterTurns: 0, minScore: MIN_SCORE});
     let largest: Face | undefined;

@@ -37,10 +37,10 @@ export const london = (): Person[] =>
 
 export const halfOfLondon = (half: 'tuning' | 'held out'): Person[] => london().filter((_, index) => index % 2 === (half === 'tuning' ? 0 : 1));
 
-export const tally = <Item>(items: readonly Item[], holds: (item: Item) => unknown): string => `${items.filter(holds).length} of ${items.length}`;
+export const countOf = <Item>(items: readonly Item[], holds: (item: Item) => unknown): string => `${items.filter(holds).length} of ${items.length}`;
 
 /** One at a time, so that memory stays small. */
-export const inTurn = async <Item, Result>(items: readonly Item[], work: (item: Item, index: number) => Promise<Result>): Promise<Result[]> => {
+export const mapInOrder = async <Item, Result>(items: readonly Item[], work: (item: Item, index: number) => Promise<Result>): Promise<Result[]> => {
   const results: Result[] = [];
   for (const [index, item] of items.entries()) results.push(await work(item, index));
   return results;

@@ -1,5 +1,5 @@
 import sharp from 'sharp';
-import {makeSpecimen} from '../../apps/server/src/specimens';
+import {makeSpecimen} from '../../../src/specimens';
 import type {Person} from './data';
 
 const HEAD = {left: 130, top: 70, width: 460, height: 590};

@@ -1,8 +1,8 @@
 /** Photographs of photographs: what a camera sees of a print or a screen, and what a poor camera sees of anything. */
 import {createHash} from 'node:crypto';
 import sharp from 'sharp';
-import type {Mapping} from '../../apps/server/src/adapters/models/faces/vision/geometry';
-import {decodePicture, type Picture, sampleColour} from '../../apps/server/src/adapters/models/faces/vision/picture';
+import type {Mapping} from '../../../src/adapters/models/faces/vision/geometry';
+import {decodePicture, type Picture, sampleColour} from '../../../src/adapters/models/faces/vision/picture';
 
 const radians = (degrees: number): number => (degrees * Math.PI) / 180;
 

@@ -1,11 +1,11 @@
 import type {Prompt} from '@badge/contract';
 import sharp from 'sharp';
-import {findOneFace} from '../../apps/server/src/adapters/models/faces/checks/oneFace';
-import type {Face} from '../../apps/server/src/adapters/models/faces/networks/locate';
-import {type Networks, openNetworks} from '../../apps/server/src/adapters/models/faces/networks/network';
-import {eyesOf} from '../../apps/server/src/adapters/models/faces/vision/landmarks';
-import {decodePicture} from '../../apps/server/src/adapters/models/faces/vision/picture';
-import {inTurn, type Person} from './data';
+import {findOneFace} from '../../../src/adapters/models/faces/checks/oneFace';
+import type {Face} from '../../../src/adapters/models/faces/networks/locate';
+import {type Networks, openNetworks} from '../../../src/adapters/models/faces/networks/network';
+import {eyesOf} from '../../../src/adapters/models/faces/vision/landmarks';
+import {decodePicture} from '../../../src/adapters/models/faces/vision/picture';
+import {mapInOrder, type Person} from './data';
 
 export type Sitting = Record<Prompt, Buffer>;
 
@@ -47,10 +47,7 @@ export const sittingOf = async ({straight, left, right}: Person): Promise<Sittin
 });
 
 export const retake = async (sitting: Sitting, change: (jpeg: Buffer) => Promise<Buffer>): Promise<Sitting> =>
-  Object.fromEntries(await inTurn(Object.entries(sitting), async ([prompt, jpeg]) => [prompt, await change(jpeg)] as const)) as Sitting;
+  Object.fromEntries(await mapInOrder(Object.entries(sitting), async ([prompt, jpeg]) => [prompt, await change(jpeg)] as const)) as Sitting;
 
 /** As the app sends it: upright 720p. */
 export const asPhoneFrame = (jpeg: Buffer): Promise<Buffer> => sharp(jpeg).resize(720, 1280).jpeg({quality: 85}).toBuffer();
-
-export const APPROVED = 0.8;
-export const REVIEWED = 0.6;
