@@ -11,6 +11,7 @@ export * from './holders';
 export * from './notifications';
 export * from './privacy';
 export * from './review';
+export * from './roster';
 export * from './scans';
 export * from './text';
 export * from './verification';
