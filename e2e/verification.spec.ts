@@ -135,6 +135,9 @@ test('without consent a person can be asked for, and the reviewer’s answer is 
   await screens.press('person_ask');
   await page.getByLabel(t('person_note')).fill('Je passe lundi');
   await screens.press('send');
+  await expect(page.getByText(t('person_choose_cause'))).toBeVisible();
+  await page.getByRole('radio', {name: t('person_because_no_consent')}).click();
+  await screens.press('send');
   await expect(screens.onScreen(t('outcome_manual_review'))).toBeVisible();
 
   const reviewer = await api.signIn('reviewer@demo.test');

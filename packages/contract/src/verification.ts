@@ -35,7 +35,7 @@ export type Finding = (typeof FINDINGS)[number];
 export const HOLDER_REASONS = ['id_expired', 'card_unclear', 'selfie_failed', 'needs_person', 'reviewer_rejected', 'retake_needed'] as const;
 export type HolderReason = (typeof HOLDER_REASONS)[number];
 
-export const PERSON_REQUEST_CAUSES = ['no_cnie', 'cannot_move', 'no_consent', 'rejected', 'other'] as const;
+export const PERSON_REQUEST_CAUSES = ['no_cnie', 'card_refused', 'no_camera', 'cannot_move', 'no_consent', 'rejected', 'other'] as const;
 export type PersonRequestCause = (typeof PERSON_REQUEST_CAUSES)[number];
 
 const printedName = plainLine(100).min(1);

@@ -19,7 +19,7 @@ function CardCapture({side}: {side: 'front' | 'back'}): ReactElement {
       footer={
         <>
           {busy && <WaitingForConnection />}
-          <AskForPerson cause="no_cnie" />
+          <AskForPerson />
         </>
       }
       guide="card"

@@ -35,7 +35,7 @@ export function CardFields(): ReactElement {
             <Button kind="outlined" label={t('photo_retake')} onPress={() => flow.send({type: 'back'})} />
             <Button label={t('continue')} onPress={confirm} />
           </ButtonRow>
-          <AskForPerson cause="other" />
+          <AskForPerson />
         </>
       }
     >

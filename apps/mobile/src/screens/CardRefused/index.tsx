@@ -24,7 +24,7 @@ export function CardRefused(): ReactElement {
       footer={
         <>
           <Button label={t('cnie_retake')} onPress={() => flow.send({type: 'back'})} />
-          <AskForPerson cause="other" />
+          <AskForPerson />
         </>
       }
     >

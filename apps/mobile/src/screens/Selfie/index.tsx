@@ -80,7 +80,7 @@ export function Selfie(): ReactElement {
       footer={
         <>
           {camera.fault ? <Button label={t('retry')} onPress={camera.retry} /> : buttons}
-          <AskForPerson cause="cannot_move" onOpen={pause} />
+          <AskForPerson onOpen={pause} />
         </>
       }
     >

@@ -48,7 +48,7 @@ export function VerificationConsent(): ReactElement {
       footer={
         <>
           {pinned && answer}
-          <AskForPerson cause="no_consent" />
+          <AskForPerson />
         </>
       }
     >

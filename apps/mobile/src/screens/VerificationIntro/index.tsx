@@ -25,7 +25,7 @@ export function VerificationIntro(): ReactElement {
       footer={
         <>
           <Button label={t('verify_begin')} onPress={() => flow.send({type: 'next'})} />
-          <AskForPerson cause="no_cnie" />
+          <AskForPerson />
         </>
       }
     >

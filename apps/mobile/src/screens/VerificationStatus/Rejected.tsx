@@ -24,7 +24,7 @@ export function Rejected({status}: {status: VerificationStatus}): ReactElement {
         <>
           {!reviewerNote && attempts}
           {attemptsLeft > 0 && <Button label={t('retry')} onPress={() => flow.send({type: 'again', server: status})} />}
-          <AskForPerson cause="rejected" />
+          <AskForPerson />
         </>
       }
     >

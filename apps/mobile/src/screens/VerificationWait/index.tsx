@@ -23,7 +23,7 @@ export function VerificationWait(): ReactElement {
       footer={
         <>
           {failure ? <Button label={t('retry')} onPress={() => flow.send({type: 'retry'})} /> : null}
-          {(work === 'cnie_reading' || Boolean(failure)) && <AskForPerson cause="other" />}
+          {(work === 'cnie_reading' || Boolean(failure)) && <AskForPerson />}
         </>
       }
     >

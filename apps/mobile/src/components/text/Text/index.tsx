@@ -1,4 +1,4 @@
-import {Children, type ReactElement, useContext} from 'react';
+import {Children, type ReactElement, type ReactNode, useContext} from 'react';
 import {Platform, Text, type TextProps} from 'react-native';
 import {useLanguage} from '../../../localization/i18n';
 import {directionOf} from '../../../localization/languages';
@@ -16,6 +16,11 @@ interface StyledTextProps extends TextProps {
 /** The side where the page's lines start, whatever the script of the text. Phones swap left and right themselves. */
 const useStartSide = (): 'left' | 'right' => (directionOf(useLanguage()) === 'rtl' && Platform.OS === 'web' ? 'right' : 'left');
 
+const ADDRESS = /[\w.+'-]{1,64}@[\w-]+(\.[\w-]+)+/g;
+
+/** In an Arabic sentence, an address that starts with digits would be drawn with its two halves swapped. */
+const isolateAddresses = (child: ReactNode): ReactNode => (typeof child === 'string' ? child.replace(ADDRESS, '\u2066$&\u2069') : child);
+
 const textIn = (variant: keyof typeof textStyles) =>
   function StyledText({tone = 'text', center, size = textStyles[variant].size, style, ...props}: StyledTextProps): ReactElement {
     const startSide = useStartSide();
@@ -32,7 +37,11 @@ const textIn = (variant: keyof typeof textStyles) =>
       lineHeight: textLength(Math.round(size * (hasArabic(text) ? 1.7 : 1.45)), most),
       textAlign: center ? 'center' : startSide,
     } as const;
-    return <Text role={isTitle ? 'heading' : undefined} {...props} maxFontSizeMultiplier={most} style={[look, style]} />;
+    return (
+      <Text role={isTitle ? 'heading' : undefined} {...props} maxFontSizeMultiplier={most} style={[look, style]}>
+        {hasArabic(text) ? Children.map(props.children, isolateAddresses) : props.children}
+      </Text>
+    );
   };
 
 export const Title = textIn('title');

@@ -1,4 +1,4 @@
-import {PERSON_REQUEST_CAUSES, type PersonRequestCause, verificationApi} from '@badge/contract';
+import {PERSON_REQUEST_CAUSES, verificationApi} from '@badge/contract';
 import {zodResolver} from '@hookform/resolvers/zod';
 import {useMutation} from '@tanstack/react-query';
 import {type ReactElement, useState} from 'react';
@@ -6,21 +6,24 @@ import {Controller, useForm} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
 import type {z} from 'zod';
 import {Button} from '../../../components/buttons/Button';
+import {Column} from '../../../components/containers/Layout';
 import {ChoiceList} from '../../../components/fields/ChoiceList';
 import {TextField} from '../../../components/fields/TextField';
 import {ConfirmDialog} from '../../../components/messages/ConfirmDialog';
+import {Problem} from '../../../components/text/Problem';
 import {useDraft} from '../../../hooks/useDraft';
 import {VerificationFlow} from '../../../providers/VerificationFlow';
 import {call} from '../../../services/api/client';
 
 const requestSchema = verificationApi.askForPerson.body;
 
-/** The way out of every step. `cause` is the likeliest one there. */
-export function AskForPerson({cause, onOpen}: {cause: PersonRequestCause; onOpen?: () => void}): ReactElement {
+/** The way out of every step. No cause is chosen in advance, because the reviewer reads it as the holder's own words. */
+export function AskForPerson({onOpen}: {onOpen?: () => void}): ReactElement {
   const {t} = useTranslation();
   const flow = VerificationFlow.useActorRef();
+  const wasRejected = VerificationFlow.useSelector(state => state.matches('status'));
   const [open, setOpen] = useState(false);
-  const form = useForm({resolver: zodResolver(requestSchema), defaultValues: {cause, note: ''}});
+  const form = useForm({resolver: zodResolver(requestSchema), defaultValues: {note: ''}});
   useDraft('person', form);
   const {control, handleSubmit} = form;
   const ask = useMutation({
@@ -35,7 +38,7 @@ export function AskForPerson({cause, onOpen}: {cause: PersonRequestCause; onOpen
     ask.reset();
     setOpen(true);
   };
-  const choices = PERSON_REQUEST_CAUSES.filter(value => value !== 'rejected' || cause === value).map(value => ({
+  const choices = PERSON_REQUEST_CAUSES.filter(value => value !== 'rejected' || wasRejected).map(value => ({
     value,
     label: t(`person_because_${value}`),
   }));
@@ -55,7 +58,12 @@ export function AskForPerson({cause, onOpen}: {cause: PersonRequestCause; onOpen
         <Controller
           control={control}
           name="cause"
-          render={({field}) => <ChoiceList label={t('person_why')} choices={choices} value={field.value} onChange={field.onChange} />}
+          render={({field, fieldState}) => (
+            <Column $gap={4}>
+              {fieldState.error && <Problem text={t('person_choose_cause')} />}
+              <ChoiceList label={t('person_why')} choices={choices} value={field.value} onChange={field.onChange} />
+            </Column>
+          )}
         />
         <TextField control={control} name="note" label={t('person_note')} />
       </ConfirmDialog>
