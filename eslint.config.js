@@ -70,5 +70,17 @@ export default defineConfig(
     },
   },
   {files: ['apps/mobile/src/**'], extends: [reactHooks.configs.flat.recommended]},
+  {
+    files: ['apps/mobile/src/**', 'packages/contract/src/**'],
+    rules: {
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector: "ImportDeclaration[source.value='zod'] > ImportSpecifier[imported.name='z']",
+          message: "Write `import * as z from 'zod'`, so that the web build can leave out the parts of zod that we do not use.",
+        },
+      ],
+    },
+  },
   {files: ['**/*.{js,mjs,cjs}'], rules: {'no-undef': 'off', '@typescript-eslint/no-require-imports': 'off'}},
 );

@@ -1,6 +1,6 @@
 import {LANGUAGES} from '@badge/contract';
 import {createSlice, type PayloadAction} from '@reduxjs/toolkit';
-import {z} from 'zod';
+import * as z from 'zod';
 
 export const preferencesSchema = z.object({
   /** Null follows the device. */

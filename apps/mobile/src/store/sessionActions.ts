@@ -1,5 +1,5 @@
 import {accountApi, type Sent, type User, userSchema} from '@badge/contract';
-import {z} from 'zod';
+import * as z from 'zod';
 import {call, setCredentials} from '../services/api/client';
 import {discardLeftovers} from '../services/storage/files';
 import {forgetPin, hasPin} from '../services/session/pin';

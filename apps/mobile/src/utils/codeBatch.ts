@@ -1,5 +1,5 @@
 import {OFFLINE_MS, WINDOW_MS, windowAt} from '@badge/contract';
-import {z} from 'zod';
+import * as z from 'zod';
 
 /** The signed codes of consecutive windows, from the one in which the server sent them. */
 export const codeBatchSchema = z.object({sentAtMs: z.number(), codes: z.array(z.string())});

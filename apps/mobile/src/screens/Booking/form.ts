@@ -1,5 +1,5 @@
 import {type Appointment, appointmentDetailsSchema, calendarDate} from '@badge/contract';
-import {z} from 'zod';
+import * as z from 'zod';
 import {formatTime} from '../../localization/format';
 
 export const bookingSchema = appointmentDetailsSchema

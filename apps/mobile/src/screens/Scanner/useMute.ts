@@ -1,5 +1,5 @@
 import {useEffect, useState} from 'react';
-import {z} from 'zod';
+import * as z from 'zod';
 import {accountValue} from '../../services/storage/values';
 
 // It ends with the shift, so that the next guard does not inherit a silent scanner.

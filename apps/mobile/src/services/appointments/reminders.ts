@@ -1,6 +1,6 @@
 import type {Appointment} from '@badge/contract';
 import {queryOptions} from '@tanstack/react-query';
-import {z} from 'zod';
+import * as z from 'zod';
 import {formatDateTime} from '../../localization/format';
 import {i18n} from '../../localization/i18n';
 import type {Reminder} from '../../types/alerts';

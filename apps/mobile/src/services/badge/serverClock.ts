@@ -1,5 +1,5 @@
 import {focusManager} from '@tanstack/react-query';
-import {z} from 'zod';
+import * as z from 'zod';
 import {type Anchor, type Moment, reconcile, resume, serverTimeAt} from '../../utils/clockRules';
 import {onSignOut} from '../session/signOutTasks';
 import {accountValue} from '../storage/values';

@@ -1,7 +1,7 @@
 import type {Language} from '@badge/contract';
 import {reloadAppAsync} from 'expo';
 import {I18nManager} from 'react-native';
-import {z} from 'zod';
+import * as z from 'zod';
 import {directionOf} from '../../localization/languages';
 import {deviceValue} from '../storage/values';
 

@@ -1,4 +1,4 @@
-import {z} from 'zod';
+import * as z from 'zod';
 import {PIN_TRIES} from '../../utils/pinRules';
 import {newId, sha256Hex} from '../device/crypto';
 import {secretValue} from '../storage/values';
