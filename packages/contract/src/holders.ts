@@ -2,8 +2,10 @@ import * as z from 'zod';
 import {HOLDER_ROLES, KYC_STATUSES} from './accounts';
 import {STANDINGS} from './badges';
 import {endpoint} from './endpoint';
-import {calendarDate, optionalText, pageOf, pageQuery, userParams} from './fields';
+import {calendarDate, pageOf, pageQuery, plainLine, userParams} from './fields';
 import {reasonSchema} from './review';
+
+export const MAX_SEARCH_LENGTH = 254;
 
 export const holderSchema = z.object({
   userId: z.uuid(),
@@ -27,7 +29,7 @@ export const holderApi = {
     path: '/review/holders',
     summary: 'Search holders by name, e-mail or ID number, blind to case and accents',
     access: ['reviewer'],
-    query: pageQuery.extend({q: optionalText(254).default('')}),
+    query: pageQuery.extend({q: plainLine(MAX_SEARCH_LENGTH).default('')}),
     reply: pageOf(holderSchema),
   }),
   holder: endpoint({

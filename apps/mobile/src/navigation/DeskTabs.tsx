@@ -8,7 +8,8 @@ import {AuditLog} from '../screens/AuditLog';
 import {HolderSearch} from '../screens/HolderSearch';
 import {PortraitQueue} from '../screens/PortraitQueue';
 import {ReviewQueue} from '../screens/ReviewQueue';
-import {tab, useTabBarOptions} from './tabBar';
+import {useStaffTabs} from './StaffTabBar';
+import {tab} from './tabBar';
 
 const Tabs = createBottomTabNavigator();
 
@@ -22,7 +23,7 @@ export function DeskTabs(): ReactElement {
     return {...tab(title, icon), ...(waiting && {tabBarBadge: waiting, tabBarAccessibilityLabel: t('desk_tab_waiting', {title, waiting})})};
   };
   return (
-    <Tabs.Navigator screenOptions={useTabBarOptions()}>
+    <Tabs.Navigator {...useStaffTabs()}>
       <Tabs.Screen name="ReviewQueue" component={ReviewQueue} options={countingTab(t('cases'), 'inbox', cases)} />
       <Tabs.Screen name="PortraitQueue" component={PortraitQueue} options={countingTab(t('portraits'), 'image', portraits)} />
       <Tabs.Screen name="HolderSearch" component={HolderSearch} options={tab(t('holders'), 'users')} />

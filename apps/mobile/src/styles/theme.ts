@@ -38,7 +38,9 @@ export const sizes = {
   target: 44,
   /** The widest that a page grows in a desktop browser. */
   column: 520,
-  wideColumn: 960,
+  wideColumn: 1366,
+  /** From this width, staff pages have side navigation, tables and panes. */
+  wideWindow: 900,
   /** A screen that is less high than this has no room to spare. */
   shortScreen: 680,
   /** Text is large when the screen's width, divided by the reader's text scale, is less than this. */

@@ -1,5 +1,5 @@
-import {Children, type ReactElement, type ReactNode} from 'react';
-import {ActivityIndicator} from 'react-native';
+import {Children, type ReactElement, type ReactNode, useEffect, useRef} from 'react';
+import {ActivityIndicator, type View} from 'react-native';
 import styled from 'styled-components/native';
 import {colors, sizes, type Tone} from '../../../styles/theme';
 import {useLargeText} from '../../../styles/useLargeText';
@@ -39,13 +39,28 @@ interface ButtonProps {
   icon?: IconName;
   busy?: boolean;
   disabled?: boolean;
+  /** Takes the keyboard's focus when this becomes true, and again when the button stops being busy. */
+  focused?: boolean;
 }
 
-export function Button({label, onPress, kind = 'primary', icon, busy = false, disabled = false}: ButtonProps): ReactElement {
+export function Button({label, onPress, kind = 'primary', icon, busy = false, disabled = false, focused = false}: ButtonProps): ReactElement {
   const {tone} = KINDS[kind];
   const large = useLargeText();
+  const shape = useRef<View>(null);
+  useEffect(() => {
+    if (focused && !busy) shape.current?.focus();
+  }, [focused, busy]);
   return (
-    <Shape $kind={kind} $dimmed={disabled} feedback="fade" aria-label={label} aria-busy={busy} disabled={disabled || busy} onPress={() => onPress()}>
+    <Shape
+      ref={shape}
+      $kind={kind}
+      $dimmed={disabled}
+      feedback="fade"
+      aria-label={label}
+      aria-busy={busy}
+      disabled={disabled || busy}
+      onPress={() => onPress()}
+    >
       {kind === 'primary' && <Gradient />}
       {busy ? <ActivityIndicator aria-hidden color={colors[tone]} /> : icon && !large && <Icon name={icon} size={18} color={colors[tone]} />}
       <Label center tone={tone}>

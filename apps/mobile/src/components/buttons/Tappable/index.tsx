@@ -1,5 +1,5 @@
-import type {ReactElement} from 'react';
-import {Pressable, type PressableProps, type StyleProp, StyleSheet, type ViewStyle} from 'react-native';
+import type {ReactElement, Ref} from 'react';
+import {Pressable, type PressableProps, type StyleProp, StyleSheet, type View, type ViewStyle} from 'react-native';
 import {colors, sizes} from '../../../styles/theme';
 
 const styles = StyleSheet.create({
@@ -12,6 +12,7 @@ interface TappableProps extends PressableProps {
   /** How a press shows: a tint behind a row, or the fading of a filled shape. */
   feedback?: 'tint' | 'fade';
   style?: StyleProp<ViewStyle>;
+  ref?: Ref<View>;
 }
 
 /** The base of all that can be tapped: large enough for a thumb, and visibly pressed. */

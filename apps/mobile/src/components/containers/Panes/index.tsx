@@ -1,17 +1,18 @@
 import type {ReactElement, ReactNode} from 'react';
-import {useWindowDimensions, View} from 'react-native';
+import {View} from 'react-native';
 import {sizes} from '../../../styles/theme';
+import {useWideWindow} from '../../../styles/useWideWindow';
 import {Column} from '../Layout';
 
-const SIDE_BY_SIDE_FROM = 760;
+const SIDE_WIDTH = 340;
 
 /** Two columns in a wide window, one under the other on a phone. An empty pane takes no room. */
 export function Panes({main, side}: {main: ReactNode; side: ReactNode}): ReactElement {
-  const wide = useWindowDimensions().width >= SIDE_BY_SIDE_FROM;
+  const beside = useWideWindow() && Boolean(main);
   return (
-    <View style={{flexDirection: wide ? 'row' : 'column', gap: sizes.gutter}}>
-      {main ? <Column style={wide && {flex: 3}}>{main}</Column> : null}
-      <Column style={wide && {flex: 2}}>{side}</Column>
+    <View style={{flexDirection: beside ? 'row' : 'column', gap: sizes.gutter}}>
+      {main ? <Column style={beside && {flex: 1}}>{main}</Column> : null}
+      <Column style={beside && {width: SIDE_WIDTH}}>{side}</Column>
     </View>
   );
 }

@@ -1,6 +1,6 @@
-import {createContext, type ReactElement, type ReactNode, useContext, useEffect} from 'react';
+import {createContext, type ReactElement, type ReactNode, useContext, useEffect, useState} from 'react';
 import {useTranslation} from 'react-i18next';
-import {Modal, Pressable, ScrollView, StyleSheet, useWindowDimensions} from 'react-native';
+import {Modal, Pressable, ScrollView, StyleSheet, useWindowDimensions, View} from 'react-native';
 import {useSafeAreaInsets} from 'react-native-safe-area-context';
 import styled from 'styled-components/native';
 import {colors, sizes} from '../../../styles/theme';
@@ -34,7 +34,20 @@ const TitleRow = styled(Row)`
 // With large text the title takes a line of its own, under the cross.
 const TITLE_BELOW = {flexWrap: 'wrap-reverse', justifyContent: 'flex-end'} as const;
 
-/** Hears whether a sheet within it is open. */
+/** A double tap takes less than this, and reading a question takes more. */
+const TAP_SHIELD_MS = 500;
+
+/** Takes all taps for a moment after it appears. */
+function TapShield(): ReactElement | null {
+  const [up, setUp] = useState(true);
+  useEffect(() => {
+    const timer = setTimeout(() => setUp(false), TAP_SHIELD_MS);
+    return () => clearTimeout(timer);
+  }, []);
+  return up ? <View style={StyleSheet.absoluteFill} onStartShouldSetResponder={() => true} /> : null;
+}
+
+/** Is told whether a sheet inside it is open. */
 export const SheetListener = createContext<(open: boolean) => void>(() => undefined);
 
 interface SheetProps {
@@ -43,11 +56,13 @@ interface SheetProps {
   onClose: () => void;
   /** Pinned under the content. With large text, it and the title scroll too. */
   footer?: ReactNode;
+  /** Ignores taps for a moment after each new title, so that a finger that is still tapping answers nothing. */
+  shielded?: boolean;
   children: ReactNode;
 }
 
 /** Rises from the bottom of a phone, and floats in the middle of a wider screen. Its content runs from edge to edge. */
-export function Sheet({visible, title, onClose, footer, children}: SheetProps): ReactElement {
+export function Sheet({visible, title, onClose, footer, shielded, children}: SheetProps): ReactElement {
   const {t} = useTranslation();
   const {bottom} = useSafeAreaInsets();
   const floating = useWindowDimensions().width > sizes.column;
@@ -88,6 +103,7 @@ export function Sheet({visible, title, onClose, footer, children}: SheetProps): 
           </ScrollView>
           {pinned && footer}
         </Panel>
+        {shielded && <TapShield key={title} />}
       </Scrim>
     </Modal>
   );

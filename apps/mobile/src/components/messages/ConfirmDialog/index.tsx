@@ -17,7 +17,13 @@ interface ConfirmDialogProps {
   title: string;
   message?: string;
   confirmLabel: string;
+  /** In place of "Cancel", where that word could mean the action itself. */
+  cancelLabel?: string;
   danger?: boolean;
+  /** The question cannot be confirmed yet. */
+  disabled?: boolean;
+  /** Gives the confirming button the focus, so that Enter presses it. */
+  focusConfirm?: boolean;
   busy?: boolean;
   /** Why the last confirmation failed. */
   error?: unknown;
@@ -31,7 +37,10 @@ export function ConfirmDialog({
   title,
   message,
   confirmLabel,
+  cancelLabel,
   danger,
+  disabled,
+  focusConfirm,
   busy,
   error,
   onConfirm,
@@ -43,13 +52,20 @@ export function ConfirmDialog({
     <Answers $gap={12}>
       {error ? <Problem text={errorText(error)} /> : null}
       <ButtonRow>
-        <Button kind="outlined" label={t('cancel')} onPress={onCancel} />
-        <Button kind={danger ? 'danger' : 'primary'} label={confirmLabel} busy={busy} onPress={onConfirm} />
+        <Button kind="outlined" label={cancelLabel ?? t('cancel')} onPress={onCancel} />
+        <Button
+          kind={danger ? 'danger' : 'primary'}
+          label={confirmLabel}
+          busy={busy}
+          disabled={disabled}
+          focused={focusConfirm}
+          onPress={onConfirm}
+        />
       </ButtonRow>
     </Answers>
   );
   return (
-    <Sheet visible={visible} title={title} onClose={onCancel} footer={footer}>
+    <Sheet shielded visible={visible} title={title} onClose={onCancel} footer={footer}>
       <Gutter $gap={20}>
         {message ? <Small tone="muted">{message}</Small> : null}
         {children}
