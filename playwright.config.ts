@@ -12,6 +12,8 @@ export default defineConfig({
     navigationTimeout: 60_000,
     locale: 'fr-FR',
     viewport: {width: 390, height: 844},
+    // A service worker answers before `page.route` can. The tests of the installed app allow it.
+    serviceWorkers: 'block',
     screenshot: 'only-on-failure',
     launchOptions: {
       executablePath: findChromium(),

@@ -5,5 +5,6 @@ runEach({
   Prettier: ['prettier', '--check', '.'],
   "the server's types": ['tsc'],
   "the app's types": ['tsc', '--project', 'apps/mobile'],
+  "the service worker's types": ['tsc', '--project', 'apps/mobile/web'],
   "the demo page's types": ['tsc', '--project', 'apps/demo'],
 });

@@ -7,7 +7,10 @@ const project = platform => {
     setupFiles: [...preset.setupFiles, '<rootDir>/test/support/setup.ts'],
     transform: {
       ...preset.transform,
-      '\\.[jt]sx?$': ['babel-jest', {presets: ['babel-preset-expo'], caller: {name: 'metro', bundler: 'metro', platform}}],
+      '\\.[jt]sx?$': [
+        'babel-jest',
+        {presets: ['babel-preset-expo'], plugins: ['@babel/plugin-transform-dynamic-import'], caller: {name: 'metro', bundler: 'metro', platform}},
+      ],
     },
     transformIgnorePatterns: ['/node_modules/(?!(@?react-native|@?expo|@react-navigation|immer|react-redux|standard-navigation))'],
   };

@@ -14,6 +14,7 @@ import {useLanguage} from './localization/i18n';
 import {directionOf} from './localization/languages';
 import {RootNavigator} from './navigation/RootNavigator';
 import {queryClient} from './services/api/queryClient';
+import {keepAppOnDevice} from './services/device/updates';
 import {store} from './store';
 import {startUp} from './store/startUp';
 import {FONT_FILES} from './styles/fontFiles';
@@ -33,7 +34,10 @@ const useReady = (): boolean => {
   const ready = started && (fontsLoaded || fontError !== null);
   useEffect(() => void startUp().finally(() => setStarted(true)), []);
   useEffect(() => {
-    if (ready) SplashScreen.hide();
+    if (!ready) return;
+    SplashScreen.hide();
+    // Only now, so that its downloads do not slow the first screen.
+    keepAppOnDevice();
   }, [ready]);
   return ready;
 };

@@ -1,10 +1,8 @@
-// Hermes has no Intl.PluralRules.
-import 'intl-pluralrules';
 import type {Language} from '@badge/contract';
 import {createInstance, type ParseKeys} from 'i18next';
 import {initReactI18next, useTranslation} from 'react-i18next';
 import {FALLBACK_LANGUAGE} from './languages';
-import {resources} from './resources';
+import {readStrings, resources} from './resources';
 
 declare module 'i18next' {
   interface CustomTypeOptions {
@@ -24,6 +22,12 @@ void i18n.use(initReactI18next).init({
   // React never reads a string as markup.
   interpolation: {escapeValue: false},
 });
+
+/** Makes a language ready to be shown. The Tamazight consent notice has the French beside it. */
+export const loadLanguage = async (language: Language): Promise<void> => {
+  const needed: Language[] = language === 'zgh' ? [language, 'fr'] : [language];
+  await Promise.all(needed.map(async each => i18n.addResourceBundle(each, 'translation', await readStrings(each))));
+};
 
 export const currentLanguage = (): Language => i18n.language as Language;
 

@@ -1,4 +1,4 @@
-import type {Role, User} from '@badge/contract';
+import type {User} from '@badge/contract';
 import {type InitialState, NavigationContainer} from '@react-navigation/native';
 import type {ComponentProps, ComponentType, ReactElement} from 'react';
 import {InitialsContext} from '../components/buttons/InitialsCircle';
@@ -11,13 +11,10 @@ import {Unlock} from '../screens/Unlock';
 import {onSignOut} from '../services/session/signOutTasks';
 import {useStored} from '../store';
 import {initialsOf} from '../utils/initialsOf';
-import {HolderStack} from './HolderStack';
-import {OperatorStack} from './OperatorStack';
 import {NAVIGATION_THEME} from './options';
-import {ReviewerStack} from './ReviewerStack';
 import {SignUpStack} from './SignUpStack';
+import {useRoleStack} from './stacks';
 
-const STACKS: Record<Role, ComponentType> = {student: HolderStack, staff: HolderStack, operator: OperatorStack, reviewer: ReviewerStack};
 const VERIFICATION_OVER_TABS: InitialState = {index: 1, routes: [{name: 'Tabs'}, {name: 'Verification'}]};
 
 /** A reviewer unlocks to the page that was open. A holder always unlocks to the badge, and a guard to the scanner. */
@@ -29,9 +26,8 @@ function Container(props: Pick<ComponentProps<typeof NavigationContainer>, 'init
   return <NavigationContainer theme={NAVIGATION_THEME} direction={directionOf(useLanguage())} documentTitle={{enabled: false}} {...props} />;
 }
 
-function RoleStack({user, isNew}: {user: User; isNew: boolean}): ReactElement {
+function Unlocked({user, isNew, Stack}: {user: User; isNew: boolean; Stack: ComponentType}): ReactElement {
   useUserSync();
-  const Stack = STACKS[user.role];
   return (
     <InitialsContext value={initialsOf(user.name ?? user.email)}>
       <IdleLock>
@@ -43,14 +39,21 @@ function RoleStack({user, isNew}: {user: User; isNew: boolean}): ReactElement {
   );
 }
 
+/** The role's screens load while the PIN is typed. */
+function SignedIn({user}: {user: User}): ReactElement {
+  const {locked, isNew} = useStored(state => state.session);
+  const Stack = useRoleStack(user.role);
+  return <UserContext value={user}>{locked ? <Unlock /> : <Unlocked user={user} isNew={isNew} Stack={Stack} />}</UserContext>;
+}
+
 /** Picks a whole stack from the session. No screen navigates from one of them to another. */
 export function RootNavigator(): ReactElement {
-  const {user, locked, isNew} = useStored(state => state.session);
+  const user = useStored(state => state.session.user);
   if (!user)
     return (
       <Container>
         <SignUpStack />
       </Container>
     );
-  return <UserContext value={user}>{locked ? <Unlock /> : <RoleStack user={user} isNew={isNew} />}</UserContext>;
+  return <SignedIn user={user} />;
 }

@@ -2,8 +2,8 @@ import {sep} from 'node:path';
 import fastifyStatic from '@fastify/static';
 import type {FastifyInstance} from 'fastify';
 
-/** Expo names the files in these folders after their content. */
-const isFingerprinted = (path: string): boolean => [`${sep}_expo${sep}`, `${sep}assets${sep}`].some(folder => path.includes(folder));
+/** The build names the files in this folder after their content. */
+const isFingerprinted = (path: string): boolean => path.includes(`assets${sep}`);
 
 export const serveWebApp = async (app: FastifyInstance, root: string): Promise<void> =>
   void (await app.register(fastifyStatic, {
