@@ -1,3 +1,5 @@
+import {readdirSync} from 'node:fs';
+import {join} from 'node:path';
 import js from '@eslint/js';
 import {createTypeScriptImportResolver} from 'eslint-import-resolver-typescript';
 import {importX} from 'eslint-plugin-import-x';
@@ -22,6 +24,8 @@ const LAYERS = {
     ['paths.ts', 'config', 'errors', 'database', 'ports', 'crypto', 'time', 'localization', 'specimens'],
     ['adapters'],
     ['http'],
+    ['platform'],
+    ['pictures'],
     ['features'],
     ['jobs'],
     ['app'],
@@ -29,7 +33,51 @@ const LAYERS = {
   ],
 };
 
+/** Each of the server's features may import from those before it, and from none after it. */
+const FEATURES = [
+  'notifications',
+  'audit',
+  'institutions',
+  'accounts',
+  'badges',
+  'consents',
+  'documents',
+  'verification',
+  'scans',
+  'appointments',
+  'review',
+  'auth',
+  'admin',
+  'privacy',
+  'backup',
+];
+
+const SERVER = 'apps/server/src';
+const inFeatures = names => names.map(name => `${SERVER}/features/${name}`);
+const featureFolders = readdirSync(join(import.meta.dirname, SERVER, 'features'));
+const unlisted = featureFolders.filter(name => !FEATURES.includes(name));
+if (unlisted.length > 0) throw new Error(`Give these features a place in FEATURES: ${unlisted.join(', ')}.`);
+
+const featureZones = FEATURES.flatMap((name, index) => [
+  ...(index > 0
+    ? [{target: inFeatures(FEATURES.slice(0, index)), from: inFeatures([name]), message: 'A feature imports only earlier features.'}]
+    : []),
+  {
+    target: [...inFeatures(FEATURES.slice(index + 1)), `${SERVER}/jobs`, `${SERVER}/app`, `${SERVER}/cli`],
+    from: `${SERVER}/features/${name}`,
+    except: ['./index.ts'],
+    message: 'Import a feature through its index.',
+  },
+]);
+
 const zones = [
+  ...featureZones,
+  {
+    target: [`${SERVER}/features`, `${SERVER}/platform`, `${SERVER}/pictures`],
+    from: `${SERVER}/adapters`,
+    message: 'Depend on a port, not on its adapter.',
+  },
+  {target: `${SERVER}/cli`, from: `${SERVER}/database/schema`, message: 'A command only parses and prints. Its queries belong to a feature.'},
   {target: 'packages', from: 'apps'},
   {target: ['apps', 'packages', 'e2e'], from: 'bench'},
   {target: 'apps/mobile', from: 'apps/server'},

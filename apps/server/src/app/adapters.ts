@@ -3,10 +3,11 @@ import {CODE_DIGITS} from '@badge/contract';
 import {systemClock} from '../adapters/clock';
 import {diskFileStore} from '../adapters/files/disk';
 import {memoryFileStore} from '../adapters/files/memory';
+import {createIntake} from '../adapters/intake';
+import {reencode} from '../adapters/intake/reencode';
 import {smtpMailer} from '../adapters/mail/smtp';
 import {terminalMailer} from '../adapters/mail/terminal';
-import {startModels} from '../adapters/models';
-import {reencode} from '../adapters/models/pictures';
+import {startModels, type Models} from '../adapters/models';
 import {STAND_IN_CODE, type StandInControls} from '../adapters/standIn/controls';
 import {standInCardReader, standInFaceAnalyser} from '../adapters/standIn/models';
 import {filesFolder, type Settings} from '../config/settings';
@@ -15,8 +16,13 @@ import {SECOND} from '../time/durations';
 
 export type Adapters = Omit<Services, 'db' | 'scanSql' | 'keys' | 'log'> & {close?(): Promise<void>};
 
+const withIntake = ({reencode, ...models}: Models): Pick<Adapters, 'cardReader' | 'faces' | 'intake' | 'close'> => ({
+  ...models,
+  intake: createIntake(reencode),
+});
+
 export const realAdapters = (settings: Settings): Adapters => ({
-  ...startModels(settings.MODEL_WORKERS),
+  ...withIntake(startModels(settings.MODEL_WORKERS)),
   clock: systemClock,
   files: diskFileStore(filesFolder(settings)),
   mailer: settings.SMTP_URL ? smtpMailer(settings.SMTP_URL, settings.MAIL_FROM) : terminalMailer,
@@ -26,7 +32,7 @@ export const realAdapters = (settings: Settings): Adapters => ({
 export const standInAdapters = (settings: Settings, controls: StandInControls): Adapters => ({
   cardReader: standInCardReader(controls),
   faces: standInFaceAnalyser(controls),
-  reencode,
+  intake: createIntake(reencode),
   clock: {now: () => new Date(Date.now() + (controls.clockOffsetSeconds ?? 0) * SECOND)},
   files: settings.DATABASE_URL ? diskFileStore(filesFolder(settings)) : memoryFileStore(),
   mailer: terminalMailer,

@@ -2,15 +2,14 @@
 import {existsSync} from 'node:fs';
 import {access, constants, mkdir} from 'node:fs/promises';
 import {filesFolder, type Settings} from '../config/settings';
-import {openKeyring} from '../crypto/keyring';
+import {hasKeys, openKeyring} from '../crypto/keyring';
 import type {Db} from '../database/database';
-import {keys} from '../database/schema';
 import {CommandError} from '../errors/commandError';
 import {MODELS_DIR} from '../paths';
 
 /** Returns whether there was a secret to compare with: the first server to run on a database sets it. */
 export const checkSecret = async (db: Db, secret: string): Promise<boolean> => {
-  const isSet = (await db.$count(keys)) > 0;
+  const isSet = await hasKeys(db);
   if (isSet) await openKeyring(db, secret);
   return isSet;
 };

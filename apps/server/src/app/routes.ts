@@ -1,24 +1,30 @@
-import {appointmentRoutes} from '../features/appointments/routes';
-import {authRoutes} from '../features/auth/routes';
-import {badgeRoutes} from '../features/badges/routes';
-import {documentRoutes} from '../features/documents/routes';
-import {holderRoutes} from '../features/holders/routes';
-import {notificationRoutes} from '../features/notifications/routes';
-import {privacyRoutes} from '../features/privacy/routes';
-import {reviewRoutes} from '../features/review/routes';
-import {scanRoutes} from '../features/scans/routes';
-import {verificationRoutes} from '../features/verification/routes';
+import {accountRoutes} from '../features/accounts';
+import {appointmentRoutes} from '../features/appointments';
+import {auditRoutes} from '../features/audit';
+import {authRoutes} from '../features/auth';
+import {badgeRoutes} from '../features/badges';
+import {consentRoutes} from '../features/consents';
+import {documentRoutes} from '../features/documents';
+import {institutionRoutes} from '../features/institutions';
+import {notificationRoutes} from '../features/notifications';
+import {privacyRoutes} from '../features/privacy';
+import {reviewRoutes} from '../features/review';
+import {scanRoutes} from '../features/scans';
+import {verificationRoutes} from '../features/verification';
 import type {Routes} from '../http/router';
 
 export const FEATURE_ROUTES: Routes[] = [
-  authRoutes,
+  notificationRoutes,
+  auditRoutes,
+  institutionRoutes,
+  accountRoutes,
   badgeRoutes,
-  scanRoutes,
+  consentRoutes,
   documentRoutes,
   verificationRoutes,
-  reviewRoutes,
-  holderRoutes,
+  scanRoutes,
   appointmentRoutes,
-  notificationRoutes,
+  reviewRoutes,
+  authRoutes,
   privacyRoutes,
 ];

@@ -1,14 +1,25 @@
-import {eq, sql} from 'drizzle-orm';
+import {sql} from 'drizzle-orm';
 import {readMigrationFiles} from 'drizzle-orm/migrator';
+import {pino} from 'pino';
 import {systemClock} from '../adapters/clock';
-import {embeddedFolder, type Mode, type Settings} from '../config/settings';
+import {diskFileStore} from '../adapters/files/disk';
+import {embeddedFolder, filesFolder, type Mode, type Settings} from '../config/settings';
 import type {Database, Db} from '../database/database';
 import {openPostgres} from '../database/postgres';
-import {settings as storedSettings} from '../database/schema';
 import {CommandError} from '../errors/commandError';
 import {reasonOf} from '../errors/reason';
-import {finishRestore} from '../features/backup/unfinished';
+import {finishRestore} from '../features/backup';
 import {MIGRATIONS_DIR} from '../paths';
+import {readFact, setFactOnce} from '../platform/installation';
+import type {Writer} from '../ports/services';
+
+/** The services of a process that runs no server. Its log goes to standard error, clear of a command's output. */
+export const commandServices = (db: Db, settings: Settings): Writer => ({
+  db,
+  clock: systemClock,
+  files: diskFileStore(filesFolder(settings)),
+  log: pino({level: 'warn'}, process.stderr),
+});
 
 const connect = async (settings: Settings, inMemory: boolean): Promise<Database> => {
   if (settings.DATABASE_URL) {
@@ -33,7 +44,7 @@ export const openDatabase = async (settings: Settings, inMemory = false): Promis
   const database = await connect(settings, inMemory);
   try {
     await refuseNewerSchema(database.db);
-    await finishRestore({db: database.db, clock: systemClock});
+    await finishRestore(commandServices(database.db, settings));
     return database;
   } catch (error) {
     await database.close();
@@ -42,8 +53,7 @@ export const openDatabase = async (settings: Settings, inMemory = false): Promis
 };
 
 /** A database remembers the mode that first ran on it, so that demo accounts and fixed codes never meet real data. */
-export const storedMode = async (db: Db): Promise<Mode | undefined> =>
-  (await db.select().from(storedSettings).where(eq(storedSettings.name, 'mode')))[0]?.value as Mode | undefined;
+export const storedMode = async (db: Db): Promise<Mode | undefined> => (await readFact(db, 'mode')) as Mode | undefined;
 
 export const refuseOtherMode = async (db: Db, mode: Mode): Promise<void> => {
   const owner = (await storedMode(db)) ?? mode;
@@ -51,6 +61,6 @@ export const refuseOtherMode = async (db: Db, mode: Mode): Promise<void> => {
 };
 
 export const claimDatabase = async (db: Db, mode: Mode): Promise<void> => {
-  await db.insert(storedSettings).values({name: 'mode', value: mode}).onConflictDoNothing();
+  await setFactOnce(db, 'mode', mode);
   await refuseOtherMode(db, mode);
 };

@@ -1,5 +1,4 @@
-import {openDatabase} from '../app/storage';
-import {systemClock} from '../adapters/clock';
+import {commandServices, openDatabase} from '../app/storage';
 import {readSettings, type Settings} from '../config/settings';
 import type {Writer} from '../ports/services';
 
@@ -10,5 +9,5 @@ export const administer = async (work: (administration: Administration) => Promi
   const settings = readSettings(process.env);
   if (!settings.DATABASE_URL) console.error(`DATABASE_URL is not set: using the demo's database in ${settings.BADGE_DATA_DIR}`);
   const {db, close} = await openDatabase(settings);
-  await work({db, clock: systemClock, settings}).finally(close);
+  await work({...commandServices(db, settings), settings}).finally(close);
 };

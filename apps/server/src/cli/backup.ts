@@ -3,8 +3,7 @@ import {Command} from 'commander';
 import {diskFileStore} from '../adapters/files/disk';
 import {filesFolder, readSettings, type Settings} from '../config/settings';
 import {CommandError} from '../errors/commandError';
-import {writeBackup} from '../features/backup/backup';
-import {restoreBackup, type RestoreTarget} from '../features/backup/restore';
+import {restoreBackup, writeBackup, type RestoreTarget} from '../features/backup';
 import {administer} from './administer';
 
 const storageOf = (settings: Settings): RestoreTarget => {

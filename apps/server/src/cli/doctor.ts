@@ -1,15 +1,6 @@
 import {existsSync} from 'node:fs';
 import {Command} from 'commander';
-import {
-  examineBackupTools,
-  examineClock,
-  examineDatabase,
-  examineDisk,
-  examineMail,
-  examineModels,
-  examineSecret,
-  examineWebApp,
-} from '../app/examinations';
+import {checkBackupTools, checkClock, checkDatabase, checkDisk, checkMail, checkModels, checkStoredKeys, checkWebApp} from '../app/doctorChecks';
 import {openDatabase, storedMode} from '../app/storage';
 import {embeddedFolder, inspectSettings} from '../config/settings';
 import type {Database} from '../database/database';
@@ -19,10 +10,10 @@ import {explainFailure} from './failure';
 
 const INDENT = ' '.repeat(16);
 
-const report = async (name: string, examination: () => Promise<string>): Promise<void> => {
+const report = async (name: string, check: () => Promise<string>): Promise<void> => {
   const line = (verdict: string, words: string): void => console.log(verdict.padEnd(6) + name.padEnd(10) + words.replaceAll('\n', `\n${INDENT}`));
   try {
-    line('ok', await examination());
+    line('ok', await check());
   } catch (error) {
     line('FAIL', explainFailure(error) ?? String(error));
     process.exitCode = 1;
@@ -41,7 +32,7 @@ export const doctorCommand: Command = new Command('doctor')
       const isDemo = !process.env.DATABASE_URL && existsSync(embeddedFolder(settings));
       if (!settings.DATABASE_URL && !isDemo) throw new CommandError('There is none to check without a valid DATABASE_URL.');
       database = await openDatabase(settings);
-      return examineDatabase(database.db, settings);
+      return checkDatabase(database.db, settings);
     });
 
     const mode = (database && (await storedMode(database.db))) ?? 'serve';
@@ -52,13 +43,13 @@ export const doctorCommand: Command = new Command('doctor')
     });
     if (database) {
       const {db, close} = database;
-      await report('secret', () => examineSecret(db, settings));
-      await report('clock', () => examineClock(db));
-      if (settings.DATABASE_URL) await report('backups', () => examineBackupTools(db));
+      await report('secret', () => checkStoredKeys(db, settings));
+      await report('clock', () => checkClock(db));
+      if (settings.DATABASE_URL) await report('backups', () => checkBackupTools(db));
       await close();
     }
-    if (mode === 'serve' || settings.SMTP_URL || mailTo) await report('mail', () => examineMail(settings, mailTo));
-    await report('disk', () => examineDisk(settings));
-    await report('models', examineModels);
-    await report('web app', () => examineWebApp(settings));
+    if (mode === 'serve' || settings.SMTP_URL || mailTo) await report('mail', () => checkMail(settings, mailTo));
+    await report('disk', () => checkDisk(settings));
+    await report('models', checkModels);
+    await report('web app', () => checkWebApp(settings));
   });

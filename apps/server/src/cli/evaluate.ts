@@ -4,9 +4,10 @@ import {join} from 'node:path';
 import {SingleBar} from 'cli-progress';
 import {Command} from 'commander';
 import PQueue from 'p-queue';
+import {admitWithoutQueue} from '../adapters/intake';
 import {startBatchModels, type Models} from '../adapters/models';
 import {CommandError} from '../errors/commandError';
-import {CASE_PICTURES, evaluateCase, type Evaluation} from '../features/verification/evaluate';
+import {CASE_PICTURES, evaluateCase, type Evaluation} from '../features/verification';
 import {campusDate} from '../time/campus';
 
 /** What a card worker and a face worker take together. */
@@ -33,7 +34,7 @@ const evaluateFolder = async (models: Models, folder: string): Promise<Evaluatio
     return name ? [[picture, () => readFile(join(folder, name))] as const] : [];
   });
   if (files.length === 0) throw new Error(`It holds none of ${CASE_PICTURES.map(picture => `${picture}.jpg`).join(', ')}.`);
-  return evaluateCase(models, Object.fromEntries(files), campusDate(new Date()));
+  return evaluateCase({...models, admit: admitWithoutQueue}, Object.fromEntries(files), campusDate(new Date()));
 };
 
 const summarise = (results: Evaluation[]): string => {

@@ -1,7 +1,8 @@
 import {Command, Option} from 'commander';
-import {institutions} from '../database/schema';
 import {CommandError} from '../errors/commandError';
-import {addInstitution, changeInstitution, type InstitutionChanges, type InstitutionRow} from '../features/institutions/institutions';
+import {addInstitution, changeInstitution, listInstitutions} from '../features/admin';
+import type {InstitutionChanges, InstitutionRow} from '../features/institutions';
+import {COMMAND_LINE} from '../platform/actor';
 import {administer} from './administer';
 import {parseCode, parseDomain, parseLastDay, parseText} from './arguments';
 import {printTable} from './table';
@@ -62,7 +63,9 @@ withDetails(institutionCommand.command('add'))
   .requiredOption(...NAME_OPTION, parseText)
   .action(async (flags: Flags & {name: string}) => {
     if (!membershipOf(flags)) throw new CommandError('Say who is a member: --open, --roster, or --student-domain and --staff-domain.');
-    await administer(async admin => printInstitutions([await addInstitution(admin, {...changesOf(flags), code: flags.code, name: flags.name})]));
+    await administer(async admin =>
+      printInstitutions([await addInstitution(admin, COMMAND_LINE, {...changesOf(flags), code: flags.code, name: flags.name})]),
+    );
   });
 
 withDetails(institutionCommand.command('set'))
@@ -74,7 +77,7 @@ withDetails(institutionCommand.command('set'))
     const changes = changesOf(flags);
     if (Object.values(changes).every(value => value === undefined)) throw new CommandError('Nothing to change. See `institution set --help`.');
     await administer(async admin => {
-      const {institution, renewed} = await changeInstitution(admin, flags.code, changes);
+      const {institution, renewed} = await changeInstitution(admin, COMMAND_LINE, flags.code, changes);
       printInstitutions([institution]);
       if (changes.yearEnd) console.log(`Badges renewed until ${changes.yearEnd}: ${renewed}`);
     });
@@ -83,4 +86,4 @@ withDetails(institutionCommand.command('set'))
 institutionCommand
   .command('list')
   .description('list the institutions')
-  .action(() => administer(async ({db}) => printInstitutions(await db.select().from(institutions).orderBy(institutions.code))));
+  .action(() => administer(async admin => printInstitutions(await listInstitutions(admin, COMMAND_LINE))));

@@ -1,11 +1,9 @@
 import {readFile, stat} from 'node:fs/promises';
 import {Command} from 'commander';
-import {eq, sql} from 'drizzle-orm';
-import {rosterEntries} from '../database/schema';
 import {CommandError} from '../errors/commandError';
-import {findInstitution} from '../features/institutions/institutions';
-import {importRoster} from '../features/roster/importRoster';
-import {MAX_ROSTER_BYTES, readRoster} from '../features/roster/readRoster';
+import {importRoster, listRoster} from '../features/admin';
+import {MAX_ROSTER_BYTES, readRoster} from '../features/institutions';
+import {COMMAND_LINE} from '../platform/actor';
 import {administer} from './administer';
 import {institutionOption, parseLastDay} from './arguments';
 
@@ -27,7 +25,7 @@ rosterCommand
     const roster = readRoster(await readFile(file));
     const staff = [...roster.values()].filter(role => role === 'staff').length;
     await administer(async admin => {
-      const {added, dropped, renewed, rolesCorrected} = await importRoster(admin, {code: institution, roster, validUntil, dryRun});
+      const {added, dropped, renewed, rolesCorrected} = await importRoster(admin, COMMAND_LINE, {code: institution, roster, validUntil, dryRun});
       console.log(`Listed: ${roster.size} (students: ${roster.size - staff}, staff: ${staff}). New: ${added}. No longer listed: ${dropped}.`);
       console.log(`Badges renewed until ${validUntil}: ${renewed}. Roles corrected: ${rolesCorrected}.`);
       if (dryRun) console.log('This was a dry run: nothing was changed.');
@@ -40,11 +38,7 @@ rosterCommand
   .addOption(institutionOption().makeOptionMandatory())
   .action(({institution}: {institution: string}) =>
     administer(async admin => {
-      const entries = await admin.db
-        .select({email: rosterEntries.email, role: rosterEntries.role})
-        .from(rosterEntries)
-        .where(eq(rosterEntries.institutionId, (await findInstitution(admin, institution)).id))
-        .orderBy(sql`${rosterEntries.email} collate "C"`);
+      const entries = await listRoster(admin, COMMAND_LINE, institution);
       process.stdout.write(entries.map(({email, role}) => `${email},${role}\n`).join(''));
     }),
   );

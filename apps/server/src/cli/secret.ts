@@ -2,8 +2,7 @@ import {writeSync} from 'node:fs';
 import {Command} from 'commander';
 import {newSecret, replaceDemoSecret, secretOf} from '../config/demoSecret';
 import {isWeakSecret} from '../config/settings';
-import {rewrapKeyring} from '../crypto/keyring';
-import {keys} from '../database/schema';
+import {hasKeys, rewrapKeyring} from '../crypto/keyring';
 import {CommandError} from '../errors/commandError';
 import {administer} from './administer';
 
@@ -22,12 +21,10 @@ secretCommand
     const next = chosen || newSecret();
 
     await administer(async ({db, settings}) => {
-      if ((await db.$count(keys)) === 0) throw new CommandError('No server has run on this database yet, so it has no secret to change.');
+      if (!(await hasKeys(db))) throw new CommandError('No server has run on this database yet, so it has no secret to change.');
       const current = await secretOf(settings);
       if (!current) throw new CommandError('BADGE_SECRET is not set. It must be the current secret.');
-      // The new secret is handed over before the commit: lost, it would take every picture with it.
-      await db.transaction(async tx => {
-        await rewrapKeyring(tx, current, next);
+      await rewrapKeyring(db, current, next, async () => {
         if (!settings.BADGE_SECRET) return replaceDemoSecret(settings.BADGE_DATA_DIR, next);
         console.error('Set BADGE_SECRET to the new secret before any server next starts. Keep the old one as long as its backups.');
         if (!chosen) writeSync(process.stdout.fd, `${next}\n`);

@@ -1,10 +1,7 @@
 import {ROLES, type Role} from '@badge/contract';
 import {Command, Option} from 'commander';
-import {and, eq, inArray, sql} from 'drizzle-orm';
-import {institutions, users} from '../database/schema';
-import {resetSignIn} from '../features/auth/lock';
-import {findInstitution} from '../features/institutions/institutions';
-import {APPOINTED_ROLES, appointUser, setDisabled, type AppointedRole} from '../features/institutions/users';
+import {addUser, APPOINTED_ROLES, listUsers, setDisabled, unlockAddress, type AppointedRole} from '../features/admin';
+import {COMMAND_LINE} from '../platform/actor';
 import {administer} from './administer';
 import {institutionOption, parseEmail} from './arguments';
 import {printTable} from './table';
@@ -21,28 +18,28 @@ forAddress('add', 'add an operator or a reviewer')
   .addOption(new Option('--role <role>', 'what the account may do').choices(APPOINTED_ROLES).makeOptionMandatory())
   .action((email: string, {institution, role}: {institution: string; role: AppointedRole}) =>
     administer(async admin => {
-      await appointUser(admin, {email, role, institutionId: (await findInstitution(admin, institution)).id});
+      await addUser(admin, COMMAND_LINE, {email, role, institution});
       console.log(`Added ${email} as ${role} of ${institution}.`);
     }),
   );
 
 forAddress('disable', "sign an account out and keep it out; a holder's badge then scans as unknown").action((email: string) =>
   administer(async admin => {
-    await setDisabled(admin, email, true);
+    await setDisabled(admin, COMMAND_LINE, email, true);
     console.log(`Disabled ${email}.`);
   }),
 );
 
 forAddress('enable', 'let a disabled account sign in again').action((email: string) =>
   administer(async admin => {
-    await setDisabled(admin, email, false);
+    await setDisabled(admin, COMMAND_LINE, email, false);
     console.log(`Enabled ${email}.`);
   }),
 );
 
 forAddress('unlock', 'lift the lock after five wrong codes, and the limit on codes sent; the address needs no account yet').action((email: string) =>
   administer(async admin => {
-    await resetSignIn(admin, email);
+    await unlockAddress(admin, COMMAND_LINE, email);
     console.log(`${email} can ask for a new code.`);
   }),
 );
@@ -54,17 +51,10 @@ userCommand
   .addOption(new Option('--role <roles...>', 'only these roles').choices(ROLES))
   .action(({institution, role}: {institution?: string; role?: Role[]}) =>
     administer(async admin => {
-      const only = institution ? eq(users.institutionId, (await findInstitution(admin, institution)).id) : undefined;
-      const rows = await admin.db
-        .select({code: institutions.code, email: users.email, role: users.role, disabledAt: users.disabledAt})
-        .from(users)
-        .innerJoin(institutions, eq(institutions.id, users.institutionId))
-        .where(and(only, role && inArray(users.role, role)))
-        // Byte order sorts several times faster than a language's.
-        .orderBy(...[institutions.code, users.role, users.email].map(column => sql`${column} collate "C"`));
+      const rows = await listUsers(admin, COMMAND_LINE, {institution, roles: role});
       printTable(
         ['INSTITUTION', 'EMAIL', 'ROLE', 'STATE'],
-        rows.map(user => [user.code, user.email, user.role, user.disabledAt ? 'disabled' : 'enabled']),
+        rows.map(user => [user.institution, user.email, user.role, user.disabledAt ? 'disabled' : 'enabled']),
       );
     }),
   );

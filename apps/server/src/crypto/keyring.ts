@@ -29,10 +29,18 @@ export const openKeyring = async (db: Db, secret: string): Promise<Keyring> => {
   });
 };
 
-/** Call it within a transaction. The keys themselves stay, so running processes and issued codes are not disturbed. */
-export const rewrapKeyring = async (db: Db, secret: string, nextSecret: string): Promise<void> => {
-  for (const row of await db.select().from(keys).for('update')) {
-    const wrapped = seal(wrappingKey(nextSecret, row.purpose), unwrap(secret, row).export());
-    await db.update(keys).set({wrapped}).where(eq(keys.purpose, row.purpose));
-  }
-};
+/**
+ * Locks the keys with another secret. The keys themselves stay, so running processes and issued codes are not disturbed.
+ * `handOver` runs before the commit, because a new secret that is lost would take every picture with it.
+ */
+export const rewrapKeyring = (database: Db, secret: string, nextSecret: string, handOver: () => Promise<void>): Promise<void> =>
+  database.transaction(async db => {
+    for (const row of await db.select().from(keys).for('update')) {
+      const wrapped = seal(wrappingKey(nextSecret, row.purpose), unwrap(secret, row).export());
+      await db.update(keys).set({wrapped}).where(eq(keys.purpose, row.purpose));
+    }
+    await handOver();
+  });
+
+/** The first server that runs on a database makes its keys. */
+export const hasKeys = async (db: Db): Promise<boolean> => (await db.$count(keys)) > 0;

@@ -1,7 +1,7 @@
 import {outboxJob} from './outbox';
-import {picturePurgeJob, recordPurgeJob} from './purge';
+import {fileRemovalJob, picturePurgeJob, recordPurgeJob} from './purge';
 import {reminderJob} from './reminders';
 import type {Job} from './schedule';
 import {verificationJob} from './verification';
 
-export const JOBS: Job[] = [verificationJob, reminderJob, outboxJob, picturePurgeJob, recordPurgeJob];
+export const JOBS: Job[] = [verificationJob, reminderJob, outboxJob, picturePurgeJob, fileRemovalJob, recordPurgeJob];

@@ -1,5 +1,5 @@
-import {REMINDER_BATCH, writeReminders} from '../features/appointments/reminders';
-import {inTransaction} from '../ports/services';
+import {REMINDER_BATCH, writeReminders} from '../features/appointments';
+import {inTransaction} from '../platform/transaction';
 import {SECOND} from '../time/durations';
 import type {Job} from './schedule';
 

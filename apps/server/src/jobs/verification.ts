@@ -1,4 +1,4 @@
-import {examineCase} from '../features/verification/examine';
+import {examineCase} from '../features/verification';
 import {SECOND} from '../time/durations';
 import type {Job} from './schedule';
 

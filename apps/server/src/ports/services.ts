@@ -6,9 +6,7 @@ import type {Clock} from './clock';
 import type {FaceAnalyser} from './faceAnalyser';
 import type {FileStore} from './fileStore';
 import type {Mailer} from './mailer';
-
-/** Writes a JPEG of ordinary size again: upright, in sRGB and without metadata. Undefined when the file is damaged. */
-export type Reencode = (file: Buffer) => Promise<Buffer | undefined>;
+import type {PictureIntake} from './pictureIntake';
 
 /** All that the features depend on. `demo`, `stand-in` and `serve` differ only in what they put here. */
 export interface Services {
@@ -21,13 +19,9 @@ export interface Services {
   files: FileStore;
   cardReader: CardReader;
   faces: FaceAnalyser;
-  reencode: Reencode;
+  intake: PictureIntake;
   newEmailCode(): string;
 }
 
-/** Enough for what only reads and writes rows, which commands also do, without a server. */
-export type Writer = Pick<Services, 'db' | 'clock'>;
-
-/** Runs `work` with the same services, whose `db` is one transaction. */
-export const inTransaction = <S extends Pick<Services, 'db'>, T>(services: S, work: (services: S) => Promise<T>): Promise<T> =>
-  services.db.transaction(db => work({...services, db}));
+/** The services that a command has too, with no server and no secret. */
+export type Writer = Pick<Services, 'db' | 'clock' | 'files' | 'log'>;

@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import {describe, expect, test} from 'vitest';
 import {CommandError} from '../../src/errors/commandError';
-import {readRoster} from '../../src/features/roster/readRoster';
+import {readRoster} from '../../src/features/institutions/rosterFile/readRoster';
 
 const read = (text: string | Buffer) => Object.fromEntries(readRoster(Buffer.from(text)));
 const BOTH = {'sara@etu.test': 'student', 'omar@uni.test': 'staff'};

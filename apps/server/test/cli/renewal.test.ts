@@ -1,7 +1,8 @@
 import {afterAll, beforeAll, expect, test} from 'vitest';
-import {addInstitution, changeInstitution} from '../../src/features/institutions/institutions';
-import {setDisabled} from '../../src/features/institutions/users';
-import {importRoster} from '../../src/features/roster/importRoster';
+import {addInstitution, changeInstitution} from '../../src/features/admin/institutions';
+import {importRoster} from '../../src/features/admin/roster';
+import {setDisabled} from '../../src/features/admin/users';
+import {COMMAND_LINE} from '../../src/platform/actor';
 import {DAY} from '../../src/time/durations';
 import {startTestServer, type TestServer} from '../support/server';
 
@@ -14,18 +15,18 @@ type Holder = Awaited<ReturnType<TestServer['activeHolder']>>;
 const badgeOf = async (holder: Holder) => (await holder.get('/badge')).body;
 const lastDays = (...holders: Holder[]) => Promise.all(holders.map(async holder => (await badgeOf(holder)).validUntil));
 const importOf = (code: string, validUntil: string, holders: Holder[], dryRun = false) =>
-  importRoster(server.services, {code, validUntil, dryRun, roster: new Map(holders.map(({email}) => [email, 'student']))});
+  importRoster(server.services, COMMAND_LINE, {code, validUntil, dryRun, roster: new Map(holders.map(({email}) => [email, 'student']))});
 
 const twoHoldersIn = async (code: string, usesRoster: boolean) => {
-  server.institutionIds[code] = (await addInstitution(server.services, {code, name: code, usesRoster, yearEnd: '2027-08-31'})).id;
+  server.institutionIds[code] = (await addInstitution(server.services, COMMAND_LINE, {code, name: code, usesRoster, yearEnd: '2027-08-31'})).id;
   return [await server.activeHolder({institution: code}), await server.activeHolder({institution: code})];
 };
 
 test("a new year end renews the institution's badges, and no other's, and tells the holders once", async () => {
   const [first, second] = await twoHoldersIn('YEAR', false);
   const outsider = await server.activeHolder();
-  expect((await changeInstitution(server.services, 'YEAR', {yearEnd: '2028-08-31'})).renewed).toBe(2);
-  expect((await changeInstitution(server.services, 'YEAR', {yearEnd: '2028-08-31'})).renewed).toBe(0);
+  expect((await changeInstitution(server.services, COMMAND_LINE, 'YEAR', {yearEnd: '2028-08-31'})).renewed).toBe(2);
+  expect((await changeInstitution(server.services, COMMAND_LINE, 'YEAR', {yearEnd: '2028-08-31'})).renewed).toBe(0);
   expect(await lastDays(first, second, outsider)).toEqual(['2028-08-31', '2028-08-31', '2027-08-31']);
   expect((await first.get('/notifications')).body.items).toMatchObject([{key: 'badge_renewed', type: 'badge'}]);
 });
@@ -50,19 +51,19 @@ test("a roster corrects a holder's role, and touches neither a reviewer nor anot
 test('those who left lapse on their date, whether the year end or the roster comes first', async () => {
   const [stays, leaves] = await twoHoldersIn('ORDER', true);
   await importOf('ORDER', '2027-08-31', [stays, leaves]);
-  await changeInstitution(server.services, 'ORDER', {yearEnd: '2028-08-31'});
+  await changeInstitution(server.services, COMMAND_LINE, 'ORDER', {yearEnd: '2028-08-31'});
   expect(await importOf('ORDER', '2028-08-31', [stays])).toMatchObject({added: 0, dropped: 1});
   expect(await lastDays(stays, leaves)).toEqual(['2028-08-31', '2027-08-31']);
-  await changeInstitution(server.services, 'ORDER', {yearEnd: '2028-09-30'});
+  await changeInstitution(server.services, COMMAND_LINE, 'ORDER', {yearEnd: '2028-09-30'});
   expect(await lastDays(stays, leaves)).toEqual(['2028-09-30', '2027-08-31']);
 });
 
 test("disabling ends a holder's session and codes, and enabling brings neither back", async () => {
   const holder = await server.activeHolder();
   const [code, gate] = [await holder.code(), await server.gate()];
-  await setDisabled(server.services, holder.email, true);
+  await setDisabled(server.services, COMMAND_LINE, holder.email, true);
   expect((await gate.post('/scan', {code})).body.result).toBe('unknown');
-  await setDisabled(server.services, holder.email, false);
+  await setDisabled(server.services, COMMAND_LINE, holder.email, false);
   expect((await gate.post('/scan', {code})).body.result).toBe('bad_signature');
   expect((await holder.get('/me')).status).toBe(401);
 });

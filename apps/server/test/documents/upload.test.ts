@@ -3,11 +3,12 @@ import {readdir, readFile} from 'node:fs/promises';
 import {join} from 'node:path';
 import {MAX_PHOTO_BYTES} from '@badge/contract';
 import sharp from 'sharp';
-import {describe, expect, test, vi} from 'vitest';
-import {reencode} from '../../src/adapters/models/pictures';
-import {DAILY_CAPS} from '../../src/features/documents/dailyCap';
-import {admitPicture} from '../../src/features/documents/intake';
+import {describe, expect, test} from 'vitest';
+import {createIntake} from '../../src/adapters/intake';
+import {reencode} from '../../src/adapters/intake/reencode';
 import {SPARE_CARD_PHOTOS} from '../../src/features/documents/upload';
+import {admitPicture} from '../../src/pictures/intake';
+import {DAILY_CAPS} from '../../src/platform/dailyCap';
 import {PHOTO, plainPicture, refusal, useVerificationServer} from '../verification/applicants';
 
 const campus = useVerificationServer();
@@ -64,8 +65,8 @@ describe('a picture', () => {
   });
 
   test('is not blamed when its worker fails', async () => {
-    vi.spyOn(campus.server.services, 'reencode').mockRejectedValueOnce(new Error('spawn ENOMEM'));
-    await expect(admitPicture(campus.server.services, PHOTO)).rejects.toMatchObject({status: 503, code: 'model_failed'});
+    const intake = createIntake(() => Promise.reject(new Error('spawn ENOMEM')));
+    await expect(admitPicture({...campus.server.services, intake}, PHOTO)).rejects.toMatchObject({status: 503, code: 'model_failed'});
   });
 
   test('that is large is refused at once behind 32 MB of others, and taken afterwards', async () => {

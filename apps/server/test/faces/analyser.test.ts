@@ -10,7 +10,7 @@ import {loadFaceAnalyser} from '../../src/adapters/models/faces';
 import {showsMoire} from '../../src/adapters/models/faces/checks/moire';
 import {faceRegion} from '../../src/adapters/models/faces/vision/landmarks';
 import {APPROVE_FROM, REJECT_UNDER} from '../../src/config/thresholds';
-import {admitWithoutQueue} from '../../src/features/documents/intake';
+import {admitWithoutQueue} from '../../src/adapters/intake';
 
 const analyser = await loadFaceAnalyser();
 

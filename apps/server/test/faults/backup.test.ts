@@ -3,7 +3,7 @@ import {join} from 'node:path';
 import {inArray} from 'drizzle-orm';
 import {expect, onTestFinished} from 'vitest';
 import {documents} from '../../src/database/schema';
-import {withHolder} from '../../src/features/documents/holder';
+import {withHolder} from '../../src/platform/lockedHolder';
 import {openCase} from '../../src/features/verification/cases';
 import {httpClient} from '../support/client';
 import {prepareSite} from '../support/site';
@@ -26,7 +26,7 @@ test('a backup made under load restores the same holders, portraits and verdicts
   const evidence = await Promise.all(
     ['cnie_front', 'cnie_back'].map(async kind => (await applicant.on(0).upload('/documents', {kind}, photo)).body.id),
   );
-  await withHolder(site.services, applicant.id, tx => openCase(tx, applicant, {state: 'manual_review', evidence}));
+  await withHolder(site.services, applicant.id, tx => openCase(tx, {state: 'manual_review', evidence}));
   const rawPhotos = await site.services.db.select().from(documents).where(inArray(documents.id, evidence));
 
   const file = join(command.folder, 'backup.tar');

@@ -4,7 +4,7 @@ import {connect} from 'node:net';
 import {text} from 'node:stream/consumers';
 import sharp from 'sharp';
 import {expect, vi} from 'vitest';
-import {sweepFiles} from '../../src/features/documents/storage';
+import {removeDueFiles} from '../../src/pictures/removal';
 import {after, DAY} from '../../src/time/durations';
 import {test} from './support/fixtures';
 import {filesInDatabase, filesOnDisk, keepDoing, replacePages, withRetries} from './support/load';
@@ -47,7 +47,7 @@ test('20 SIGKILLs under load lose no answered scan or upload, and retries make n
     expect((await holder.on(0).get('/documents')).body.items.map(({id}) => id)).toEqual([holder.portraitId, last.id]);
     expect((await sharp((await holder.on(1).get(`/documents/${last.id}`)).bytes).metadata()).width).toBe(last.width);
   }
-  await sweepFiles({...site.services, clock: {now: () => after(new Date(), DAY)}});
+  await removeDueFiles({...site.services, clock: {now: () => after(new Date(), DAY)}});
   expect(await filesOnDisk(site)).toEqual(await filesInDatabase(site));
 });
 

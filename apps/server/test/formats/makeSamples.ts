@@ -8,8 +8,9 @@ import {mkdir, rm, writeFile} from 'node:fs/promises';
 import {join} from 'node:path';
 import {version} from '../../../../package.json';
 import {demoSecret} from '../../src/config/demoSecret';
+import {importRoster} from '../../src/features/admin/roster';
 import {writeBackup} from '../../src/features/backup/backup';
-import {importRoster} from '../../src/features/roster/importRoster';
+import {COMMAND_LINE} from '../../src/platform/actor';
 import {drawPortrait} from '../../src/specimens/drawnPortrait';
 import {startTestServer} from '../support/server';
 
@@ -31,7 +32,7 @@ await reviewer.post(`/review/holders/${holder.id}/reinstate`);
 const applicant = await server.register();
 await applicant.post('/kyc/consent', {accepted: true});
 await applicant.post('/kyc/person', {cause: 'no_cnie'});
-await importRoster(server.services, {code: 'DEMO', validUntil: '2028-08-31', roster: new Map([[holder.email, 'student']])});
+await importRoster(server.services, COMMAND_LINE, {code: 'DEMO', validUntil: '2028-08-31', roster: new Map([[holder.email, 'student']])});
 
 const sha256 = hash('sha256', (await holder.get(`/documents/${pictureId}`)).bytes);
 const facts = {

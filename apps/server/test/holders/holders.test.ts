@@ -2,7 +2,7 @@ import {eq} from 'drizzle-orm';
 import fc from 'fast-check';
 import {afterAll, beforeAll, describe, expect, test} from 'vitest';
 import {users} from '../../src/database/schema';
-import {termsOf, wordsOf} from '../../src/features/holders/words';
+import {termsOf, wordsOf} from '../../src/features/accounts/words';
 import {AWKWARD_TEXTS} from '../support/awkwardText';
 import type {HttpClient} from '../support/client';
 import {readAllPages} from '../support/pages';

@@ -1,8 +1,9 @@
 import {eq, sql} from 'drizzle-orm';
-import {afterAll, beforeAll, expect, test} from 'vitest';
+import {afterAll, beforeAll, expect, test, vi} from 'vitest';
 import * as schema from '../../src/database/schema';
-import {writePicture} from '../../src/features/documents/storage';
-import {picturePurgeJob, recordPurgeJob} from '../../src/jobs/purge';
+import {fileRemovalJob, picturePurgeJob, recordPurgeJob} from '../../src/jobs/purge';
+import {withNewFile, type StoredFile} from '../../src/pictures/storage';
+import {drawPortrait} from '../../src/specimens/drawnPortrait';
 import {DAY, HOUR, MINUTE} from '../../src/time/durations';
 import {holderWithHistory} from '../support/history';
 import {startTestServer, type TestServer} from '../support/server';
@@ -15,7 +16,9 @@ afterAll(() => server.close());
 const pass = async (ms: number) => {
   server.advance(ms);
   await Promise.all(
-    [picturePurgeJob, picturePurgeJob, recordPurgeJob, recordPurgeJob].map(job => job.run(server.services, new AbortController().signal)),
+    [picturePurgeJob, picturePurgeJob, fileRemovalJob, fileRemovalJob, recordPurgeJob, recordPurgeJob].map(job =>
+      job.run(server.services, new AbortController().signal),
+    ),
   );
 };
 const countsOf = (...tables: Parameters<TestServer['services']['db']['$count']>[0][]) =>
@@ -37,7 +40,10 @@ test('31 days on, the card photos and frames are gone from storage, and the badg
 });
 
 test('a file that no document claimed is swept after an hour', async () => {
-  const {storageKey} = await writePicture(server.services, Buffer.from('cut short'));
+  // As after a crash, the file is written and its request never ends.
+  const {storageKey} = await new Promise<StoredFile>(
+    written => void withNewFile(server.services, Buffer.from('cut short'), file => new Promise(() => written(file))),
+  );
   await pass(59 * MINUTE);
   expect(server.files.has(storageKey)).toBe(true);
   await pass(MINUTE);
@@ -73,4 +79,24 @@ test('sessions go once they have expired', async () => {
   await server.register();
   await pass(400 * DAY);
   expect(await countsOf(schema.sessions)).toEqual([0]);
+});
+
+test('a file that cannot be removed waits alone, and goes once it can', async () => {
+  const [stuck, other] = [await server.register(), await server.register()];
+  const upload = async holder => (await holder.upload('/documents', {kind: 'diploma_page'}, await drawPortrait(1))).body.id;
+  const [stuckId, otherId] = [await upload(stuck), await upload(other)];
+  const [stuckKey, otherKey] = [...server.files.keys()].slice(-2);
+  const {remove} = server.services.files;
+  const refusing = vi
+    .spyOn(server.services.files, 'remove')
+    .mockImplementation(key => (key === stuckKey ? Promise.reject(new Error('EACCES')) : remove(key)));
+
+  expect((await stuck.delete(`/documents/${stuckId}`)).status).toBe(204);
+  expect((await other.delete(`/documents/${otherId}`)).status).toBe(204);
+  await pass(0);
+  expect([server.files.has(stuckKey), server.files.has(otherKey)]).toEqual([true, false]);
+
+  refusing.mockRestore();
+  await pass(HOUR);
+  expect(server.files.has(stuckKey)).toBe(false);
 });

@@ -1,7 +1,7 @@
 import {eq} from 'drizzle-orm';
 import {describe, expect, test} from 'vitest';
 import {auditLog} from '../../src/database/schema';
-import {DAILY_CAPS} from '../../src/features/documents/dailyCap';
+import {DAILY_CAPS} from '../../src/platform/dailyCap';
 import {readAllPages} from '../support/pages';
 import {refusal, useVerificationServer, type Applicant} from '../verification/applicants';
 

@@ -2,7 +2,8 @@ import {randomUUID} from 'node:crypto';
 import {eq} from 'drizzle-orm';
 import {afterAll, beforeAll, describe, expect, test} from 'vitest';
 import {badges, institutions, scanEvents, scanReceipts} from '../../src/database/schema';
-import {revokeGate} from '../../src/features/scans/gates';
+import {revokeGate} from '../../src/features/admin/gates';
+import {COMMAND_LINE} from '../../src/platform/actor';
 import {DAY, HOUR, MINUTE, SECOND} from '../../src/time/durations';
 import type {HttpClient} from '../support/client';
 import {startTestServer, type TestServer} from '../support/server';
@@ -164,7 +165,7 @@ test('a gate learns nothing of the holder, can only scan, and stops when revoked
   await setBadge(holder.id, {suspendedAt: new Date()});
   expect(await scan(gate, await holder.code())).toEqual({result: 'suspended', admit: false, detail: 'suspended'});
   expect((await gate.get('/scans')).status).toBe(403);
-  await revokeGate(server.services, server.institutionIds.DEMO, 'Side door');
+  await revokeGate(server.services, COMMAND_LINE, {institution: 'DEMO', name: 'Side door'});
   expect((await gate.post('/scan', {code: 'hello'})).status).toBe(401);
 });
 

@@ -2,21 +2,17 @@ import {randomUUID} from 'node:crypto';
 import {mkdtemp, rm} from 'node:fs/promises';
 import {tmpdir} from 'node:os';
 import {join} from 'node:path';
-import {eq} from 'drizzle-orm';
 import {memoryFileStore} from '../../src/adapters/files/memory';
 import type {Adapters} from '../../src/app/adapters';
 import {startServer} from '../../src/app/server';
 import {readSettings} from '../../src/config/settings';
-import {users} from '../../src/database/schema';
-import {updateBadge} from '../../src/features/badges/lifecycle';
-import {addDocument, writePicture} from '../../src/features/documents/storage';
-import {makeThumbnail} from '../../src/features/documents/thumbnail';
-import {indexHolder} from '../../src/features/holders/searchIndex';
-import {addGate} from '../../src/features/scans/gates';
+import {addGate} from '../../src/features/admin/gates';
+import {COMMAND_LINE} from '../../src/platform/actor';
 import type {Mail} from '../../src/ports/mailer';
 import {drawPortrait} from '../../src/specimens/drawnPortrait';
 import {httpClient} from './client';
 import {createTestDatabase, POSTGRES_URL} from './database';
+import {activateHolder} from './holders';
 
 /** The stand-in, in this process, on a clock that moves only when told to. Its mail and files can be looked at. */
 export const startTestServer = async (replaced: Partial<Adapters> = {}) => {
@@ -68,16 +64,11 @@ export const startTestServer = async (replaced: Partial<Adapters> = {}) => {
     /** A holder with an active badge, made without going through verification. */
     async activeHolder({name = 'AMINE TESTI', ...registration}: {name?: string} & Parameters<typeof register>[0] = {}) {
       const holder = await register(registration);
-      const jpeg = await (portrait ??= drawPortrait(2));
-      const picture = {...(await writePicture(services, jpeg)), thumbnail: await makeThumbnail(services.keys, jpeg)};
-      const {id} = await addDocument(services, {...picture, userId: holder.id, kind: 'portrait', portraitState: 'accepted'});
-      await services.db.update(users).set({kycStatus: 'approved', name}).where(eq(users.id, holder.id));
-      await indexHolder(services, holder.id);
-      await updateBadge(services, holder.id, {verified: true, portraitId: id});
+      await activateHolder(services, holder.id, name, await (portrait ??= drawPortrait(2)));
       return {...holder, code: async (): Promise<string> => (await holder.get('/badge/windows')).body.windows[0].code};
     },
     gate: async ({name = randomUUID(), zone = '', institution = 'DEMO'} = {}) =>
-      httpClient(url, await addGate(services, {institutionId: institutionIds[institution], name, zone})),
+      httpClient(url, await addGate(services, COMMAND_LINE, {institution, name, zone})),
     async close() {
       await close();
       await database?.drop();

@@ -1,25 +1,20 @@
 import {randomBytes, randomUUID} from 'node:crypto';
 import {join} from 'node:path';
-import {eq} from 'drizzle-orm';
-import {systemClock} from '../../src/adapters/clock';
-import {diskFileStore} from '../../src/adapters/files/disk';
-import {openDatabase} from '../../src/app/storage';
-import {filesFolder, readSettings} from '../../src/config/settings';
+import {commandServices, openDatabase} from '../../src/app/storage';
+import {readSettings} from '../../src/config/settings';
 import {openKeyring} from '../../src/crypto/keyring';
-import {users} from '../../src/database/schema';
-import {createAccount} from '../../src/features/auth/accounts';
+import {addGate} from '../../src/features/admin/gates';
+import {addInstitution} from '../../src/features/admin/institutions';
+import {createAccount} from '../../src/features/auth/register';
 import {startSession} from '../../src/features/auth/sessions';
-import {updateBadge} from '../../src/features/badges/lifecycle';
-import {addDocument, writePicture} from '../../src/features/documents/storage';
-import {makeThumbnail} from '../../src/features/documents/thumbnail';
-import {indexHolder} from '../../src/features/holders/searchIndex';
-import {addInstitution} from '../../src/features/institutions/institutions';
-import {addGate} from '../../src/features/scans/gates';
+import {COMMAND_LINE} from '../../src/platform/actor';
+import {inTransaction} from '../../src/platform/transaction';
 import type {Services} from '../../src/ports/services';
 import {drawPortrait} from '../../src/specimens/drawnPortrait';
 import {httpClient} from './client';
 import type {InstalledCommand} from './command';
 import {createTestDatabase, queryOnce} from './database';
+import {activateHolder} from './holders';
 import {startSmtpServer} from './smtp';
 
 /** The settings of a new installation: an empty database, a relay on loopback, a data folder that is not there yet. */
@@ -53,22 +48,23 @@ export const openSite = async (command: InstalledCommand, options?: Parameters<t
   const settings = readSettings(site.env);
   const {db, close} = await openDatabase(settings);
   const keys = await openKeyring(db, site.env.BADGE_SECRET);
-  const services = {db, keys, clock: systemClock, files: diskFileStore(filesFolder(settings))} as Services;
-  const {id: institutionId} = await addInstitution(services, {code: 'UNI', name: 'Université Fictive', open: true, yearEnd: '2099-08-31'});
+  const services = {...commandServices(db, settings), keys} as Services;
+  const {id: institutionId} = await addInstitution(services, COMMAND_LINE, {
+    code: 'UNI',
+    name: 'Université Fictive',
+    open: true,
+    yearEnd: '2099-08-31',
+  });
 
   /** A caller, who can reach either process, also after it has been replaced. */
   const callerWith = (token?: string) => ({token, on: (index: number) => httpClient(servers[index % 2].url, token)});
   const addUser = async (role: 'student' | 'operator' | 'reviewer') => {
-    const account = await createAccount(services, {email: `${randomUUID().slice(0, 8)}@uni.test`, institutionId, role});
-    return {...account, ...callerWith(await startSession(services, account))};
+    const account = await inTransaction(services, tx => createAccount(tx, {email: `${randomUUID().slice(0, 8)}@uni.test`, institutionId, role}));
+    return {...account, ...callerWith(await inTransaction(services, tx => startSession(tx, account)))};
   };
   const addHolder = async (number: number) => {
     const [holder, name, portrait] = [await addUser('student'), `HOLDER ${number}`, await drawPortrait(number)];
-    const picture = {...(await writePicture(services, portrait)), thumbnail: await makeThumbnail(keys, portrait)};
-    const {id: portraitId} = await addDocument(services, {...picture, userId: holder.id, kind: 'portrait', portraitState: 'accepted'});
-    await db.update(users).set({kycStatus: 'approved', name}).where(eq(users.id, holder.id));
-    await indexHolder(services, holder.id);
-    await updateBadge(services, holder.id, {verified: true, portraitId});
+    const portraitId = await activateHolder(services, holder.id, name, portrait);
     const {windows} = (await holder.on(0).get('/badge/windows')).body;
     /** As a phone shows it, with no call to the server. */
     const code = (): string => windows.find(({window}) => window === Math.floor(Date.now() / 30_000)).code;
@@ -82,7 +78,7 @@ export const openSite = async (command: InstalledCommand, options?: Parameters<t
     addUser,
     nobody: callerWith(),
     addHolders: (count: number) => Promise.all(Array.from({length: count}, (_, index) => addHolder(index + 1))),
-    addGate: async () => callerWith(await addGate(services, {institutionId, name: randomUUID()})),
+    addGate: async () => callerWith(await addGate(services, COMMAND_LINE, {institution: 'UNI', name: randomUUID()})),
     async close() {
       await Promise.all([close(), ...servers.map(server => server.stop())]);
       await site.close();

@@ -1,7 +1,7 @@
 import sharp from 'sharp';
 import {describe, expect, test, vi} from 'vitest';
 import {Refusal} from '../../src/errors/refusal';
-import {DAILY_CAPS} from '../../src/features/documents/dailyCap';
+import {DAILY_CAPS} from '../../src/platform/dailyCap';
 import {pictureOf} from '../../src/features/documents/queries';
 import {DAY, MINUTE} from '../../src/time/durations';
 import {holdNext, PHOTO, plainPicture, refusal, useVerificationServer} from './applicants';

@@ -1,7 +1,7 @@
 import {expect, test} from 'vitest';
 import {documents} from '../../src/database/schema';
 import {dropAllEvidence} from '../../src/features/verification/retention';
-import {inTransaction} from '../../src/ports/services';
+import {inTransaction} from '../../src/platform/transaction';
 import {DAY} from '../../src/time/durations';
 import {useVerificationServer, withSteps, type Applicant} from './applicants';
 

@@ -2,9 +2,10 @@
 import {availableParallelism} from 'node:os';
 import type {Services} from '../../ports/services';
 import {MINUTE} from '../../time/durations';
+import type {Reencode} from '../intake/reencode';
 import {createPool, type PoolSettings} from './pool';
 
-export type Models = Pick<Services, 'cardReader' | 'faces' | 'reencode'> & {close(): Promise<void>};
+export type Models = Pick<Services, 'cardReader' | 'faces'> & {reencode: Reencode; close(): Promise<void>};
 
 /** Faces have workers of their own: a frame is answered in a moment, and must not wait behind a card that takes seconds. */
 const FACES = {kind: 'faces', niceness: 5, timeoutMs: MINUTE, backlog: 32} as const;

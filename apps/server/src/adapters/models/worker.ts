@@ -1,6 +1,6 @@
 /** A model worker's process. It alone loads the runtime, and answers one call at a time. */
 import sharp from 'sharp';
-import {reencode} from './pictures';
+import {reencode} from '../intake/reencode';
 import type {ModelCall, ModelReply, WorkerKind} from './protocol';
 
 const LOADERS: Record<WorkerKind, () => Promise<object>> = {

@@ -8,12 +8,15 @@ export const auditLog = pgTable(
   {
     id: bigint({mode: 'number'}).primaryKey().generatedAlwaysAsIdentity(),
     institutionId: uuid().notNull(),
-    reviewerId: uuid()
+    /** A `user` has an id. The command line and the server have none. */
+    actorKind: text({enum: ['user', 'command', 'server']})
       .notNull()
-      .references(() => users.id),
+      .default('user'),
+    actorId: uuid().references(() => users.id, {onDelete: 'set null'}),
     holderId: uuid().references(() => users.id, {onDelete: 'set null'}),
     action: text({enum: AUDIT_ACTIONS}).notNull(),
+    reason: text(),
     at: instant().notNull(),
   },
-  table => [index().on(table.institutionId, table.id), index().on(table.holderId), index().on(table.reviewerId)],
+  table => [index().on(table.institutionId, table.id), index().on(table.holderId), index().on(table.actorId)],
 );

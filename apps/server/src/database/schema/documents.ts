@@ -35,4 +35,9 @@ export const documents = pgTable(
 );
 
 /** Files that no document owns: one being written, or one whose document is gone. A crash at any point leaves no file unaccounted for. */
-export const looseFiles = pgTable('loose_files', {storageKey: uuid().primaryKey(), sweepAfter: instant().notNull()});
+export const looseFiles = pgTable('loose_files', {
+  storageKey: uuid().primaryKey(),
+  sweepAfter: instant().notNull(),
+  /** When the store last refused to remove the file. */
+  failedAt: instant(),
+});

@@ -1,7 +1,8 @@
 import {index, integer, pgTable, text} from 'drizzle-orm/pg-core';
 import {bytes, instant} from './columns';
 
-export const settings = pgTable('settings', {name: text().primaryKey(), value: text().notNull()});
+/** Facts about this installation as a whole, each under a name. */
+export const installation = pgTable('settings', {name: text().primaryKey(), value: text().notNull()});
 
 export const keys = pgTable('keys', {purpose: text().primaryKey(), wrapped: bytes().notNull()});
 

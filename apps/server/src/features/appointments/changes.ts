@@ -1,36 +1,35 @@
-/** Each of these runs within a transaction. */
-import type {Appointment, appointmentApi, Received} from '@badge/contract';
+import {appointmentApi, type Appointment, type Received} from '@badge/contract';
 import {and, eq, not} from 'drizzle-orm';
 import {onlyRow} from '../../database/database';
 import {appointments} from '../../database/schema';
 import {notFound} from '../../errors/refusal';
 import type {Caller} from '../../http/caller';
 import type {MessageKey} from '../../localization/messages';
-import type {Services} from '../../ports/services';
-import {holdHolder} from '../holders/queries';
-import {notifyHolder} from '../notifications/notify';
+import {lockHolder} from '../../platform/lockedHolder';
+import type {Transaction} from '../../platform/transaction';
+import {notifyHolder} from '../notifications';
 import {appointmentNotice, describeAppointment} from './describe';
 import {visibleTo} from './list';
 import {writeReminders} from './reminders';
 import {askedStart, checkedStart, holderChange, reviewerChange, type AppointmentChange, type StoredAppointment} from './rules';
 
 /** One that is already within the holder's lead time is reminded of at once. */
-const announce = async (services: Services, news: MessageKey, appointment: StoredAppointment): Promise<void> => {
-  await notifyHolder(services, appointment.userId, appointmentNotice(news, appointment));
-  await writeReminders(services, eq(appointments.id, appointment.id));
+const announce = async (tx: Transaction, message: MessageKey, appointment: StoredAppointment): Promise<void> => {
+  await notifyHolder(tx, appointment.userId, appointmentNotice(message, appointment));
+  await writeReminders(tx, eq(appointments.id, appointment.id));
 };
 
 /** Asking for one that the holder already has returns it, so a retry is safe. The holder's lock orders two that race. */
 export const createAppointment = async (
-  services: Services,
+  tx: Transaction,
   {id: createdBy, institutionId}: Caller,
   details: Received<typeof appointmentApi.create>['body'],
 ): Promise<Appointment> => {
   const {userId, place, purpose} = details;
-  const createdAt = services.clock.now();
-  const holder = await holdHolder(services, institutionId, userId);
+  const createdAt = tx.clock.now();
+  const {holder} = await lockHolder(tx, {userId, institutionId});
   const startsAt = checkedStart(askedStart(details), createdAt);
-  const [twin] = await services.db
+  const [twin] = await tx.db
     .select()
     .from(appointments)
     .where(
@@ -45,14 +44,14 @@ export const createAppointment = async (
   if (twin) return describeAppointment(twin, holder);
 
   const appointment = onlyRow(
-    await services.db.insert(appointments).values({userId, institutionId, createdBy, createdAt, startsAt, place, purpose}).returning(),
+    await tx.db.insert(appointments).values({userId, institutionId, createdBy, createdAt, startsAt, place, purpose}).returning(),
   );
-  await announce(services, 'appointment_created', appointment);
+  await announce(tx, 'appointment_created', appointment);
   return describeAppointment(appointment, holder);
 };
 
-export const changeAppointment = async (services: Services, caller: Caller, id: string, change: AppointmentChange): Promise<Appointment> => {
-  const {db, clock} = services;
+export const changeAppointment = async (tx: Transaction, caller: Caller, id: string, change: AppointmentChange): Promise<Appointment> => {
+  const {db, clock} = tx;
   const thisOne = eq(appointments.id, id);
   const [found] = await db
     .select({userId: appointments.userId})
@@ -60,11 +59,11 @@ export const changeAppointment = async (services: Services, caller: Caller, id: 
     .where(and(thisOne, visibleTo(caller)));
   if (!found) throw notFound('appointment');
   // Read again under the holder's lock, so that a confirmation cannot undo a cancellation that it raced with.
-  const holder = await holdHolder(services, caller.institutionId, found.userId);
+  const {holder} = await lockHolder(tx, found.userId);
   const current = onlyRow(await db.select().from(appointments).where(thisOne));
 
-  const {set, news} = (caller.kind === 'holder' ? holderChange : reviewerChange)(current, change, clock.now());
+  const {set, message} = (caller.kind === 'holder' ? holderChange : reviewerChange)(current, change, clock.now());
   const appointment = onlyRow(await db.update(appointments).set(set).where(thisOne).returning());
-  if (news) await announce(services, news, appointment);
+  if (message) await announce(tx, message, appointment);
   return describeAppointment(appointment, holder);
 };

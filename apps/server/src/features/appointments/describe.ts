@@ -1,8 +1,8 @@
 import type {Appointment} from '@badge/contract';
-import type {users} from '../../database/schema';
+import {users} from '../../database/schema';
 import type {MessageKey} from '../../localization/messages';
 import {toCampusTime} from '../../time/campus';
-import type {Notice} from '../notifications/notify';
+import type {Notice} from '../notifications';
 import type {StoredAppointment} from './rules';
 
 export const describeAppointment = (

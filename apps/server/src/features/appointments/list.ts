@@ -15,8 +15,8 @@ const cursorSchema = z.tuple([cursorInstant, z.uuid()]);
 export const visibleTo = (caller: Caller): SQL =>
   caller.kind === 'holder' ? eq(appointments.userId, caller.id) : eq(appointments.institutionId, caller.institutionId);
 
-/** Each stretch is one range of an index. Joined by `or`, they would make the past view step over every upcoming appointment. */
-const stretchesOf = (view: ListQuery['view'], now: Date): (SQL | undefined)[] =>
+/** Each condition is one range of an index. Joined by `or`, they would make the past view step over every upcoming appointment. */
+const rangesOf = (view: ListQuery['view'], now: Date): (SQL | undefined)[] =>
   ({
     all: [eq(closed, true), eq(closed, false)],
     upcoming: [and(eq(closed, false), gt(startsAt, now))],
@@ -37,11 +37,11 @@ export const listAppointments = async (
     userId ? eq(appointments.userId, userId) : undefined,
     last && sql`(${startsAt}, ${id}) ${beyond} (${last[0].toISOString()}, ${last[1]})`,
   );
-  const candidates = stretchesOf(view, clock.now()).map(stretch =>
+  const candidates = rangesOf(view, clock.now()).map(range =>
     db
       .select({id})
       .from(appointments)
-      .where(and(wanted, stretch))
+      .where(and(wanted, range))
       .orderBy(...order)
       .limit(limit + 1),
   );

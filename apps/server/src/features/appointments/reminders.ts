@@ -1,17 +1,17 @@
 import {REMINDER_LEADS_MINUTES} from '@badge/contract';
 import {and, eq, gt, lte, not, sql, type SQL} from 'drizzle-orm';
 import {appointments, users} from '../../database/schema';
-import type {Services} from '../../ports/services';
+import type {Transaction} from '../../platform/transaction';
 import {after, MINUTE} from '../../time/durations';
-import {addNotification} from '../notifications/notify';
+import {addNotification} from '../notifications';
 import {appointmentNotice} from './describe';
 
 export const REMINDER_BATCH = 200;
 const LONGEST_LEAD_MS = Math.max(...REMINDER_LEADS_MINUTES) * MINUTE;
 
-/** Call it within a transaction. Writes a batch of the reminders that are due, each once, and returns how many. */
-export const writeReminders = async (services: Services, among?: SQL): Promise<number> => {
-  const {db, clock} = services;
+/** Writes a batch of the reminders that are due, each once, and returns how many. */
+export const writeReminders = async (tx: Transaction, among?: SQL): Promise<number> => {
+  const {db, clock} = tx;
   const now = clock.now();
   const {id, startsAt, closed, reminded} = appointments;
   const lead = db.select({minutes: users.reminderLeadMinutes}).from(users).where(eq(users.id, appointments.userId));
@@ -32,7 +32,7 @@ export const writeReminders = async (services: Services, among?: SQL): Promise<n
     .for('no key update', {skipLocked: true});
   for (const appointment of due) {
     await db.update(appointments).set({reminded: true}).where(eq(id, appointment.id));
-    await addNotification(services, appointment.userId, appointmentNotice('appointment_reminder', appointment));
+    await addNotification(tx, appointment.userId, appointmentNotice('appointment_reminder', appointment));
   }
   return due.length;
 };

@@ -1,6 +1,6 @@
 import {appointmentApi} from '@badge/contract';
 import type {Routes} from '../../http/router';
-import {inTransaction} from '../../ports/services';
+import {inTransaction} from '../../platform/transaction';
 import {changeAppointment, createAppointment} from './changes';
 import {listAppointments} from './list';
 

@@ -9,10 +9,10 @@ import {after, DAY} from '../../time/durations';
 export type StoredAppointment = typeof appointments.$inferSelect;
 export type AppointmentChange = Received<typeof appointmentApi.update>['body'];
 
-export interface Outcome {
+export interface AppointmentUpdate {
   set: Partial<Pick<StoredAppointment, 'startsAt' | 'place' | 'purpose' | 'state' | 'note' | 'reminded'>>;
   /** What the holder is told. */
-  news?: MessageKey;
+  message?: MessageKey;
 }
 
 const FURTHEST_YEARS = 5;
@@ -35,7 +35,7 @@ export const checkedStart = (startsAt: Date | undefined, now: Date): Date => {
   return startsAt;
 };
 
-export const holderChange = (appointment: StoredAppointment, {state, note, ...details}: AppointmentChange, now: Date): Outcome => {
+export const holderChange = (appointment: StoredAppointment, {state, note, ...details}: AppointmentChange, now: Date): AppointmentUpdate => {
   if (Object.keys(details).length > 0 || (state !== 'confirmed' && state !== 'reschedule_requested'))
     throw notAllowed('A holder sets state to confirmed, or to reschedule_requested with a note.');
   if (appointment.closed || appointment.startsAt <= now) throw closed();
@@ -44,7 +44,7 @@ export const holderChange = (appointment: StoredAppointment, {state, note, ...de
   return {set: {state, note}};
 };
 
-export const reviewerChange = (appointment: StoredAppointment, change: AppointmentChange, now: Date): Outcome => {
+export const reviewerChange = (appointment: StoredAppointment, change: AppointmentChange, now: Date): AppointmentUpdate => {
   if (Object.keys(change).length === 0) throw invalid('Give state, startsAt, localStartsAt, place or purpose.');
   const {state, note, place = appointment.place, purpose = appointment.purpose} = change;
   if (note || state === 'confirmed' || state === 'reschedule_requested')
@@ -59,12 +59,12 @@ export const reviewerChange = (appointment: StoredAppointment, change: Appointme
   }
   if (state === 'done' || state === 'cancelled') {
     if (edited) throw notAllowed('Close an appointment, or change it, but not both at once.');
-    return {set: {state}, news: state === 'cancelled' ? 'appointment_cancelled' : undefined};
+    return {set: {state}, message: state === 'cancelled' ? 'appointment_cancelled' : undefined};
   }
   const details = {place, purpose};
   const unanswered = {...details, state: 'scheduled', note: null} as const;
-  if (moved) return {set: {...unanswered, startsAt: checkedStart(asked, now), reminded: false}, news: 'appointment_changed'};
+  if (moved) return {set: {...unanswered, startsAt: checkedStart(asked, now), reminded: false}, message: 'appointment_changed'};
   // Giving the same time again answers a request to reschedule with a no.
-  if (appointment.state === 'reschedule_requested' && (asked || state)) return {set: unanswered, news: 'appointment_kept'};
-  return {set: details, news: edited ? 'appointment_changed' : undefined};
+  if (appointment.state === 'reschedule_requested' && (asked || state)) return {set: unanswered, message: 'appointment_kept'};
+  return {set: details, message: edited ? 'appointment_changed' : undefined};
 };

@@ -7,15 +7,21 @@ import {auditLog, users} from '../../database/schema';
 import type {Services} from '../../ports/services';
 import {toCampusTime} from '../../time/campus';
 
-const reviewers = alias(users, 'reviewers');
+const actors = alias(users, 'actors');
 
 export const listAudit = async ({db}: Services, institutionId: string, {cursor, limit}: PageQuery): Promise<Page<AuditEntry>> => {
   const {id, action, at} = auditLog;
   const last = readCursor(z.int(), cursor);
   const rows = await db
-    .select({id, action, at, reviewer: reviewers.email, holder: sql<string | null>`coalesce(${users.name}, ${users.email})`})
+    .select({
+      id,
+      action,
+      at,
+      reviewer: sql<string>`coalesce(${actors.email}, ${auditLog.actorKind})`,
+      holder: sql<string | null>`coalesce(${users.name}, ${users.email})`,
+    })
     .from(auditLog)
-    .innerJoin(reviewers, eq(reviewers.id, auditLog.reviewerId))
+    .leftJoin(actors, eq(actors.id, auditLog.actorId))
     .leftJoin(users, eq(users.id, auditLog.holderId))
     .where(and(eq(auditLog.institutionId, institutionId), last === undefined ? undefined : lt(id, last)))
     .orderBy(desc(id))

@@ -1,7 +1,20 @@
 import type {AuditAction} from '@badge/contract';
 import {auditLog} from '../../database/schema';
-import type {Caller} from '../../http/caller';
-import type {Services} from '../../ports/services';
+import type {Actor} from '../../platform/actor';
+import type {LockedHolder} from '../../platform/lockedHolder';
+import type {Writer} from '../../ports/services';
 
-export const recordAudit = async ({db, clock}: Services, reviewer: Caller, action: AuditAction, holderId: string): Promise<void> =>
-  void (await db.insert(auditLog).values({institutionId: reviewer.institutionId, reviewerId: reviewer.id, holderId, action, at: clock.now()}));
+export interface AuditRecord {
+  institutionId: string;
+  action: AuditAction;
+  /** The holder whom the action concerns, if there is one. */
+  holderId?: string;
+  reason?: string;
+}
+
+export const recordAudit = async ({db, clock}: Writer, actor: Actor, record: AuditRecord): Promise<void> =>
+  void (await db.insert(auditLog).values({...record, actorKind: actor.id === undefined ? actor.kind : 'user', actorId: actor.id, at: clock.now()}));
+
+/** Records an action on the holder who is locked. */
+export const recordAboutHolder = (tx: LockedHolder, actor: Actor, action: AuditAction, reason?: string): Promise<void> =>
+  recordAudit(tx, actor, {institutionId: tx.holder.institutionId, holderId: tx.holder.id, action, reason});

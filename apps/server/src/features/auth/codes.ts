@@ -2,19 +2,20 @@ import type {HolderRole, Language} from '@badge/contract';
 import {and, desc, eq, gt} from 'drizzle-orm';
 import {equalInConstantTime, keyedHash} from '../../crypto/tokens';
 import {onlyRow} from '../../database/database';
-import {spendRate, type RateLimit} from '../../database/rateLimit';
 import {emailCodes} from '../../database/schema';
 import {describeFault} from '../../errors/faults';
 import {Refusal} from '../../errors/refusal';
 import {renderMessage} from '../../localization/messages';
-import {inTransaction, type Services} from '../../ports/services';
+import {countUse, type RateLimit} from '../../platform/rateLimit';
+import {inTransaction} from '../../platform/transaction';
+import type {Services} from '../../ports/services';
 import {after, before, DAY, HOUR, MINUTE, secondsBetween} from '../../time/durations';
-import {takeTurn} from './lock';
+import {lockAddressUnlessBarred} from './lock';
 
 export type EmailCode = typeof emailCodes.$inferSelect;
 
 const CODE_LIFE_MS = 10 * MINUTE;
-/** Of codes that nobody has used. Signing in clears them. */
+/** These count the codes that nobody has used. Signing in clears them. */
 const ADDRESS_LIMITS = [
   {most: 5, periodMs: CODE_LIFE_MS},
   {most: 20, periodMs: DAY},
@@ -22,8 +23,8 @@ const ADDRESS_LIMITS = [
 /** A whole campus shares one IP address. */
 const NETWORK_LIMIT: RateLimit = {most: 60_000, periodMs: HOUR, code: 'too_many_requests', message: 'Too many sign-in requests from this network.'};
 
-export const spendNetworkRate = ({db, clock, keys}: Services, ip: string): Promise<void> =>
-  spendRate(db, clock.now(), `sign-in ${keyedHash(keys.emailCodes, ip)}`, NETWORK_LIMIT);
+export const countNetworkUse = ({db, clock, keys}: Services, ip: string): Promise<void> =>
+  countUse(db, clock.now(), `sign-in ${keyedHash(keys.emailCodes, ip)}`, NETWORK_LIMIT);
 
 const hashCode = ({keys}: Services, email: string, code: string): string => keyedHash(keys.emailCodes, `${email} ${code}`);
 
@@ -56,7 +57,7 @@ export const sendCode = async (services: Services, request: CodeRequest): Promis
   const {email, language = 'fr'} = request;
   const code = services.newEmailCode();
   const {id} = await inTransaction(services, async tx => {
-    await takeTurn(tx, email);
+    await lockAddressUnlessBarred(tx, email);
     refuseTooMany(await codesSince(tx, email, DAY), tx.clock.now());
     const row = {...request, codeHash: hashCode(tx, email, code), createdAt: tx.clock.now()};
     return onlyRow(await tx.db.insert(emailCodes).values(row).returning());

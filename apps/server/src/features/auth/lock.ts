@@ -2,6 +2,7 @@ import {eq} from 'drizzle-orm';
 import {onlyRow} from '../../database/database';
 import {emailCodes, signInLocks} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
+import type {Transaction} from '../../platform/transaction';
 import type {Services} from '../../ports/services';
 import {after, MINUTE, secondsBetween} from '../../time/durations';
 
@@ -10,18 +11,23 @@ export const LOCK_MS = 15 * MINUTE;
 
 export const lockedRefusal = (seconds: number): Refusal => new Refusal(429, 'locked', 'Too many wrong codes. Wait before trying again.', seconds);
 
-/** Makes every other request for this address wait until the transaction ends. Returns its wrong codes so far; refuses while it is locked. */
-export const takeTurn = async ({db, clock}: Services, email: string): Promise<number> => {
+/** Makes every other request for this address wait until the transaction ends. */
+export const lockAddress = async ({db, clock}: Transaction, email: string): Promise<typeof signInLocks.$inferSelect> => {
   const touchedAt = clock.now();
-  const {failures, lockedUntil} = onlyRow(
+  return onlyRow(
     await db.insert(signInLocks).values({email, touchedAt}).onConflictDoUpdate({target: signInLocks.email, set: {touchedAt}}).returning(),
   );
+};
+
+/** Returns the number of wrong codes so far, or refuses while there have been too many. */
+export const lockAddressUnlessBarred = async (tx: Transaction, email: string): Promise<number> => {
+  const {failures, lockedUntil, touchedAt} = await lockAddress(tx, email);
   if (lockedUntil && lockedUntil > touchedAt) throw lockedRefusal(secondsBetween(touchedAt, lockedUntil));
   return failures;
 };
 
-/** Returns its refusal: thrown, it would roll back the count. */
-export const countWrongCode = async ({db, clock}: Services, email: string, earlierFailures: number): Promise<Refusal> => {
+/** Returns the refusal and does not throw it, because that would roll back the count. */
+export const countWrongCode = async ({db, clock}: Transaction, email: string, earlierFailures: number): Promise<Refusal> => {
   const failures = earlierFailures + 1;
   const locks = failures >= TRIES;
   await db

@@ -1,6 +1,7 @@
 import {sql} from 'drizzle-orm';
-import {inTransaction, type Writer} from '../../ports/services';
-import {dropAllEvidence} from '../verification/retention';
+import {inTransaction} from '../../platform/transaction';
+import type {Writer} from '../../ports/services';
+import {dropAllEvidence} from '../verification';
 
 /** An empty schema that a restore leaves as a mark. Whatever opens the database next does the rest, so a crash in between loses nothing. */
 export const UNFINISHED_RESTORE = 'unfinished_restore';

@@ -3,8 +3,8 @@ import {and, eq, getTableColumns, isNotNull} from 'drizzle-orm';
 import {badges, documents, institutions, sessions, users} from '../../database/schema';
 import {notFound, Refusal} from '../../errors/refusal';
 import type {Routes} from '../../http/router';
+import {thumbnailUri} from '../../pictures/dataUri';
 import {campusDate} from '../../time/campus';
-import {thumbnailUri} from '../documents/thumbnail';
 import {signBadgeCode} from './signing';
 import {standingOf} from './standing';
 

@@ -3,13 +3,13 @@ import type {PortraitState} from '@badge/contract';
 import {and, eq, ne} from 'drizzle-orm';
 import {badges, documents, identities} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
+import {cutOut, makeThumbnail} from '../../pictures/thumbnail';
+import type {LockedHolder} from '../../platform/lockedHolder';
+import {askModel, tryModel} from '../../platform/models';
 import type {Services} from '../../ports/services';
-import {updateBadge} from '../badges/lifecycle';
-import {askModel, tryModel} from './askModel';
-import {keepPicture} from './keep';
+import {updateBadge} from '../badges';
 import {findDocument, ownedBy, pictureOf} from './queries';
-import {addDocument, discardDocuments, type StoredDocument} from './storage';
-import {cutOut, makeThumbnail} from './thumbnail';
+import {addDocument, discardDocuments, keepPicture, type StoredDocument} from './storage';
 
 interface VerifiedFace {
   verified: boolean;
@@ -33,11 +33,11 @@ export const verifiedFaceOf = async ({db}: Pick<Services, 'db'>, userId: string)
 export const findNewPortrait = (services: Pick<Services, 'db'>, userId: string): Promise<StoredDocument | undefined> =>
   findDocument(services, ownedBy(userId, 'portrait'), ne(documents.portraitState, 'accepted'));
 
-/** An accepted portrait replaces every other. One that is not leaves the badge as it is. Call it within `withHolder`. */
-export const placePortrait = async (tx: Services, {id, userId}: StoredDocument, portraitState: PortraitState): Promise<void> => {
+/** An accepted portrait replaces every other. One that is not leaves the badge as it is. */
+export const placePortrait = async (tx: LockedHolder, {id, userId}: StoredDocument, portraitState: PortraitState): Promise<void> => {
   const accepted = portraitState === 'accepted';
   await tx.db.update(documents).set({portraitState}).where(eq(documents.id, id));
-  if (accepted) await updateBadge(tx, userId, {portraitId: id});
+  if (accepted) await updateBadge(tx, {portraitId: id});
   await discardDocuments(tx, and(ownedBy(userId, 'portrait'), ne(documents.id, id), accepted ? undefined : ne(documents.portraitState, 'accepted')));
 };
 
@@ -60,7 +60,7 @@ export const addPortrait = async (
     if (retried || face.referenceId !== referenceId) return retried;
     const ifVerified = check?.match === 'match' ? 'accepted' : 'waiting';
     const portraitState = face.verified ? ifVerified : 'unchecked';
-    const portrait = await addDocument(tx, {...file, userId, uploadId, kind: 'portrait', portraitState, thumbnail});
+    const portrait = await addDocument(tx, {...file, uploadId, kind: 'portrait', portraitState, thumbnail});
     await placePortrait(tx, portrait, portraitState);
     return portrait;
   });
@@ -79,8 +79,15 @@ export const addPortraitFromSelfie = async (services: Services, userId: string):
   const thumbnail = await makeThumbnail(services.keys, picture);
   return keepPicture(services, userId, picture, async (tx, file) => {
     if ((await verifiedFaceOf(tx, userId)).selfieId !== selfieId) throw noSelfie;
-    const portrait = await addDocument(tx, {...file, userId, kind: 'portrait', portraitState: 'accepted', thumbnail});
+    const portrait = await addDocument(tx, {...file, kind: 'portrait', portraitState: 'accepted', thumbnail});
     await placePortrait(tx, portrait, 'accepted');
     return portrait;
   });
+};
+
+/** One portrait stays, off the badge, to be compared with the face of the next verification. */
+export const uncheckPortrait = async (tx: LockedHolder): Promise<void> => {
+  const portraits = ownedBy(tx.holder.id, 'portrait');
+  if ((await tx.db.$count(documents, portraits)) > 1) await discardDocuments(tx, and(portraits, eq(documents.portraitState, 'waiting')));
+  await tx.db.update(documents).set({portraitState: 'unchecked'}).where(portraits);
 };

@@ -1,8 +1,9 @@
 import type {DocumentKind, HolderDocument} from '@badge/contract';
 import {and, eq, sql, type SQL} from 'drizzle-orm';
 import {cases, documents} from '../../database/schema';
-import type {Services} from '../../ports/services';
-import {readPicture, type StoredDocument} from './storage';
+import {readPicture} from '../../pictures/storage';
+import type {Services, Writer} from '../../ports/services';
+import type {StoredDocument} from './storage';
 
 export const ownedBy = (userId: string, kind: DocumentKind): SQL | undefined => and(eq(documents.userId, userId), eq(documents.kind, kind));
 
@@ -29,3 +30,6 @@ export const describeDocument = ({id, kind, uploadedAt, portraitState}: StoredDo
   uploadedAt: uploadedAt.toISOString(),
   portraitState: portraitState ?? undefined,
 });
+
+export const listDocuments = ({db}: Writer, userId: string): Promise<StoredDocument[]> =>
+  db.select().from(documents).where(eq(documents.userId, userId)).orderBy(documents.position);

@@ -3,12 +3,13 @@ import {and, eq} from 'drizzle-orm';
 import {documents, users} from '../../database/schema';
 import {notFound, Refusal} from '../../errors/refusal';
 import type {Routes} from '../../http/router';
-import {recordAudit} from '../audit/record';
-import {withinDailyCap} from './dailyCap';
-import {withHolder} from './holder';
+import {readPicture} from '../../pictures/storage';
+import {withinDailyCap} from '../../platform/dailyCap';
+import {withHolder} from '../../platform/lockedHolder';
+import {recordAudit} from '../audit';
 import {addPortraitFromSelfie} from './portrait';
-import {describeDocument, findDocument, isEvidence} from './queries';
-import {discardDocuments, readPicture, sweepFiles} from './storage';
+import {describeDocument, findDocument, isEvidence, listDocuments} from './queries';
+import {discardDocuments} from './storage';
 import {uploadDocument} from './upload';
 
 export const documentRoutes: Routes = (router, services) => {
@@ -22,10 +23,7 @@ export const documentRoutes: Routes = (router, services) => {
     describeDocument(await withinDailyCap(services, caller.id, 'uploads', () => addPortraitFromSelfie(services, caller.id))),
   );
 
-  router.answer(documentApi.list, async ({caller}) => {
-    const held = await db.select().from(documents).where(eq(documents.userId, caller.id)).orderBy(documents.position);
-    return {items: held.map(describeDocument)};
-  });
+  router.answer(documentApi.list, async ({caller}) => ({items: (await listDocuments(services, caller.id)).map(describeDocument)}));
 
   router.answer(documentApi.picture, async ({caller, params}) => {
     const isReviewer = caller.kind === 'reviewer';
@@ -37,7 +35,8 @@ export const documentRoutes: Routes = (router, services) => {
     const picture = found && (await readPicture(services, found.storageKey));
     if (!picture) throw notFound('document');
     // Every guard sees the portrait, so only the other pictures' views are recorded.
-    if (isReviewer && found.kind !== 'portrait') await recordAudit(services, caller, 'picture_viewed', found.userId);
+    if (isReviewer && found.kind !== 'portrait')
+      await recordAudit(services, caller, {institutionId: caller.institutionId, holderId: found.userId, action: 'picture_viewed'});
     return picture;
   });
 
@@ -51,6 +50,5 @@ export const documentRoutes: Routes = (router, services) => {
       }
       await discardDocuments(tx, named);
     });
-    await sweepFiles(services);
   });
 };

@@ -1,54 +1,40 @@
-/** Keeps document rows and their encrypted files in step, whenever the process stops. */
-import {randomUUID} from 'node:crypto';
-import {eq, inArray, lte, type SQL} from 'drizzle-orm';
-import {seal, unseal} from '../../crypto/seal';
+import type {SQL} from 'drizzle-orm';
 import {onlyRow} from '../../database/database';
-import {documents, looseFiles} from '../../database/schema';
-import type {Services, Writer} from '../../ports/services';
-import {after, HOUR} from '../../time/durations';
+import {documents} from '../../database/schema';
+import {claimFile, releaseFiles, withNewFile, type StoredFile} from '../../pictures/storage';
+import {withHolder, type LockedHolder} from '../../platform/lockedHolder';
+import type {Transaction} from '../../platform/transaction';
+import type {Services} from '../../ports/services';
 
 export type StoredDocument = typeof documents.$inferSelect;
-export type WrittenFile = Pick<StoredDocument, 'storageKey' | 'sizeBytes'>;
 
-/** Call it outside a transaction. Unless `addDocument` claims the file within an hour, it is swept. */
-export const writePicture = async ({db, clock, files, keys}: Services, jpeg: Buffer): Promise<WrittenFile> => {
-  const storageKey = randomUUID();
-  await db.insert(looseFiles).values({storageKey, sweepAfter: after(clock.now(), HOUR)});
-  await files.write(storageKey, seal(keys.pictures, jpeg));
-  return {storageKey, sizeBytes: jpeg.length};
-};
+/** Writes a picture, then lets `claim` make it a document under the holder's lock. If it does not, the file is removed. */
+export const keepPicture = <T>(
+  services: Services,
+  userId: string,
+  jpeg: Buffer,
+  claim: (tx: LockedHolder<Services>, file: StoredFile) => Promise<T>,
+): Promise<T> => withNewFile(services, jpeg, file => withHolder(services, userId, tx => claim(tx, file)));
 
-/** Call it within a transaction. */
-export const addDocument = async ({db, clock}: Services, document: Omit<typeof documents.$inferInsert, 'uploadedAt'>): Promise<StoredDocument> => {
-  await db.delete(looseFiles).where(eq(looseFiles.storageKey, document.storageKey));
+export const addDocument = async (
+  tx: LockedHolder,
+  document: Omit<typeof documents.$inferInsert, 'userId' | 'uploadedAt'>,
+): Promise<StoredDocument> => {
+  await claimFile(tx, document);
   return onlyRow(
-    await db
+    await tx.db
       .insert(documents)
-      .values({...document, uploadedAt: clock.now()})
+      .values({...document, userId: tx.holder.id, uploadedAt: tx.clock.now()})
       .returning(),
   );
 };
 
-export const readPicture = async ({files, keys}: Services, storageKey: string): Promise<Buffer | undefined> => {
-  const sealed = await files.read(storageKey);
-  return sealed && unseal(keys.pictures, sealed);
-};
-
-/** Call it within a transaction, and `sweepFiles` after the commit. */
-export const discardDocuments = async ({db, clock}: Writer, which: SQL | undefined): Promise<number> => {
-  const gone = await db.delete(documents).where(which).returning({storageKey: documents.storageKey});
-  if (gone.length > 0) await db.insert(looseFiles).values(gone.map(({storageKey}) => ({storageKey, sweepAfter: clock.now()})));
+/** Deletes the documents, and their files once the transaction commits. Returns how many there were. */
+export const discardDocuments = async (tx: Transaction, which: SQL | undefined): Promise<number> => {
+  const gone = await tx.db.delete(documents).where(which).returning({storageKey: documents.storageKey});
+  await releaseFiles(
+    tx,
+    gone.map(({storageKey}) => storageKey),
+  );
   return gone.length;
-};
-
-const SWEEP_BATCH = 500;
-
-export const sweepFiles = async (services: Services): Promise<void> => {
-  const {db, clock, files} = services;
-  const due = await db.select().from(looseFiles).where(lte(looseFiles.sweepAfter, clock.now())).limit(SWEEP_BATCH);
-  if (due.length === 0) return;
-  const storageKeys = due.map(({storageKey}) => storageKey);
-  await Promise.all(storageKeys.map(key => files.remove(key)));
-  await db.delete(looseFiles).where(inArray(looseFiles.storageKey, storageKeys));
-  if (due.length === SWEEP_BATCH) await sweepFiles(services);
 };

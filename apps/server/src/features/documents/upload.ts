@@ -1,21 +1,22 @@
-import {MAX_DIPLOMA_PAGES, type documentApi, type Received} from '@badge/contract';
+import {documentApi, MAX_DIPLOMA_PAGES, type Received} from '@badge/contract';
 import {and, desc, eq, inArray, not} from 'drizzle-orm';
 import {documents} from '../../database/schema';
 import {notFound, Refusal} from '../../errors/refusal';
+import {admitPicture} from '../../pictures/intake';
+import type {StoredFile} from '../../pictures/storage';
+import {withinDailyCap} from '../../platform/dailyCap';
+import type {LockedHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
 import {after} from '../../time/durations';
-import {KEEP_MS} from '../verification/cases';
-import {requireConsent} from '../verification/consent';
-import {withinDailyCap} from './dailyCap';
-import {admitPicture} from './intake';
-import {keepPicture} from './keep';
+import {requireConsent} from '../consents';
 import {addPortrait} from './portrait';
 import {findDocument, isEvidence, ownedBy} from './queries';
-import {addDocument, discardDocuments, type StoredDocument, type WrittenFile} from './storage';
+import {KEEP_MS} from './retention';
+import {addDocument, discardDocuments, keepPicture, type StoredDocument} from './storage';
 
 type Upload = Received<typeof documentApi.upload>['form'] & {userId: string};
 
-/** Of each side of the card, the photos kept that no case rests on. */
+/** For each side of the card, this many photos are kept beside those that a case rests on. */
 export const SPARE_CARD_PHOTOS = 4;
 
 const findEarlier = async (services: Services, {userId, uploadId, kind}: Upload): Promise<StoredDocument | undefined> => {
@@ -25,9 +26,9 @@ const findEarlier = async (services: Services, {userId, uploadId, kind}: Upload)
   return earlier;
 };
 
-const addCardPhoto = async (tx: Services, {userId, uploadId, kind}: Upload, file: WrittenFile): Promise<StoredDocument> => {
+const addCardPhoto = async (tx: LockedHolder<Services>, {userId, uploadId, kind}: Upload, file: StoredFile): Promise<StoredDocument> => {
   await requireConsent(tx, userId);
-  const photo = await addDocument(tx, {...file, userId, uploadId, kind, purgeAfter: after(tx.clock.now(), KEEP_MS.abandoned)});
+  const photo = await addDocument(tx, {...file, uploadId, kind, purgeAfter: after(tx.clock.now(), KEEP_MS.abandoned)});
   const surplus = tx.db
     .select({id: documents.id})
     .from(documents)
@@ -38,13 +39,13 @@ const addCardPhoto = async (tx: Services, {userId, uploadId, kind}: Upload, file
   return photo;
 };
 
-const addDiplomaPage = async (tx: Services, {userId, uploadId, kind, replaces}: Upload, file: WrittenFile): Promise<StoredDocument> => {
+const addDiplomaPage = async (tx: LockedHolder<Services>, {userId, uploadId, kind, replaces}: Upload, file: StoredFile): Promise<StoredDocument> => {
   const pages = await tx.db.select().from(documents).where(ownedBy(userId, kind));
   const replaced = pages.find(({id}) => id === replaces?.toLowerCase());
   if (replaces && !replaced) throw notFound('diploma page');
   if (replaced) await discardDocuments(tx, eq(documents.id, replaced.id));
   else if (pages.length >= MAX_DIPLOMA_PAGES) throw new Refusal(409, 'too_many_pages', `A diploma has at most ${MAX_DIPLOMA_PAGES} pages.`);
-  return addDocument(tx, {...file, userId, uploadId, kind, position: replaced?.position});
+  return addDocument(tx, {...file, uploadId, kind, position: replaced?.position});
 };
 
 const store = async (services: Services, upload: Upload, sent: Buffer): Promise<StoredDocument> => {

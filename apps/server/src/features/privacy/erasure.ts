@@ -1,34 +1,19 @@
-/** Both of these remove the files before they return. Should the process die first, the purge job does. */
-import {eq, like} from 'drizzle-orm';
-import {onlyRow} from '../../database/database';
-import {admissions, appointments, badges, documents, rateCounters, scanEvents, users} from '../../database/schema';
-import {inTransaction, type Services} from '../../ports/services';
-import {describeUser} from '../auth/accounts';
-import {resetSignIn} from '../auth/lock';
-import {discardDocuments, sweepFiles} from '../documents/storage';
-import {eraseVerification} from '../verification/erase';
+import {lockHolder, withHolder} from '../../platform/lockedHolder';
+import {inTransaction} from '../../platform/transaction';
+import type {Writer} from '../../ports/services';
+import {deleteUser, describeUser} from '../accounts';
+import {lockAddress} from '../auth';
+import {eraseVerification} from '../verification';
+import {ALL_DATA} from './allData';
 
-export const withdrawConsent = async (services: Services, userId: string): Promise<void> => {
-  await eraseVerification(services, userId);
-  await sweepFiles(services);
-};
+export const withdrawConsent = (services: Writer, userId: string): Promise<void> => withHolder(services, userId, eraseVerification);
 
-/** Rows with an `ownerId` go with the user; here are the others. Scan events and audit entries stay, linked to nobody. */
-export const deleteAccount = async (services: Services, userId: string): Promise<void> => {
-  const {email} = await describeUser(services, userId);
-  await inTransaction(services, async tx => {
-    const {db} = tx;
-    // Locks are taken in the order of a sign-in (address, then user) and of a reminder (appointment, then user's key).
-    await resetSignIn(tx, email);
-    await eraseVerification(tx, userId);
-    await db.delete(appointments).where(eq(appointments.userId, userId));
-    await discardDocuments(tx, eq(documents.userId, userId));
-
-    const badge = onlyRow(await db.delete(badges).where(eq(badges.userId, userId)).returning({id: badges.id}));
-    await db.update(scanEvents).set({badgeId: null}).where(eq(scanEvents.badgeId, badge.id));
-    await db.delete(admissions).where(eq(admissions.badgeId, badge.id));
-    await db.delete(rateCounters).where(like(rateCounters.name, `%${userId}%`));
-    await db.delete(users).where(eq(users.id, userId));
+/** Later features erase their part first, because their rows rest on those of earlier ones. */
+export const deleteAccount = (services: Writer, userId: string): Promise<void> =>
+  inTransaction(services, async unlocked => {
+    // A sign-in locks the address and then the user, so a deletion must take them in that order too.
+    await lockAddress(unlocked, (await describeUser(unlocked, userId)).email);
+    const tx = await lockHolder(unlocked, userId);
+    for (const {eraseHolder} of ALL_DATA.toReversed()) await eraseHolder(tx);
+    await deleteUser(tx);
   });
-  await sweepFiles(services);
-};

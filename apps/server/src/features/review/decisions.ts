@@ -3,15 +3,22 @@ import {and, eq, isNull} from 'drizzle-orm';
 import {badges, identities, users} from '../../database/schema';
 import {notFound, Refusal} from '../../errors/refusal';
 import type {Caller} from '../../http/caller';
+import {withHolder, type LockedHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
-import {recordAudit} from '../audit/record';
-import {revokeBadge} from '../badges/lifecycle';
-import {withHolder} from '../documents/holder';
-import {suspendUnlessSanctioned} from '../holders/sanctions';
-import {withApproval} from '../verification/approve';
-import {requireUnexpired} from '../verification/card';
-import {lastCase, moveCase, selfieIdOf, type Case} from '../verification/cases';
-import {hashIdNumber, lockIdNumber, lookUpIdNumbers, requireSameIdentity} from '../verification/idNumbers';
+import {recordAboutHolder} from '../audit';
+import {revokeBadge, suspendUnlessSanctioned} from '../badges';
+import {
+  hashIdNumber,
+  lastCase,
+  lockIdNumber,
+  lookUpIdNumbers,
+  moveCase,
+  requireSameIdentity,
+  requireUnexpired,
+  selfieIdOf,
+  withApproval,
+  type Case,
+} from '../verification';
 
 const REPLACED = 'Replaced: this ID number was approved for another account.';
 const CARRIED_OVER = 'Carried over: this ID number had a suspended or revoked badge.';
@@ -26,23 +33,24 @@ const caseInReview = async (services: Services, reviewer: Caller, userId: string
 };
 
 /** One person has one badge in an institution. A badge that is itself revoked replaces none. */
-const revokeOlderBadges = async (tx: Services, {userId, institutionId}: Case, idHash: string, meant: boolean): Promise<void> => {
-  const standing = await tx.db
+const revokeOlderBadges = async (tx: LockedHolder, reviewer: Caller, idHash: string, meant: boolean): Promise<void> => {
+  const {id: userId, institutionId} = tx.holder;
+  const owners = await tx.db
     .select({userId: identities.userId})
     .from(identities)
     .innerJoin(users, eq(users.id, identities.userId))
     .innerJoin(badges, eq(badges.userId, identities.userId))
     .where(and(eq(identities.idHash, idHash), eq(users.institutionId, institutionId), isNull(badges.revokedAt)));
-  if (!standing.some(owner => owner.userId === userId)) return;
+  if (!owners.some(owner => owner.userId === userId)) return;
   // A revocation is for good, so a slip in a typed number must not cause one.
-  if (standing.length > 1 && !meant) {
+  if (owners.length > 1 && !meant) {
     throw new Refusal(
       409,
       'id_in_use',
       "The typed ID number is another holder's. Check it, or send replacesOlderBadge to revoke that holder's badge.",
     );
   }
-  for (const owner of standing) if (owner.userId !== userId) await revokeBadge(tx, owner.userId, REPLACED);
+  for (const owner of owners) if (owner.userId !== userId) await revokeBadge(tx, reviewer, {id: owner.userId, institutionId}, REPLACED);
 };
 
 export const approveCase = async (
@@ -59,7 +67,7 @@ export const approveCase = async (
   // A reviewer who met the holder vouches for that person, and not for the frames of an earlier try.
   const selfieId = open.requestCause && typed.fields ? undefined : await selfieIdOf(services, open);
 
-  await withApproval(services, {userId, selfieId}, async (tx, _holder, approve) => {
+  await withApproval(services, {userId, selfieId}, async (tx, approve) => {
     await caseInReview(tx, reviewer, userId, open.id);
     await requireSameIdentity(tx, userId, idHash);
     await lockIdNumber(tx, idHash);
@@ -67,9 +75,9 @@ export const approveCase = async (
     const unseenDoubts = idHash === open.idHash ? [] : (await lookUpIdNumbers(tx, open.institutionId, [idHash]))(userId, idHash);
     await moveCase(tx, open.id, {state: 'approved'});
     await approve({fields, ocrConfidence: open.card?.confidence ?? null, livenessScore: open.livenessScore, reviewerId: reviewer.id});
-    await revokeOlderBadges(tx, open, idHash, typed.replacesOlderBadge ?? idHash === open.idHash);
-    await recordAudit(tx, reviewer, 'case_approved', userId);
-    if (unseenDoubts.includes('blocked_id')) await suspendUnlessSanctioned(tx, reviewer, userId, CARRIED_OVER);
+    await revokeOlderBadges(tx, reviewer, idHash, typed.replacesOlderBadge ?? idHash === open.idHash);
+    await recordAboutHolder(tx, reviewer, 'case_approved');
+    if (unseenDoubts.includes('blocked_id')) await suspendUnlessSanctioned(tx, reviewer, CARRIED_OVER);
   });
 };
 
@@ -83,6 +91,6 @@ export const rejectCase = async (
   await withHolder(services, userId, async tx => {
     await caseInReview(tx, reviewer, userId, id);
     await moveCase(tx, id, {state: 'rejected', holderReason: 'reviewer_rejected', reviewerNote: reason});
-    await recordAudit(tx, reviewer, 'case_rejected', userId);
+    await recordAboutHolder(tx, reviewer, 'case_rejected', reason);
   });
 };

@@ -5,13 +5,11 @@ import {readCursor, toPage} from '../../database/paging';
 import {badges, documents, identities, users} from '../../database/schema';
 import {notFound, Refusal} from '../../errors/refusal';
 import type {Caller} from '../../http/caller';
+import {withHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
-import {recordAudit} from '../audit/record';
-import {withHolder} from '../documents/holder';
-import {placePortrait} from '../documents/portrait';
-import {findDocument} from '../documents/queries';
-import {discardDocuments, sweepFiles} from '../documents/storage';
-import {notifyHolder} from '../notifications/notify';
+import {recordAboutHolder} from '../audit';
+import {discardDocuments, findDocument, placePortrait} from '../documents';
+import {notifyHolder} from '../notifications';
 
 const isWaiting = eq(documents.portraitState, 'waiting');
 
@@ -35,12 +33,12 @@ export const decidePortrait = async (services: Services, reviewer: Caller, id: s
   const portrait = await findDocument(services, named, eq(documents.kind, 'portrait'));
   if (!portrait) throw notFound('portrait');
 
-  await withHolder(services, portrait.userId, async (tx, holder) => {
+  await withHolder(services, portrait.userId, async tx => {
+    const {holder} = tx;
     if (holder.institutionId !== reviewer.institutionId) throw notFound('portrait');
     if (!(await findDocument(tx, named, isWaiting))) throw new Refusal(409, 'already_decided', 'This portrait does not wait for a reviewer.');
     await (approved ? placePortrait(tx, portrait, 'accepted') : discardDocuments(tx, named));
-    await recordAudit(tx, reviewer, approved ? 'portrait_approved' : 'portrait_rejected', holder.id);
+    await recordAboutHolder(tx, reviewer, approved ? 'portrait_approved' : 'portrait_rejected');
     await notifyHolder(tx, holder.id, {key: approved ? 'badge_portrait_accepted' : 'badge_portrait_rejected', targetRef: 'documents'});
   });
-  await sweepFiles(services);
 };

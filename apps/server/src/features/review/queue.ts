@@ -3,14 +3,11 @@ import {and, eq, gt, inArray} from 'drizzle-orm';
 import * as z from 'zod';
 import {readCursor, toPage} from '../../database/paging';
 import {cases, documents, users} from '../../database/schema';
+import type {Account} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
 import {campusDate, toCampusTime} from '../../time/campus';
-import type {Account} from '../auth/accounts';
-import type {Case} from '../verification/cases';
-import {isExpired} from '../verification/decision';
-import {lookUpIdNumbers} from '../verification/idNumbers';
-import {lookUpMembers} from '../verification/membership';
-import {fullName} from '../verification/names';
+import {lookUpMembers} from '../institutions';
+import {fullName, isExpired, lookUpIdNumbers, type Case} from '../verification';
 
 interface Waiting {
   open: Case;

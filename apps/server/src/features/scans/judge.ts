@@ -1,7 +1,6 @@
 import type {KeyObject} from 'node:crypto';
 import {isWindowAccepted, type BadgeCode, type Verdict} from '@badge/contract';
-import {isSignedBy} from '../badges/signing';
-import {standingOf, type StandingFacts} from '../badges/standing';
+import {isSignedBy, standingOf, type StandingFacts} from '../badges';
 
 export type Judgement = Pick<Verdict, 'result' | 'detail'>;
 

@@ -2,7 +2,7 @@
 import type {BadgeCode, CallerKind, HolderRole} from '@badge/contract';
 import type {ScanSql, Statement} from '../../database/database';
 import {before, MINUTE} from '../../time/durations';
-import type {StandingFacts} from '../badges/standing';
+import type {StandingFacts} from '../badges';
 import type {Judgement} from './judge';
 
 const RE_ENTRY_MS = 2 * MINUTE;

@@ -3,20 +3,20 @@ import {formatBadgeCode, scanApi, type Verdict} from '@badge/contract';
 import {DEADLOCK, faultCode, UNIQUE_VIOLATION} from '../../errors/faults';
 import {Refusal} from '../../errors/refusal';
 import {accessRefusal} from '../../http/caller';
+import {thumbnailUri} from '../../pictures/dataUri';
 import type {Services} from '../../ports/services';
 import {campusDate} from '../../time/campus';
 import {MINUTE, SECOND} from '../../time/durations';
-import {thumbnailUri} from '../documents/thumbnail';
 import {judgeCode, type ScanMoment} from './judge';
 import {readScanFacts, recordScans, type ScanFacts, type ScanRecord, type ScanRequest} from './queries';
 
 const RETRY_MS = MINUTE;
 
 /** A verdict, less what is settled later: whether a gate may open, and the holder's details. */
-type Outcome = Omit<Verdict, 'admit' | 'holder'>;
+type PartialVerdict = Omit<Verdict, 'admit' | 'holder'>;
 
 /** A new scan has a record to store; a retry has the first answer's `admit`. */
-type Plan = {facts: ScanFacts; outcome: Outcome} & ({record: ScanRecord; admit?: undefined} | {record?: undefined; admit: boolean});
+type Plan = {facts: ScanFacts; outcome: PartialVerdict} & ({record: ScanRecord; admit?: undefined} | {record?: undefined; admit: boolean});
 
 const fingerprintOf = ({code}: ScanRequest, {scannerId}: ScanFacts): string =>
   hash('sha256', `${scannerId} ${code ? formatBadgeCode(code) : ''}`, 'base64url').slice(0, 22);
@@ -37,7 +37,7 @@ const planScan = ({keys}: Services, request: ScanRequest, facts: ScanFacts, mome
   if (facts.fingerprint !== null) {
     const isRetry = facts.fingerprint === fingerprintOf(request, facts) && moment.nowMs - facts.receiptMs <= RETRY_MS;
     if (!isRetry) return new Refusal(409, 'scan_id_reused', 'This scanId belongs to another scan. Make a new one for each code.');
-    return {facts, outcome: JSON.parse(facts.outcome) as Outcome, admit: facts.admitted};
+    return {facts, outcome: JSON.parse(facts.outcome) as PartialVerdict, admit: facts.admitted};
   }
 
   const {result, detail} = judgeCode(keys.badgeSigning, request.code, facts.status === null ? undefined : facts, moment);
@@ -53,7 +53,7 @@ const planScan = ({keys}: Services, request: ScanRequest, facts: ScanFacts, mome
   return {facts, outcome, record};
 };
 
-const holderFor = ({keys}: Services, facts: ScanFacts, {result, detail}: Outcome): Verdict['holder'] =>
+const holderFor = ({keys}: Services, facts: ScanFacts, {result, detail}: PartialVerdict): Verdict['holder'] =>
   facts.kind === 'operator' && facts.status !== null && (result === 'valid' || result === 'suspended')
     ? {name: facts.name ?? '', role: facts.role, status: detail ?? 'active', portrait: thumbnailUri(keys, facts.thumbnail)}
     : undefined;

@@ -1,17 +1,13 @@
 import type {CardFields} from '@badge/contract';
-import {eq} from 'drizzle-orm';
-import {identities, users} from '../../database/schema';
+import {identities} from '../../database/schema';
+import {withHolder, type LockedHolder} from '../../platform/lockedHolder';
+import {tryModel} from '../../platform/models';
 import type {Services} from '../../ports/services';
-import type {Account} from '../auth/accounts';
-import {updateBadge} from '../badges/lifecycle';
-import {tryModel} from '../documents/askModel';
-import {withHolder} from '../documents/holder';
-import {findNewPortrait, placePortrait} from '../documents/portrait';
-import {pictureOf} from '../documents/queries';
-import {sweepFiles, type StoredDocument} from '../documents/storage';
-import {indexHolder} from '../holders/searchIndex';
+import {setVerifiedName} from '../accounts';
+import {updateBadge} from '../badges';
+import {findNewPortrait, pictureOf, placePortrait, type StoredDocument} from '../documents';
+import {membershipOf} from '../institutions';
 import {hashIdNumber} from './idNumbers';
-import {membershipOf} from './membership';
 import {fullName} from './names';
 
 export interface Approval {
@@ -22,9 +18,9 @@ export interface Approval {
 }
 
 /** Records the identity and issues the badge. A suspension or a revocation stays as it is. */
-type Grant = (approval: Approval) => Promise<void>;
+type Approve = (approval: Approval) => Promise<void>;
 
-interface Likeness {
+interface PortraitComparison {
   selfieId?: string;
   portrait?: StoredDocument;
   matches: boolean;
@@ -37,23 +33,23 @@ const matchesSelfie = async (services: Services, portraitId?: string, selfieId?:
   return check !== undefined && !check.problem && check.match === 'match';
 };
 
-const comparePortrait = async (services: Services, userId: string, selfieId?: string): Promise<Likeness> => {
+const comparePortrait = async (services: Services, userId: string, selfieId?: string): Promise<PortraitComparison> => {
   const portrait = await findNewPortrait(services, userId);
   return {selfieId, portrait, matches: (await tryModel(services, matchesSelfie(services, portrait?.id, selfieId))) ?? false};
 };
 
-const grant = async (tx: Services, holder: Account, {fields, ...decided}: Approval, {selfieId, portrait, matches}: Likeness): Promise<void> => {
-  const {db, clock} = tx;
+export const recordApproval = async (
+  tx: LockedHolder<Services>,
+  {fields, ...decided}: Approval,
+  {selfieId, portrait, matches}: PortraitComparison,
+): Promise<void> => {
+  const {db, clock, holder} = tx;
   const userId = holder.id;
   const decidedBy = decided.reviewerId ? ('reviewer' as const) : ('auto' as const);
   const identity = {...fields, ...decided, userId, idHash: hashIdNumber(tx, fields.idNumber), selfieId, decidedBy, decidedAt: clock.now()};
   await db.insert(identities).values(identity).onConflictDoUpdate({target: identities.userId, set: identity});
-  await db
-    .update(users)
-    .set({name: fullName(fields)})
-    .where(eq(users.id, userId));
-  await indexHolder(tx, userId);
-  await updateBadge(tx, userId, {verified: true, validUntil: (await membershipOf(tx, holder)).validUntil});
+  await setVerifiedName(tx, fullName(fields));
+  await updateBadge(tx, {verified: true, validUntil: (await membershipOf(tx, holder)).validUntil});
   if (portrait) await placePortrait(tx, portrait, matches ? 'accepted' : 'waiting');
 };
 
@@ -64,13 +60,13 @@ const grant = async (tx: Services, holder: Account, {fields, ...decided}: Approv
 export const withApproval = async (
   services: Services,
   {userId, selfieId}: {userId: string; selfieId?: string},
-  settle: (tx: Services, holder: Account, approve: Grant) => Promise<void>,
+  settle: (tx: LockedHolder<Services>, approve: Approve) => Promise<void>,
 ): Promise<void> => {
-  const likeness = await comparePortrait(services, userId, selfieId);
-  const portraitChanged = await withHolder(services, userId, async (tx, holder) => {
-    if ((await findNewPortrait(tx, userId))?.id !== likeness.portrait?.id) return true;
-    await settle(tx, holder, approval => grant(tx, holder, approval, likeness));
+  const comparison = await comparePortrait(services, userId, selfieId);
+  const portraitChanged = await withHolder(services, userId, async tx => {
+    if ((await findNewPortrait(tx, userId))?.id !== comparison.portrait?.id) return true;
+    await settle(tx, approval => recordApproval(tx, approval, comparison));
     return false;
   });
-  return portraitChanged ? withApproval(services, {userId, selfieId}, settle) : sweepFiles(services);
+  if (portraitChanged) await withApproval(services, {userId, selfieId}, settle);
 };

@@ -1,22 +1,21 @@
 import {randomInt, randomUUID} from 'node:crypto';
-import {MISSES_PER_PROMPT, PROMPTS, type FrameAnswer, type Hint, type Prompt, type Reply, type verificationApi} from '@badge/contract';
+import {MISSES_PER_PROMPT, PROMPTS, verificationApi, type FrameAnswer, type Hint, type Prompt, type Reply} from '@badge/contract';
 import {and, eq, gt, not} from 'drizzle-orm';
 import {onlyRow} from '../../database/database';
 import {challenges} from '../../database/schema';
-import {notFound, Refusal} from '../../errors/refusal';
+import {notFound, Refusal, refuseAsBroken} from '../../errors/refusal';
+import {admitFrame} from '../../pictures/intake';
+import type {StoredFile} from '../../pictures/storage';
+import {withinDailyCap} from '../../platform/dailyCap';
+import {withHolder, type LockedHolder} from '../../platform/lockedHolder';
+import {askModel} from '../../platform/models';
 import type {Services} from '../../ports/services';
 import {after, before, MINUTE} from '../../time/durations';
-import {askModel} from '../documents/askModel';
-import {withinDailyCap} from '../documents/dailyCap';
-import {withHolder} from '../documents/holder';
-import {admitFrame, refuseAsBroken} from '../documents/intake';
-import {keepPicture} from '../documents/keep';
-import {isEvidence, ownedBy, pictureOf} from '../documents/queries';
-import {addDocument, discardDocuments, sweepFiles, type WrittenFile} from '../documents/storage';
+import {requireConsent} from '../consents';
+import {addDocument, discardDocuments, isEvidence, KEEP_MS, keepPicture, ownedBy, pictureOf} from '../documents';
 import {requireAttempt} from './attempts';
 import {currentReading} from './card';
-import {KEEP_MS, requireNoOpenCase} from './cases';
-import {requireConsent} from './consent';
+import {requireNoOpenCase} from './cases';
 
 export type Challenge = typeof challenges.$inferSelect;
 
@@ -58,41 +57,46 @@ export const startChallenge = async (services: Services, userId: string): Promis
       return onlyRow(await tx.db.insert(challenges).values(fresh).returning());
     });
   });
-  await sweepFiles(services);
   return {id, prompt: FIRST_PROMPT, expiresAt: expiresAt.toISOString()};
 };
 
 /** For a frame whose prompt is not the current one: it changes nothing, and learns what became of that prompt. */
 const answerLate = ({prompts, frames}: Challenge, prompt: Prompt): FrameAnswer => ({accepted: prompt in frames, prompt: prompts[0] ?? null});
 
-/** What the model made of a frame: a hint, or the file that keeps it. */
-type Outcome = {hint: Hint; file?: undefined} | {hint?: undefined; file: WrittenFile};
-
-/** With a file, call it within `withHolder`. A miss is one statement, and needs no lock. */
-const recordFrame = async (services: Services, challenge: Challenge, prompt: Prompt, outcome: Outcome): Promise<FrameAnswer> => {
+/** Moves the challenge on by one frame. A `frameId` means that the frame was accepted, and a `hint` that it was missed. */
+const recordFrame = async (
+  services: Services,
+  challenge: Challenge,
+  prompt: Prompt,
+  frame: {hint?: Hint; frameId?: string},
+): Promise<FrameAnswer & {recorded?: true}> => {
   const {id, userId, misses} = challenge;
-  const {hint, file} = outcome;
-  const [now, frameId] = [services.clock.now(), randomUUID()];
-  const movesOn = file !== undefined || misses + 1 >= MISSES_PER_PROMPT;
+  const {hint, frameId} = frame;
+  const now = services.clock.now();
+  const movesOn = frameId !== undefined || misses + 1 >= MISSES_PER_PROMPT;
   const prompts = challenge.prompts.slice(movesOn ? 1 : 0);
   const [recorded] = await services.db
     .update(challenges)
     .set({
       prompts,
       misses: movesOn ? 0 : misses + 1,
-      frames: file && {...challenge.frames, [prompt]: frameId},
+      frames: frameId ? {...challenge.frames, [prompt]: frameId} : undefined,
       expiresAt: prompts.length === 0 ? after(now, SUBMIT_MS) : undefined,
     })
     .where(and(eq(challenges.id, id), eq(challenges.prompts, challenge.prompts), eq(challenges.misses, misses), gt(challenges.expiresAt, now)))
     .returning({id: challenges.id});
+  if (recorded) return {recorded: true, accepted: frameId !== undefined, hint, prompt: prompts[0] ?? null};
+  // While the model ran, the challenge ended or another frame was answered.
+  const latest = await liveChallenge(services, userId, id);
+  return latest.prompts[0] === prompt ? recordFrame(services, latest, prompt, frame) : answerLate(latest, prompt);
+};
 
-  if (!recorded) {
-    // While the model ran, the challenge ended or another frame was answered.
-    const latest = await liveChallenge(services, userId, id);
-    return latest.prompts[0] === prompt ? recordFrame(services, latest, prompt, outcome) : answerLate(latest, prompt);
-  }
-  if (file) await addDocument(services, {...file, id: frameId, userId, kind: 'selfie_frame', prompt, purgeAfter: after(now, KEEP_MS.abandoned)});
-  return {accepted: file !== undefined, hint, prompt: prompts[0] ?? null};
+const keepFrame = async (tx: LockedHolder<Services>, challenge: Challenge, prompt: Prompt, file: StoredFile): Promise<FrameAnswer> => {
+  const frameId = randomUUID();
+  const answer = await recordFrame(tx, challenge, prompt, {frameId});
+  if (answer.recorded)
+    await addDocument(tx, {...file, id: frameId, kind: 'selfie_frame', prompt, purgeAfter: after(tx.clock.now(), KEEP_MS.abandoned)});
+  return answer;
 };
 
 export const answerFrame = async (services: Services, userId: string, id: string, sent: {prompt?: Prompt; file: Buffer}): Promise<FrameAnswer> => {
@@ -107,6 +111,6 @@ export const answerFrame = async (services: Services, userId: string, id: string
     const check = await askModel(services, services.faces.checkFrame({prompt, picture, straight}));
     if (check === 'damaged') return refuseAsBroken();
     if (!check.accepted) return recordFrame(services, challenge, prompt, check);
-    return keepPicture(services, userId, check.picture, (tx, file) => recordFrame(tx, challenge, prompt, {file}));
+    return keepPicture(services, userId, check.picture, (tx, file) => keepFrame(tx, challenge, prompt, file));
   });
 };

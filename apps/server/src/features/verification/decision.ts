@@ -1,9 +1,7 @@
 /** The automatic decision. The server and `evaluate` both make it here. */
 import type {Finding, HolderReason} from '@badge/contract';
+import {APPROVE_FROM, REJECT_UNDER} from '../../config/thresholds';
 import type {SelfieJudgement} from '../../ports/faceAnalyser';
-
-const REJECT_UNDER = 0.6;
-const APPROVE_FROM = {ocr: 0.85, liveness: 0.8};
 
 export interface Facts {
   /** The campus date. */
@@ -14,7 +12,7 @@ export interface Facts {
   doubts?: Finding[];
 }
 
-export interface Outcome {
+export interface Decision {
   decision: 'approved' | 'manual_review' | 'rejected';
   reasons: Finding[];
   /** All that the holder is told. */
@@ -29,7 +27,7 @@ const isUnder = (score: number | undefined, threshold: number): boolean => score
 const whereTrue = <Key extends string>(tests: Partial<Record<Key, boolean>>): Key[] => (Object.keys(tests) as Key[]).filter(key => tests[key]);
 
 /** A fact that is missing counts neither way, but nothing is approved without all of them. */
-export const decide = ({today, card = {}, selfie = {}, doubts = []}: Facts): Outcome => {
+export const decide = ({today, card = {}, selfie = {}, doubts = []}: Facts): Decision => {
   const {livenessScore, face, findings = []} = selfie;
   const {idExpiry, ocrConfidence} = card;
   const expired = idExpiry !== undefined && isExpired(idExpiry, today);

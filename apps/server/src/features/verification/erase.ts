@@ -1,15 +1,13 @@
-import {EVIDENCE_KINDS} from '@badge/contract';
-import {and, eq, inArray, isNull} from 'drizzle-orm';
-import {badges, cases, challenges, consents, documents, erasedIdentities, identities, users} from '../../database/schema';
-import type {Writer} from '../../ports/services';
-import {isSanctioned, updateBadge} from '../badges/lifecycle';
-import {withHolder} from '../documents/holder';
-import {ownedBy} from '../documents/queries';
-import {discardDocuments} from '../documents/storage';
-import {indexHolder} from '../holders/searchIndex';
+import {and, eq} from 'drizzle-orm';
+import {badges, cases, challenges, documents, erasedIdentities, identities} from '../../database/schema';
+import type {LockedHolder} from '../../platform/lockedHolder';
+import {setVerifiedName} from '../accounts';
+import {isSanctioned, updateBadge} from '../badges';
+import {markConsentWithdrawn} from '../consents';
+import {discardDocuments, isRawPicture, uncheckPortrait} from '../documents';
 
 /** Once blocked, a hash stays so: erasing a second account with the same number clears nothing. */
-const forgetIdentity = async ({db}: Writer, userId: string): Promise<void> => {
+const forgetIdentity = async ({db, holder: {id: userId}}: LockedHolder): Promise<void> => {
   const [identity] = await db.delete(identities).where(eq(identities.userId, userId)).returning({idHash: identities.idHash});
   if (identity) {
     await db
@@ -22,30 +20,18 @@ const forgetIdentity = async ({db}: Writer, userId: string): Promise<void> => {
   }
 };
 
-/** One portrait stays, off the badge, to be compared with the face of the next verification. */
-const uncheckPortrait = async (tx: Writer, userId: string): Promise<void> => {
-  const portraits = ownedBy(userId, 'portrait');
-  if ((await tx.db.$count(documents, portraits)) > 1) await discardDocuments(tx, and(portraits, eq(documents.portraitState, 'waiting')));
-  await tx.db.update(documents).set({portraitState: 'unchecked'}).where(portraits);
-};
-
 /**
  * Ends the holder's consent, and erases the identity, the cases, the card photos and the frames. The badge stops.
- * The ID number's keyed hash stays, and so do the day's attempts. Call `sweepFiles` after the commit.
+ * The ID number's keyed hash stays, and so do the day's attempts.
  */
-export const eraseVerification = (services: Writer, userId: string): Promise<void> =>
-  withHolder(services, userId, async tx => {
-    const {db, clock} = tx;
-    await updateBadge(tx, userId, {verified: false, portraitId: null});
-    await forgetIdentity(tx, userId);
-    await db.delete(cases).where(eq(cases.userId, userId));
-    await db.delete(challenges).where(eq(challenges.userId, userId));
-    await discardDocuments(tx, and(eq(documents.userId, userId), inArray(documents.kind, EVIDENCE_KINDS)));
-    await uncheckPortrait(tx, userId);
-    await db.update(users).set({kycStatus: 'none', name: null}).where(eq(users.id, userId));
-    await indexHolder(tx, userId);
-    await db
-      .update(consents)
-      .set({withdrawnAt: clock.now()})
-      .where(and(eq(consents.userId, userId), isNull(consents.withdrawnAt)));
-  });
+export const eraseVerification = async (tx: LockedHolder): Promise<void> => {
+  const {db, holder} = tx;
+  await updateBadge(tx, {verified: false, portraitId: null});
+  await forgetIdentity(tx);
+  await db.delete(cases).where(eq(cases.userId, holder.id));
+  await db.delete(challenges).where(eq(challenges.userId, holder.id));
+  await discardDocuments(tx, and(eq(documents.userId, holder.id), isRawPicture));
+  await uncheckPortrait(tx);
+  await setVerifiedName(tx, null);
+  await markConsentWithdrawn(tx);
+};

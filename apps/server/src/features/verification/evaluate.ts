@@ -1,9 +1,9 @@
 /** Verification on a folder's pictures, with no database: the server's own intake, models and decision. */
 import {PROMPTS, type CardFields, type Finding, type Prompt} from '@badge/contract';
 import type {SelfieFrames, SelfieJudgement} from '../../ports/faceAnalyser';
+import type {PictureIntake} from '../../ports/pictureIntake';
 import type {Services} from '../../ports/services';
-import {admitWithoutQueue} from '../documents/intake';
-import {decide, type Outcome} from './decision';
+import {decide, type Decision} from './decision';
 
 export const CASE_PICTURES = ['front', 'back', ...PROMPTS] as const;
 export type CasePicture = (typeof CASE_PICTURES)[number];
@@ -11,16 +11,16 @@ export type CasePicture = (typeof CASE_PICTURES)[number];
 export interface Evaluation extends Partial<Omit<SelfieJudgement, 'findings'>> {
   card?: CardFields;
   ocrConfidence?: number;
-  decision?: Outcome['decision'];
+  decision?: Decision['decision'];
   reasons?: Finding[];
   /** Why a picture or a model gave nothing. */
   errors?: Record<string, string>;
 }
 
-type Models = Pick<Services, 'cardReader' | 'faces'>;
+type Models = Pick<Services, 'cardReader' | 'faces'> & Pick<PictureIntake, 'admit'>;
 type Errors = Record<string, string>;
 
-const noting =
+const recordErrorIn =
   (errors: Errors, source: string) =>
   (error: unknown): undefined => {
     errors[source] = error instanceof Error ? error.message : String(error);
@@ -45,13 +45,13 @@ export const evaluateCase = async (
   const errors: Errors = {};
   const pictures: Partial<Record<CasePicture, Buffer>> = {};
   for (const name of CASE_PICTURES) {
-    const picture = await files[name]?.().then(admitWithoutQueue).catch(noting(errors, name));
+    const picture = await files[name]?.().then(models.admit).catch(recordErrorIn(errors, name));
     if (picture) pictures[name] = picture;
   }
 
   const {front, back, ...frames} = pictures;
-  const reading = front && back && (await models.cardReader.read({front, back}, '').catch(noting(errors, 'cardReader')));
-  const selfie = await judgeFrames(models, frames, front).catch(noting(errors, 'faces'));
+  const reading = front && back && (await models.cardReader.read({front, back}, '').catch(recordErrorIn(errors, 'cardReader')));
+  const selfie = await judgeFrames(models, frames, front).catch(recordErrorIn(errors, 'faces'));
   const ocrConfidence = front && back && !errors.cardReader ? (reading?.confidence ?? 0) : undefined;
 
   const doubts: Finding[] = errors.cardReader || errors.faces ? ['model_failed'] : [];

@@ -1,20 +1,20 @@
 /** Decides submitted cases, off the request. A case stays `pending` until its decision commits, so a crash loses none. */
 import {and, eq, inArray, isNull, lte, or} from 'drizzle-orm';
 import {cases, documents} from '../../database/schema';
+import {readPicture} from '../../pictures/storage';
+import {withHolder} from '../../platform/lockedHolder';
+import {tryModel} from '../../platform/models';
 import type {SelfieFrames, SelfieJudgement} from '../../ports/faceAnalyser';
 import type {Services} from '../../ports/services';
 import {campusDate} from '../../time/campus';
 import {after, SECOND} from '../../time/durations';
-import {tryModel} from '../documents/askModel';
-import {verifiedFaceOf} from '../documents/portrait';
-import {pictureOf} from '../documents/queries';
-import {readPicture} from '../documents/storage';
+import {pictureOf, verifiedFaceOf} from '../documents';
+import {membershipOf} from '../institutions';
 import {withApproval} from './approve';
 import {refundAttempt} from './attempts';
 import {moveCase, selfieIdOf, type Case} from './cases';
 import {decide} from './decision';
 import {lockIdNumber, lookUpIdNumbers} from './idNumbers';
-import {membershipOf} from './membership';
 import {matchesCard} from './names';
 import {askForRetake} from './retention';
 
@@ -75,7 +75,8 @@ const settle = async (services: Services, submitted: Case, selfie?: SelfieJudgem
   const {id, userId, card, fields, idHash} = submitted;
   if (!card || !fields || !idHash) throw new Error('A pending case has no card.');
 
-  await withApproval(services, {userId, selfieId: await selfieIdOf(services, submitted)}, async (tx, holder, approve) => {
+  await withApproval(services, {userId, selfieId: await selfieIdOf(services, submitted)}, async (tx, approve) => {
+    const {holder} = tx;
     if ((await tx.db.$count(cases, and(eq(cases.id, id), isPending))) === 0) return;
     await lockIdNumber(tx, idHash);
     const doubts = (await lookUpIdNumbers(tx, holder.institutionId, [idHash]))(userId, idHash);
@@ -97,6 +98,8 @@ export const examineCase = async (services: Services, caseId?: number): Promise<
   const submitted = await lease(services, caseId);
   if (!submitted) return false;
   const selfie = await tryModel(services, judge(services, submitted));
-  await (selfie === 'pictures_lost' ? askForRetake(services, submitted) : settle(services, submitted, selfie));
+  await (selfie === 'pictures_lost'
+    ? withHolder(services, submitted.userId, tx => askForRetake(tx, submitted.id))
+    : settle(services, submitted, selfie));
   return true;
 };

@@ -3,13 +3,14 @@ import {and, eq, inArray, ne, sql} from 'drizzle-orm';
 import {keyedHash} from '../../crypto/tokens';
 import {badges, erasedIdentities, identities, users} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
+import type {LockedHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
-import {isSanctioned} from '../badges/lifecycle';
+import {isSanctioned} from '../badges';
 
 export const hashIdNumber = ({keys}: Services, idNumber: string): string => keyedHash(keys.idNumbers, idNumber);
 
-/** Until the transaction ends, nobody else submits or is approved with this number. Take it after the holder's lock. */
-export const lockIdNumber = async ({db}: Services, idHash: string): Promise<void> =>
+/** Until the transaction ends, nobody else submits or is approved with this number. */
+export const lockIdNumber = async ({db}: LockedHolder, idHash: string): Promise<void> =>
   void (await db.execute(sql`select pg_advisory_xact_lock(hashtextextended(${idHash}, 0))`));
 
 /** A verified account stays the same person's. */

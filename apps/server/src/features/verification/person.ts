@@ -2,14 +2,14 @@ import type {Received, verificationApi} from '@badge/contract';
 import {eq} from 'drizzle-orm';
 import {cases} from '../../database/schema';
 import type {Services} from '../../ports/services';
-import {withHolder} from '../documents/holder';
+import {withHolder} from '../../platform/lockedHolder';
 import {currentReading, restsOn} from './card';
 import {lastCase, openCase, requireNoOpenCase, type Case} from './cases';
 
-type Grounds = Partial<Pick<Case, 'card' | 'fields' | 'idHash' | 'evidence' | 'livenessScore' | 'findings'>>;
+type CaseEvidence = Partial<Pick<Case, 'card' | 'fields' | 'idHash' | 'evidence' | 'livenessScore' | 'findings'>>;
 
 /** What the reviewer gets to see: the submission that was just rejected, or a card read since. */
-const groundsOf = async (tx: Services, userId: string, last?: Case): Promise<Grounds> => {
+const evidenceOf = async (tx: Services, userId: string, last?: Case): Promise<CaseEvidence> => {
   const reading = await currentReading(tx, userId);
   if (reading && !(last && restsOn(last, reading))) {
     return {card: reading.card, fields: reading.card.fields, idHash: reading.idHash, evidence: [reading.frontId, reading.backId]};
@@ -25,7 +25,7 @@ export const askForPerson = (
   userId: string,
   {cause, note}: Received<typeof verificationApi.askForPerson>['body'],
 ): Promise<void> =>
-  withHolder(services, userId, async (tx, holder) => {
+  withHolder(services, userId, async tx => {
     const request = {requestCause: cause, requestNote: note || null};
     const last = await lastCase(tx, userId);
     if (last?.state === 'manual_review') {
@@ -33,5 +33,5 @@ export const askForPerson = (
       return;
     }
     await requireNoOpenCase(tx, userId);
-    await openCase(tx, holder, {...(await groundsOf(tx, userId, last)), ...request, state: 'manual_review', holderReason: 'needs_person'});
+    await openCase(tx, {...(await evidenceOf(tx, userId, last)), ...request, state: 'manual_review', holderReason: 'needs_person'});
   });

@@ -1,18 +1,15 @@
 import {verificationApi} from '@badge/contract';
 import {describeFault} from '../../errors/faults';
 import type {Routes} from '../../http/router';
-import {withinDailyCap} from '../documents/dailyCap';
+import {withinDailyCap} from '../../platform/dailyCap';
 import {readCard} from './card';
 import {answerFrame, startChallenge} from './challenge';
-import {giveConsent} from './consent';
 import {examineCase} from './examine';
 import {askForPerson} from './person';
 import {statusOf} from './status';
 import {submit} from './submit';
 
 export const verificationRoutes: Routes = (router, services) => {
-  router.answer(verificationApi.consent, ({caller, body}) => giveConsent(services, caller.id, body.language));
-
   router.answer(verificationApi.readCard, ({caller, body}) => readCard(services, caller.id, body));
 
   router.answer(verificationApi.startChallenge, ({caller}) => startChallenge(services, caller.id));

@@ -1,14 +1,14 @@
 import type {VerificationStatus} from '@badge/contract';
 import {and, eq, gt, notExists} from 'drizzle-orm';
 import {cases, challenges} from '../../database/schema';
+import {withHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
 import {toCampusTime} from '../../time/campus';
-import {withHolder} from '../documents/holder';
-import {verifiedFaceOf} from '../documents/portrait';
+import {hasConsent} from '../consents';
+import {verifiedFaceOf} from '../documents';
 import {allowanceOf} from './attempts';
 import {currentReading} from './card';
 import {lastCase} from './cases';
-import {hasConsent} from './consent';
 
 const finishedChallengeId = async ({db, clock}: Services, userId: string): Promise<string | undefined> => {
   const submitted = db
@@ -24,7 +24,8 @@ const finishedChallengeId = async ({db, clock}: Services, userId: string): Promi
 
 /** Read under the holder's lock, so that a decision that commits meanwhile is seen whole or not at all. */
 export const statusOf = (services: Services, userId: string): Promise<VerificationStatus> =>
-  withHolder(services, userId, async (tx, {kycStatus}) => {
+  withHolder(services, userId, async tx => {
+    const {kycStatus} = tx.holder;
     const last = await lastCase(tx, userId);
     const reading = await currentReading(tx, userId);
     const {attemptsLeft, retryAt} = await allowanceOf(tx, userId, (reading ?? last)?.idHash);

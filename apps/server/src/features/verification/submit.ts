@@ -1,14 +1,14 @@
-import type {Received, verificationApi} from '@badge/contract';
+import {verificationApi, type Received} from '@badge/contract';
 import {and, eq} from 'drizzle-orm';
 import {attempts, cases} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
+import {withHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
-import {withHolder} from '../documents/holder';
+import {requireConsent} from '../consents';
 import {requireAttempt} from './attempts';
 import {currentReading, restsOn, type StoredReading} from './card';
 import {openCase, requireNoOpenCase, type Case} from './cases';
 import {challengeOver, liveChallenge} from './challenge';
-import {requireConsent} from './consent';
 import {lockIdNumber} from './idNumbers';
 
 type Submission = Received<typeof verificationApi.submit>['body'];
@@ -19,7 +19,7 @@ const isRetryOf = (earlier: Case, {surname, givenNames}: Omit<Submission, 'chall
 
 /** Stores a case and spends an attempt, and returns the case's id. A retry returns the same id and spends nothing. */
 export const submit = (services: Services, userId: string, {challengeId, ...names}: Submission): Promise<number> =>
-  withHolder(services, userId, async (tx, holder) => {
+  withHolder(services, userId, async tx => {
     await requireConsent(tx, userId);
     const {prompts, frames} = await liveChallenge(tx, userId, challengeId);
     const [earlier] = await tx.db
@@ -38,7 +38,7 @@ export const submit = (services: Services, userId: string, {challengeId, ...name
     await lockIdNumber(tx, idHash);
     await requireAttempt(tx, userId, idHash);
     const evidence = [frontId, backId, ...Object.values(frames)];
-    const {id} = await openCase(tx, holder, {state: 'pending', challengeId, card, fields: {...card.fields, ...names}, idHash, evidence});
+    const {id} = await openCase(tx, {state: 'pending', challengeId, card, fields: {...card.fields, ...names}, idHash, evidence});
     await tx.db.insert(attempts).values({caseId: id, userId, idHash, madeAt: tx.clock.now()});
     return id;
   });

@@ -1,7 +1,7 @@
 import {createHash} from 'node:crypto';
 import {LRUCache} from 'lru-cache';
 import type {FaceAnalyser} from '../../../ports/faceAnalyser';
-import {reencode} from '../pictures';
+import {reencode} from '../../intake/reencode';
 import {type Pose, poseHint, readFrame} from './frame';
 import type {Networks} from './networks/network';
 

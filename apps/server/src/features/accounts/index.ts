@@ -1,0 +1,14 @@
+export {accountsData} from './data';
+export {accountRoutes} from './routes';
+export {
+  deleteUser,
+  describeUser,
+  findAccount,
+  insertUser,
+  markDisabled,
+  setKycStatus,
+  setVerifiedName,
+  takeRolesFromRoster,
+  type NewUser,
+} from './users';
+export {wordsOf} from './words';

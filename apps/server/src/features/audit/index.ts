@@ -1,0 +1,3 @@
+export {auditData} from './data';
+export {recordAboutHolder, recordAudit} from './record';
+export {auditRoutes} from './routes';

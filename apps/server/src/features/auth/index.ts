@@ -1,0 +1,5 @@
+export {authData} from './data';
+export {LOCK_MS, lockAddress, lockedRefusal, resetSignIn} from './lock';
+export {createAccount} from './register';
+export {authRoutes} from './routes';
+export {endAllSessions, startSession} from './sessions';

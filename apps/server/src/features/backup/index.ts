@@ -1,0 +1,3 @@
+export {writeBackup} from './backup';
+export {restoreBackup, type RestoreTarget} from './restore';
+export {finishRestore} from './unfinished';

@@ -1,0 +1,6 @@
+export {documentsData, exportDocuments} from './data';
+export {findNewPortrait, placePortrait, uncheckPortrait, verifiedFaceOf} from './portrait';
+export {findDocument, isEvidence, listDocuments, ownedBy, pictureOf} from './queries';
+export {forgetRawPictures, isRawPicture, KEEP_MS, keepDocumentsFor, purgeDocuments} from './retention';
+export {documentRoutes} from './routes';
+export {addDocument, discardDocuments, keepPicture, type StoredDocument} from './storage';

@@ -1,0 +1,2 @@
+export {ALL_DATA} from './allData';
+export {privacyRoutes} from './routes';

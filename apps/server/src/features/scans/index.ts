@@ -1,0 +1,3 @@
+export {scansData} from './data';
+export {purgeScanEvents} from './purge';
+export {scanRoutes} from './routes';

@@ -1,0 +1,38 @@
+import {eq} from 'drizzle-orm';
+import {attempts, cardReadings, cases, challenges, erasedIdentities, identities} from '../../database/schema';
+import type {FeatureData} from '../../platform/featureData';
+import {DAY} from '../../time/durations';
+import {KEEP_MS} from '../documents';
+import {eraseVerification} from './erase';
+
+/** Scores and findings are left out: they would teach an impostor what was noticed. */
+const exportHolder: FeatureData['exportHolder'] = async ({db}, {id: userId}) => {
+  const {idNumber, surname, givenNames, birthDate, idExpiry, decidedBy} = identities;
+  const {state, submittedAt, fields, requestCause, requestNote, holderReason: reason, reviewerNote, decidedAt} = cases;
+  const [identity] = await db
+    .select({idNumber, surname, givenNames, birthDate, idExpiry, decidedBy, decidedAt: identities.decidedAt})
+    .from(identities)
+    .where(eq(identities.userId, userId));
+  const [reading] = await db.select().from(cardReadings).where(eq(cardReadings.userId, userId));
+  return {
+    identity: identity ?? null,
+    cardReading: reading ? {...reading.card.fields, readAt: reading.readAt} : null,
+    verifications: await db
+      .select({state, submittedAt, fields, requestCause, requestNote, reason, reviewerNote, decidedAt})
+      .from(cases)
+      .where(eq(cases.userId, userId))
+      .orderBy(cases.id),
+    attempts: await db.select({madeAt: attempts.madeAt}).from(attempts).where(eq(attempts.userId, userId)).orderBy(attempts.madeAt),
+  };
+};
+
+export const verificationData: FeatureData = {
+  tables: [identities, erasedIdentities, cardReadings, challenges, cases, attempts],
+  lifetimes: [
+    [cardReadings.readAt, KEEP_MS.abandoned],
+    [challenges.expiresAt, KEEP_MS.abandoned],
+    [attempts.madeAt, DAY],
+  ],
+  exportHolder,
+  eraseHolder: eraseVerification,
+};

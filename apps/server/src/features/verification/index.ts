@@ -1,0 +1,12 @@
+export {recordApproval, withApproval} from './approve';
+export {requireUnexpired} from './card';
+export {lastCase, moveCase, selfieIdOf, type Case} from './cases';
+export {verificationData} from './data';
+export {isExpired} from './decision';
+export {eraseVerification} from './erase';
+export {CASE_PICTURES, evaluateCase, type Evaluation} from './evaluate';
+export {examineCase} from './examine';
+export {hashIdNumber, lockIdNumber, lookUpIdNumbers, requireSameIdentity} from './idNumbers';
+export {fullName} from './names';
+export {dropAllEvidence, purgeEvidence} from './retention';
+export {verificationRoutes} from './routes';
