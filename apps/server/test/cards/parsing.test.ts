@@ -168,8 +168,9 @@ test('a specimen is known by its ZZ number, by its mark on either side, or by th
 
 describe('a number on record', () => {
   const confirmed = (onFront: string, onBack: string, onRecord: string, changes = {}) => {
-    const reading = withConfirmedNumber(readTwice(front({number: onFront, ...changes}), oldBack(onBack))!, number => number === onRecord);
-    return [reading.fields.idNumber, reading.confidence];
+    const read = readTwice(front({number: onFront, ...changes}), oldBack(onBack));
+    const reading = read && withConfirmedNumber(read, number => number === onRecord);
+    return [reading?.fields.idNumber, reading?.confidence];
   };
 
   test('settles a doubtful reading that agrees with it', () => {
