@@ -10,6 +10,7 @@ import {startTestServer, type TestServer} from '../support/server';
 const EXPORTED_AS = {
   users: 'account',
   roster_entries: 'roster',
+  roster_photos: 'rosterPhoto',
   sessions: 'sessions',
   email_codes: 'signInCodesSent',
   sign_in_locks: 'signInLocks',

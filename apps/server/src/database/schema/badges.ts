@@ -14,6 +14,8 @@ export const badges = pgTable(
     portraitId: uuid().references(() => documents.id, {onDelete: 'set null'}),
     suspendedAt: instant(),
     revokedAt: instant(),
+    /** It was revoked only because its holder was approved on another account, which is no sanction. */
+    replaced: boolean().notNull().default(false),
     suspendReason: text(),
     /** Derived, so that no new portrait or verification can lift a suspension. */
     status: text({enum: ['inactive', 'active', 'suspended', 'revoked']})
@@ -23,6 +25,10 @@ export const badges = pgTable(
       ),
     issuedAt: instant(),
     validUntil: date().notNull(),
+    /** An administrator ended it when its holder left the roster. Only a roster or a reviewer renews it. */
+    ended: boolean().notNull().default(false),
+    /** The day of the last reminder to renew it. */
+    remindedOn: date(),
     keyVersion: integer().notNull().default(1),
   },
   table => [index().on(table.portraitId)],

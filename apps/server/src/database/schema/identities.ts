@@ -1,4 +1,5 @@
-import {LANGUAGES} from '@badge/contract';
+import {LANGUAGES, RECORD_DIFFERENCES} from '@badge/contract';
+import {sql} from 'drizzle-orm';
 import {date, index, integer, pgTable, real, text, uuid} from 'drizzle-orm/pg-core';
 import {ownerId, users} from './accounts';
 import {instant, randomId} from './columns';
@@ -36,16 +37,25 @@ export const identities = pgTable(
     decidedBy: text({enum: ['auto', 'reviewer']}).notNull(),
     reviewerId: uuid().references(() => users.id),
     decidedAt: instant().notNull(),
+    /** How it differs from a roster that came after the approval, until a reviewer has checked that. */
+    rosterDifferences: text({enum: RECORD_DIFFERENCES}).array(),
   },
-  table => [index().on(table.idHash), index().on(table.selfieId)],
+  table => [
+    index().on(table.idHash),
+    index().on(table.selfieId),
+    index('identities_mismatch_index')
+      .on(table.userId)
+      .where(sql`roster_differences is not null`),
+  ],
 );
 
-/** All that outlives an erased identity: the keyed hash of its ID number, and whether its badge was suspended or revoked. */
+/** All that outlives an erased identity: the keyed hash of its ID number, and where its badge was suspended or revoked. */
 export const erasedIdentities = pgTable(
   'erased_identities',
   {
     idHash: text().primaryKey(),
-    standing: text({enum: ['clear', 'blocked']}).notNull(),
+    /** The ids of those institutions. */
+    blockedIn: uuid().array().notNull().default([]),
     /** Until the account is deleted too, so that a sanction given after a withdrawal of consent still counts. */
     userId: uuid().references(() => users.id, {onDelete: 'set null'}),
   },

@@ -1,6 +1,7 @@
 import {HOLDER_ROLES} from '@badge/contract';
-import {boolean, date, pgTable, primaryKey, text, uuid} from 'drizzle-orm/pg-core';
-import {randomId} from './columns';
+import {sql} from 'drizzle-orm';
+import {boolean, date, foreignKey, index, pgTable, primaryKey, text, uuid} from 'drizzle-orm/pg-core';
+import {bytes, randomId} from './columns';
 
 export const institutions = pgTable('institutions', {
   id: randomId(),
@@ -28,6 +29,38 @@ export const rosterEntries = pgTable(
     email: text().notNull(),
     role: text({enum: HOLDER_ROLES}).notNull(),
     validUntil: date().notNull(),
+    /** The year end that was set after this line was imported. The holder's badge has this date until the next import. */
+    renewedUntil: date(),
+    /** The student or staff number. Two lines can share one. */
+    number: text(),
+    surname: text(),
+    givenNames: text(),
+    idHash: text(),
+    unit: text(),
+    groups: text().array().notNull().default([]),
   },
-  table => [primaryKey({columns: [table.institutionId, table.email]})],
+  table => [
+    primaryKey({columns: [table.institutionId, table.email]}),
+    index('roster_entries_number_index').on(table.institutionId, sql`upper(number)`),
+    index().on(table.idHash),
+  ],
+);
+
+/** The registrar's enrolment photo of a listed person. It is small, and is kept here so that it is erased with its line. */
+export const rosterPhotos = pgTable(
+  'roster_photos',
+  {
+    institutionId: uuid().notNull(),
+    email: text().notNull(),
+    /** Encrypted. Null once it is erased, which sends a later application to a reviewer. */
+    sealed: bytes(),
+  },
+  table => [
+    primaryKey({columns: [table.institutionId, table.email]}),
+    foreignKey({
+      name: 'roster_photos_line_fk',
+      columns: [table.institutionId, table.email],
+      foreignColumns: [rosterEntries.institutionId, rosterEntries.email],
+    }).onDelete('cascade'),
+  ],
 );

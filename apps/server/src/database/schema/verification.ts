@@ -1,4 +1,4 @@
-import {FINDINGS, HOLDER_REASONS, PERSON_REQUEST_CAUSES, PROMPTS, type CardFields, type Prompt} from '@badge/contract';
+import {FINDINGS, HOLDER_REASONS, PERSON_REQUEST_CAUSES, PROMPTS, RECORD_DIFFERENCES, type CardFields, type Prompt} from '@badge/contract';
 import {sql} from 'drizzle-orm';
 import {bigint, index, integer, jsonb, pgTable, real, text, uniqueIndex, uuid} from 'drizzle-orm/pg-core';
 import type {CardReading} from '../../ports/cardReader';
@@ -61,6 +61,7 @@ export const cases = pgTable(
     leasedUntil: instant(),
     livenessScore: real(),
     findings: text({enum: FINDINGS}).array().notNull().default([]),
+    rosterDifferences: text({enum: RECORD_DIFFERENCES}).array().notNull().default([]),
     holderReason: text({enum: HOLDER_REASONS}),
     reviewerNote: text(),
     decidedAt: instant(),

@@ -1,10 +1,10 @@
-import {eq, inArray, sql} from 'drizzle-orm';
+import {eq, sql} from 'drizzle-orm';
 import {badges, institutions} from '../../database/schema';
 import type {Account, LockedHolder} from '../../platform/lockedHolder';
 import type {Transaction} from '../../platform/transaction';
 import {newBadgeId} from './signing';
 
-export const isSanctioned = inArray(badges.status, ['suspended', 'revoked']);
+export const isSanctioned = sql<boolean>`(${badges.suspendedAt} is not null or (${badges.revokedAt} is not null and not ${badges.replaced}))`;
 
 export const createBadge = async ({db}: Transaction, {id: userId, institutionId}: Account): Promise<void> => {
   const yearEnd = db.select({yearEnd: institutions.yearEnd}).from(institutions).where(eq(institutions.id, institutionId));

@@ -36,9 +36,10 @@ export const revokeBadge = async (
   actor: Actor,
   {id: userId, institutionId}: Pick<Account, 'id' | 'institutionId'>,
   reason: string,
+  {replaced = false} = {},
 ): Promise<void> => {
   if ((await lockBadge(tx, userId)).revokedAt) return;
-  await tx.db.update(badges).set({revokedAt: tx.clock.now(), suspendReason: reason}).where(eq(badges.userId, userId));
+  await tx.db.update(badges).set({revokedAt: tx.clock.now(), suspendReason: reason, replaced}).where(eq(badges.userId, userId));
   await recordAudit(tx, actor, {institutionId, holderId: userId, action: 'badge_revoked', reason});
   await notifyHolder(tx, userId, {key: 'badge_revoked'});
 };

@@ -10,6 +10,6 @@ export {
   type NewInstitution,
 } from './institutions';
 export {lookUpMembers, membershipOf} from './membership';
-export {isOnRoster, replaceRosterLines, type RosterLine} from './roster';
+export {isLineOf, isOnRoster, replaceRosterLines, type RosterLine} from './roster';
 export {MAX_ROSTER_BYTES, readRoster, type Roster} from './rosterFile/readRoster';
 export {institutionRoutes} from './routes';

@@ -1,9 +1,20 @@
-import {eq, sql} from 'drizzle-orm';
-import {rosterEntries} from '../../database/schema';
+import {and, eq, sql, type SQL} from 'drizzle-orm';
+import type {PgColumn} from 'drizzle-orm/pg-core';
+import {rosterEntries, type rosterPhotos} from '../../database/schema';
 import type {Transaction} from '../../platform/transaction';
 import type {Roster} from './rosterFile/readRoster';
 
 export type RosterLine = Pick<typeof rosterEntries.$inferSelect, 'email' | 'validUntil'>;
+
+/** A holder, or any other address in an institution. */
+export interface Listed {
+  institutionId: string | PgColumn;
+  email: string | PgColumn;
+}
+
+/** `isLineOf(users)` joins each user to their roster line. */
+export const isLineOf = ({institutionId, email}: Listed, table: typeof rosterEntries | typeof rosterPhotos = rosterEntries): SQL | undefined =>
+  and(eq(table.institutionId, institutionId), eq(table.email, email));
 
 /** A condition on `users`. */
 export const isOnRoster = sql`exists (select from roster_entries r where r.institution_id = users.institution_id and r.email = users.email)`;

@@ -50,7 +50,8 @@ const revokeOlderBadges = async (tx: LockedHolder, reviewer: Caller, idHash: str
       "The typed ID number is another holder's. Check it, or send replacesOlderBadge to revoke that holder's badge.",
     );
   }
-  for (const owner of owners) if (owner.userId !== userId) await revokeBadge(tx, reviewer, {id: owner.userId, institutionId}, REPLACED);
+  for (const owner of owners)
+    if (owner.userId !== userId) await revokeBadge(tx, reviewer, {id: owner.userId, institutionId}, REPLACED, {replaced: true});
 };
 
 export const approveCase = async (

@@ -1,4 +1,4 @@
-import {and, eq} from 'drizzle-orm';
+import {and, eq, sql} from 'drizzle-orm';
 import {badges, cases, challenges, documents, erasedIdentities, identities} from '../../database/schema';
 import type {LockedHolder} from '../../platform/lockedHolder';
 import {setVerifiedName} from '../accounts';
@@ -6,17 +6,18 @@ import {isSanctioned, updateBadge} from '../badges';
 import {markConsentWithdrawn} from '../consents';
 import {discardDocuments, isRawPicture, uncheckPortrait} from '../documents';
 
-/** Once blocked, a hash stays so: erasing a second account with the same number clears nothing. */
-const forgetIdentity = async ({db, holder: {id: userId}}: LockedHolder): Promise<void> => {
+/** A sanction stays on the hash, in its own institution. Erasing a second account with the same number clears nothing. */
+const forgetIdentity = async ({db, holder: {id: userId, institutionId}}: LockedHolder): Promise<void> => {
   const [identity] = await db.delete(identities).where(eq(identities.userId, userId)).returning({idHash: identities.idHash});
   if (identity) {
     await db
       .insert(erasedIdentities)
-      .values({...identity, userId, standing: 'clear'})
+      .values({...identity, userId})
       .onConflictDoUpdate({target: erasedIdentities.idHash, set: {userId}});
   }
   if (await db.$count(badges, and(eq(badges.userId, userId), isSanctioned))) {
-    await db.update(erasedIdentities).set({standing: 'blocked'}).where(eq(erasedIdentities.userId, userId));
+    const blockedIn = sql`array_append(array_remove(${erasedIdentities.blockedIn}, ${institutionId}), ${institutionId})`;
+    await db.update(erasedIdentities).set({blockedIn}).where(eq(erasedIdentities.userId, userId));
   }
 };
 

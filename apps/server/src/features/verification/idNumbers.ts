@@ -42,7 +42,8 @@ export const lookUpIdNumbers = async (
     const owners = owned.filter(identity => identity.idHash === idHash);
     if (owners.some(owner => owner.userId === userId)) return [];
     const doubts: Finding[] = owners.length > 0 ? ['duplicate_id'] : [];
-    const blocked = owners.some(owner => owner.sanctionedHere) || erased.some(gone => gone.idHash === idHash && gone.standing === 'blocked');
+    const blocked =
+      owners.some(owner => owner.sanctionedHere) || erased.some(gone => gone.idHash === idHash && gone.blockedIn.includes(institutionId));
     return blocked ? [...doubts, 'blocked_id'] : doubts;
   };
 };
