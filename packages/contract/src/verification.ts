@@ -7,9 +7,13 @@ import {plainText} from './text';
 
 export const ATTEMPTS_PER_DAY = 3;
 
+/** Why a card is refused as soon as it is read. This costs no attempt. */
+export const CARD_REFUSALS = ['id_expired', 'card_unreadable', 'sides_differ', 'other_identity'] as const;
+export type CardRefusalCause = (typeof CARD_REFUSALS)[number];
+
 /** What reviewers and `evaluate` are told. */
 export const FINDINGS = [
-  'id_expired',
+  ...CARD_REFUSALS,
   'card_unclear',
   'name_changed',
   'prompt_missed',
@@ -46,6 +50,7 @@ const typedName = printedName.refine(
 
 /** The holder's spelling of the names on the card. */
 export const namesSchema = z.object({surname: typedName, givenNames: typedName});
+export type Names = z.infer<typeof namesSchema>;
 
 export const cardFieldsSchema = z.object({
   surname: printedName,

@@ -14,9 +14,12 @@ const EXPORTED_AS = {
   sessions: 'sessions',
   email_codes: 'signInCodesSent',
   sign_in_locks: 'signInLocks',
+  known_phones: 'lastPhoneKnown',
   consents: 'consents',
   identities: 'identity',
   card_readings: 'cardReading',
+  card_refusals: 'cardRefusal',
+  verification_starts: 'verificationBegunAt',
   cases: 'verifications',
   attempts: 'attempts',
   badges: 'badge',
@@ -28,7 +31,7 @@ const EXPORTED_AS = {
   documents: 'documents',
 };
 const DERIVED = ['search_terms', 'admissions', 'scan_receipts', 'challenges', 'rate_counters', 'erased_identities'];
-const IMPERSONAL = ['institutions', 'gates', 'keys', 'settings', 'loose_files'];
+const IMPERSONAL = ['institutions', 'gates', 'keys', 'settings', 'loose_files', 'deleted_sessions'];
 const TABLES = Object.values(schema).filter(table => is(table, PgTable));
 
 let server: TestServer;

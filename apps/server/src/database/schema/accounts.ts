@@ -1,5 +1,5 @@
 import {HOLDER_ROLES, KYC_STATUSES, LANGUAGES, ROLES} from '@badge/contract';
-import {index, integer, pgTable, text, uuid} from 'drizzle-orm/pg-core';
+import {boolean, index, integer, pgTable, text, uuid} from 'drizzle-orm/pg-core';
 import {instant, randomId} from './columns';
 import {institutions} from './institutions';
 
@@ -47,8 +47,24 @@ export const emailCodes = pgTable(
     institutionId: uuid().references(() => institutions.id),
     role: text({enum: HOLDER_ROLES}),
     createdAt: instant().notNull(),
+    purpose: text({enum: ['sign_in', 'address_proof', 'address_change']})
+      .notNull()
+      .default('sign_in'),
+    /** The account that the code is for, unless it is for a sign-in. */
+    userId: uuid().references(() => users.id, {onDelete: 'cascade'}),
+    /** Which of the address's allowances it counts against: anyone's, its last phone's, or that of networks over their limit. */
+    allowance: text({enum: ['anyone', 'phone', 'limited']})
+      .notNull()
+      .default('anyone'),
+    /** The rate counters that it counts against until it is used. */
+    networkCounters: text().array().notNull().default([]),
+    /** These two hashes identify the request that made the code and the one that used it, so that a retry changes nothing. */
+    requestHash: text(),
+    usedByHash: text(),
+    usedAt: instant(),
+    madeAccount: boolean().notNull().default(false),
   },
-  table => [index().on(table.email)],
+  table => [index().on(table.email), index().on(table.userId)],
 );
 
 /** One row for each address that is signing in. Its row lock makes guesses take turns. */
@@ -56,5 +72,20 @@ export const signInLocks = pgTable('sign_in_locks', {
   email: text().primaryKey(),
   failures: integer().notNull().default(0),
   lockedUntil: instant(),
+  /** The account's last phone has a count and a lock of its own. */
+  phoneFailures: integer().notNull().default(0),
+  phoneLockedUntil: instant(),
+  /** Identifies the last request with a wrong code, so that its retry is not counted. */
+  lastWrongHash: text(),
   touchedAt: instant().notNull(),
 });
+
+/** The last phone that signed in to each account, and the session that it got. */
+export const knownPhones = pgTable(
+  'known_phones',
+  {userId: ownerId().primaryKey(), keyHash: text().notNull(), tokenHash: text().notNull()},
+  table => [index().on(table.keyHash)],
+);
+
+/** The sessions of deleted accounts, linked to nobody. A phone that missed the reply to its deletion learns of it from here. */
+export const deletedSessions = pgTable('deleted_sessions', {tokenHash: text().primaryKey(), deletedAt: instant().notNull()});

@@ -1,6 +1,6 @@
 import {DOCUMENT_KINDS, PORTRAIT_STATES, PROMPTS} from '@badge/contract';
 import {sql} from 'drizzle-orm';
-import {bigint, index, integer, pgTable, text, uniqueIndex, uuid} from 'drizzle-orm/pg-core';
+import {bigint, boolean, index, integer, pgTable, text, uniqueIndex, uuid} from 'drizzle-orm/pg-core';
 import {ownerId} from './accounts';
 import {bytes, instant, randomId} from './columns';
 
@@ -18,6 +18,8 @@ export const documents = pgTable(
     /** Of a selfie frame. */
     prompt: text({enum: PROMPTS}),
     portraitState: text({enum: PORTRAIT_STATES}),
+    /** A portrait that was cut from the selfie is erased with it when consent is withdrawn. */
+    fromSelfie: boolean().notNull().default(false),
     /** A portrait's small copy, sealed. It is kept here so that a scan reads no file. */
     thumbnail: bytes(),
     uploadedAt: instant().notNull(),

@@ -8,6 +8,7 @@ export * from './identities';
 export * from './installation';
 export * from './institutions';
 export * from './notifications';
+export * from './progress';
 export * from './scans';
 export * from './search';
 export * from './verification';

@@ -27,6 +27,8 @@ export const outbox = pgTable(
     userId: ownerId(),
     key: text().$type<MessageKey>().notNull(),
     values: jsonb().$type<MessageValues>().notNull(),
+    /** In place of the user's address of the day. */
+    address: text(),
     tries: integer().notNull().default(0),
     queuedAt: instant().notNull(),
     sendAfter: instant().notNull(),

@@ -1,4 +1,13 @@
-import {FINDINGS, HOLDER_REASONS, PERSON_REQUEST_CAUSES, PROMPTS, RECORD_DIFFERENCES, type CardFields, type Prompt} from '@badge/contract';
+import {
+  FINDINGS,
+  HOLDER_REASONS,
+  PERSON_REQUEST_CAUSES,
+  PROMPTS,
+  RECORD_DIFFERENCES,
+  type CardFields,
+  type Names,
+  type Prompt,
+} from '@badge/contract';
 import {sql} from 'drizzle-orm';
 import {bigint, index, integer, jsonb, pgTable, real, text, uniqueIndex, uuid} from 'drizzle-orm/pg-core';
 import type {CardReading} from '../../ports/cardReader';
@@ -20,6 +29,8 @@ export const cardReadings = pgTable(
     card: jsonb().$type<CardReading>().notNull(),
     idHash: text().notNull(),
     readAt: instant().notNull(),
+    /** The holder's spelling, once it is confirmed. */
+    names: jsonb().$type<Names>(),
   },
   table => [index().on(table.frontId), index().on(table.backId)],
 );

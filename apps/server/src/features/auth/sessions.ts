@@ -1,9 +1,9 @@
 import {isHolderRole} from '@badge/contract';
 import {eq} from 'drizzle-orm';
 import {hashToken, newToken} from '../../crypto/tokens';
-import {sessions} from '../../database/schema';
+import {deletedSessions, sessions} from '../../database/schema';
 import type {Caller} from '../../http/caller';
-import type {Account} from '../../platform/lockedHolder';
+import type {Account, LockedHolder} from '../../platform/lockedHolder';
 import type {Transaction} from '../../platform/transaction';
 import {after, DAY} from '../../time/durations';
 import {endIssuedCodes} from '../badges';
@@ -20,9 +20,8 @@ const replacePhone = async (tx: Transaction, userId: string): Promise<void> => {
 };
 
 /** Returns the token, which is stored only as a hash. */
-export const startSession = async (tx: Transaction, {id, role}: Pick<Account, 'id' | 'role'>): Promise<string> => {
+export const startSession = async (tx: Transaction, {id, role}: Pick<Account, 'id' | 'role'>, token = newToken('session')): Promise<string> => {
   if (isHolderRole(role)) await replacePhone(tx, id);
-  const token = newToken('session');
   const createdAt = tx.clock.now();
   const expiresAt = after(createdAt, isHolderRole(role) ? HOLDER_SESSION_MS : STAFF_SESSION_MS);
   await tx.db.insert(sessions).values({tokenHash: hashToken(token), userId: id, createdAt, expiresAt});
@@ -37,4 +36,10 @@ export const endSession = async (tx: Transaction, caller: Caller): Promise<void>
 export const endAllSessions = async (tx: Transaction, userId: string): Promise<void> => {
   await tx.db.delete(sessions).where(eq(sessions.userId, userId));
   await endIssuedCodes(tx, userId);
+};
+
+/** The sessions go with the account. Their tokens are then refused as `account_deleted`. */
+export const markSessionsDeleted = async ({db, clock, holder}: LockedHolder): Promise<void> => {
+  const live = await db.select({tokenHash: sessions.tokenHash}).from(sessions).where(eq(sessions.userId, holder.id));
+  for (const {tokenHash} of live) await db.insert(deletedSessions).values({tokenHash, deletedAt: clock.now()});
 };

@@ -1,5 +1,5 @@
 import {eq} from 'drizzle-orm';
-import {attempts, cardReadings, cases, challenges, erasedIdentities, identities} from '../../database/schema';
+import {attempts, cardReadings, cardRefusals, cases, challenges, erasedIdentities, identities, verificationStarts} from '../../database/schema';
 import type {FeatureData} from '../../platform/featureData';
 import {DAY} from '../../time/durations';
 import {KEEP_MS} from '../documents';
@@ -14,9 +14,13 @@ const exportHolder: FeatureData['exportHolder'] = async ({db}, {id: userId}) => 
     .from(identities)
     .where(eq(identities.userId, userId));
   const [reading] = await db.select().from(cardReadings).where(eq(cardReadings.userId, userId));
+  const [refusal] = await db.select().from(cardRefusals).where(eq(cardRefusals.userId, userId));
+  const [start] = await db.select().from(verificationStarts).where(eq(verificationStarts.userId, userId));
   return {
     identity: identity ?? null,
-    cardReading: reading ? {...reading.card.fields, readAt: reading.readAt} : null,
+    cardReading: reading ? {...reading.card.fields, confirmedNames: reading.names, readAt: reading.readAt} : null,
+    cardRefusal: refusal ? {...refusal.card?.fields, cause: refusal.cause} : null,
+    verificationBegunAt: start?.startedAt ?? null,
     verifications: await db
       .select({state, submittedAt, fields, requestCause, requestNote, reason, reviewerNote, decidedAt})
       .from(cases)
@@ -27,7 +31,7 @@ const exportHolder: FeatureData['exportHolder'] = async ({db}, {id: userId}) => 
 };
 
 export const verificationData: FeatureData = {
-  tables: [identities, erasedIdentities, cardReadings, challenges, cases, attempts],
+  tables: [identities, erasedIdentities, verificationStarts, cardReadings, cardRefusals, challenges, cases, attempts],
   lifetimes: [
     [cardReadings.readAt, KEEP_MS.abandoned],
     [challenges.expiresAt, KEEP_MS.abandoned],

@@ -1,5 +1,5 @@
 import {and, eq, sql} from 'drizzle-orm';
-import {badges, cases, challenges, documents, erasedIdentities, identities} from '../../database/schema';
+import {badges, cases, challenges, documents, erasedIdentities, identities, verificationStarts} from '../../database/schema';
 import type {LockedHolder} from '../../platform/lockedHolder';
 import {setVerifiedName} from '../accounts';
 import {isSanctioned, updateBadge} from '../badges';
@@ -30,6 +30,7 @@ export const eraseVerification = async (tx: LockedHolder): Promise<void> => {
   await updateBadge(tx, {verified: false, portraitId: null});
   await forgetIdentity(tx);
   await db.delete(cases).where(eq(cases.userId, holder.id));
+  await db.delete(verificationStarts).where(eq(verificationStarts.userId, holder.id));
   await db.delete(challenges).where(eq(challenges.userId, holder.id));
   await discardDocuments(tx, and(eq(documents.userId, holder.id), isRawPicture));
   await uncheckPortrait(tx);

@@ -14,10 +14,13 @@ export const lockIdNumber = async ({db}: LockedHolder, idHash: string): Promise<
   void (await db.execute(sql`select pg_advisory_xact_lock(hashtextextended(${idHash}, 0))`));
 
 /** A verified account stays the same person's. */
-export const requireSameIdentity = async ({db}: Services, userId: string, idHash: string): Promise<void> => {
-  if (await db.$count(identities, and(eq(identities.userId, userId), ne(identities.idHash, idHash)))) {
-    throw new Refusal(409, 'other_identity', 'This account is verified with another ID number.');
-  }
+export const isOtherIdentity = async ({db}: Services, userId: string, idHash: string): Promise<boolean> =>
+  (await db.$count(identities, and(eq(identities.userId, userId), ne(identities.idHash, idHash)))) > 0;
+
+export const otherIdentityRefusal = (): Refusal => new Refusal(409, 'other_identity', 'This account is verified with another ID number.');
+
+export const requireSameIdentity = async (services: Services, userId: string, idHash: string): Promise<void> => {
+  if (await isOtherIdentity(services, userId, idHash)) throw otherIdentityRefusal();
 };
 
 /** Reads what is known of these ID numbers, and returns the doubts that one of them raises for the institution's holder who claims it. */
