@@ -2,6 +2,7 @@ import type {Dice} from './dice';
 import type {InventedPerson} from './invention';
 import {ARABIC_FONT, openFont, outline, type Placement, type Typefaces, widthOf} from './lettering';
 import {machineLines} from './machineLines';
+import {drawPattern} from './pattern';
 
 export const CARD_MODELS = ['2008', '2020'] as const;
 export type CardModel = (typeof CARD_MODELS)[number];
@@ -18,12 +19,13 @@ export interface Design {
   /** A JPEG of `PORTRAIT_SIZE`. */
   portrait: Buffer;
   typefaces: Typefaces;
+  hasPattern: boolean;
 }
 
 const printedDate = (date: string): string => date.split('-').reverse().join('.');
 
-/** Both sides as SVG. They follow a CNIE's order of fields, and have none of its titles, emblems or security features. */
-export function drawSides({model, person, portrait, typefaces}: Design, dice: Dice): {front: string; back: string} {
+/** Both sides as SVG. They follow a CNIE's order of fields, and have none of its titles or emblems. */
+export function drawSides({model, person, portrait, typefaces, hasPattern}: Design, dice: Dice): {front: string; back: string} {
   const [font, machineFont, arabicFont] = [openFont(typefaces.text), openFont(typefaces.machine), openFont(ARABIC_FONT)];
   const [size, pitch, gap, top] = [dice.between(27, 34), dice.between(38, 44), dice.between(12, 70), dice.between(165, 190)];
   const paper = dice.pick(PAPERS);
@@ -37,6 +39,7 @@ export function drawSides({model, person, portrait, typefaces}: Design, dice: Di
     latin(label, x, y, {size: labelSize}) + latin(value, x + widthOf(font, label, labelSize) + gap, y);
   const side = (content: string[]): string => `<svg xmlns="http://www.w3.org/2000/svg" width="${CARD_SIZE.width}" height="${CARD_SIZE.height}">
     <rect width="100%" height="100%" rx="34" fill="${paper}"/>
+    ${hasPattern ? drawPattern(CARD_SIZE, dice) : ''}
     <g fill="#C8372D" opacity=".13" transform="rotate(-18 506 340)">${latin('SPECIMEN', 506, 400, {size: 190, anchor: 0.5, maxWidth: 900})}</g>
     <g fill="#B3261E">${latin('SPECIMEN - SANS VALEUR', 40, 56)}${arabic('نموذج بدون قيمة', 972, 56)}</g>
     <g fill="#1B1D24">${content.join('')}</g>

@@ -8,7 +8,7 @@ import {inventPerson} from './invention';
 import {MACHINE_FONT, TEXT_FONTS, type Typefaces} from './lettering';
 import {photograph, type PhotoQuality} from './photograph';
 
-/** The seed decides whatever is left out, but for a good, upright photo. */
+/** By default the photo is good and upright, and the card has no pattern. The seed decides the other options. */
 export interface SpecimenOptions {
   seed: number;
   model?: CardModel;
@@ -19,6 +19,8 @@ export interface SpecimenOptions {
   /** A picture of a face, which is cropped to fit. */
   portrait?: Buffer;
   typefaces?: Typefaces;
+  /** Coloured waves and rosettes behind the text. */
+  hasPattern?: boolean;
 }
 
 export interface Specimen extends CardPhotos {
@@ -27,7 +29,7 @@ export interface Specimen extends CardPhotos {
 }
 
 /** Photos of both sides of a plainly invented card, with the fields that it carries. */
-export async function makeSpecimen({seed, quality = 'good', rotation = 0, ...options}: SpecimenOptions): Promise<Specimen> {
+export async function makeSpecimen({seed, quality = 'good', rotation = 0, hasPattern = false, ...options}: SpecimenOptions): Promise<Specimen> {
   const dice = diceOf(seed);
   const person = {...inventPerson(dice), ...options.fields};
   const [seededModel, seededFont] = [dice.pick(CARD_MODELS), dice.pick(TEXT_FONTS)];
@@ -38,7 +40,7 @@ export async function makeSpecimen({seed, quality = 'good', rotation = 0, ...opt
     .flatten({background: 'white'})
     .jpeg({quality: 92})
     .toBuffer();
-  const sides = drawSides({model, person, portrait, typefaces}, dice);
+  const sides = drawSides({model, person, portrait, typefaces, hasPattern}, dice);
   const {idNumber, surname, givenNames, birthDate, idExpiry} = person;
   return {
     model,
