@@ -3,19 +3,19 @@ import sharp from 'sharp';
 import {makeSpecimen} from '../apps/server/src/specimens';
 import {button, expect, fakeCamera, newEmail, signInScreens, t} from './support';
 import {screenOf, test} from './support/scanning';
-import {londonPoses, verificationScreens, withCardRead} from './verificationScreens';
+import {fromGuideDistance, londonPoses, verificationScreens, withCardRead} from './verificationScreens';
 
 // No failure may leave a picture of these people in the project.
 test.use({serverMode: 'demo', screenshot: 'off'});
 
 test('check 4: an expired ID is rejected, and the reason is named', async ({page, api, signIn}) => {
-  const camera = await fakeCamera(page, {width: 1440, height: 1080});
+  const camera = await fakeCamera(page, {width: 1920, height: 1440});
   const expired = await makeSpecimen({seed: 11, fields: {idExpiry: '2024-03-15'}});
   const holder = await signIn(page, await api.register());
   const screens = verificationScreens(page);
   await screens.open();
   await screens.consent();
-  await camera.show(expired.front);
+  await camera.show(await fromGuideDistance(expired.front));
   await screens.photograph('front');
   await screens.chooseFile('back', expired.back);
   await screens.press('photo_use');
@@ -40,7 +40,7 @@ test.describe('with public faces', () => {
 
   test('from registration to a green scan, on the real models', async ({page, server, api, newScanner}) => {
     const {poses, card} = await personWithCard('004');
-    const camera = await fakeCamera(page, {width: 1440, height: 1080});
+    const camera = await fakeCamera(page, {width: 1920, height: 1440});
     const [account, screens, email] = [signInScreens(page), verificationScreens(page), newEmail()];
     await page.goto('/');
     await account.register(email);
@@ -49,7 +49,7 @@ test.describe('with public faces', () => {
 
     await screens.consent();
     for (const side of ['front', 'back'] as const) {
-      await camera.show(card[side]);
+      await camera.show(await fromGuideDistance(card[side]));
       await screens.photograph(side);
     }
     await screens.expectStep('cnie_fields_title');

@@ -40,7 +40,7 @@ test('consent, the card, a corrected name and the selfie lead to a badge, throug
   await screens.photograph('front');
   await screens.expectStep('cnie_back_title');
   const [front] = await picturesOf(holder, 'cnie_front');
-  expect((await sharp(front).metadata()).width).toBe(1600);
+  expect(await sharp(front).metadata()).toMatchObject({width: 1114, height: 835});
 
   await restart();
   await screens.expectStep('cnie_back_title');

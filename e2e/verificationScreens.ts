@@ -2,6 +2,7 @@ import {readFile} from 'node:fs/promises';
 import {join} from 'node:path';
 import {documentApi, type DocumentKind, type Prompt, PROMPTS, verificationApi} from '@badge/contract';
 import {expect, type Locator, type Page} from '@playwright/test';
+import sharp from 'sharp';
 import {drawPortrait} from '../apps/server/src/specimens/drawnPortrait';
 import {type Account, button, heading, t as french} from './support';
 
@@ -29,6 +30,10 @@ export async function withCardRead(holder: Account, photos?: {front: Buffer; bac
   });
   return holder;
 }
+
+/** A specimen's good photo as a phone sees it from 20 cm, where the card fits the guide. */
+export const fromGuideDistance = (photo: Buffer) =>
+  sharp(photo).extend({left: 830, right: 830, top: 662, bottom: 662, extendWith: 'copy'}).toBuffer();
 
 export async function picturesOf(holder: Account, kind: DocumentKind) {
   const {items} = await holder.call(documentApi.list);

@@ -37,6 +37,17 @@ it('crops the middle, shrinks to the budget, and leaves only the result in the c
   expect([...disk]).toEqual([[jpeg.uri, 225_000]]);
 });
 
+it("keeps only the guide's part of the picture", async () => {
+  const crop = fakeManipulator();
+  await toJpeg('file:///photo.heic', {aspect: 4 / 3, share: 0.5});
+  expect(crop).toHaveBeenCalledWith({originX: 1000, originY: 750, width: 2000, height: 1500});
+});
+
+it('calls a chosen file that is no picture unreadable', async () => {
+  jest.mocked(launchImageLibraryAsync).mockRejectedValueOnce(new Error('Unsupported file type: application/pdf'));
+  await expect(pickPhoto({})).rejects.toMatchObject({code: 'unreadable_picture'});
+});
+
 it("converts a picture from the gallery, and deletes the picker's copy", async () => {
   fakeManipulator();
   const uri = 'file:///cache/ImagePicker/copy.heic';

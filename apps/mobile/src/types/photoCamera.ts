@@ -3,6 +3,8 @@ import type {ReactElement} from 'react';
 export interface JpegOptions {
   /** Keeps the largest middle part whose width over height is this: 1 for a square. */
   aspect?: number;
+  /** Then keeps only this share of the width and of the height, in the middle. */
+  share?: number;
   maxSide?: number;
   maxBytes?: number;
 }

@@ -1,24 +1,15 @@
 import {documentApi, type HolderDocument, MAX_PHOTO_BYTES, type UploadKind} from '@badge/contract';
-import {ImageManipulator, type ImageRef, type ImageResult, SaveFormat} from 'expo-image-manipulator';
+import {type ImageRef, type ImageResult, SaveFormat} from 'expo-image-manipulator';
 import {launchImageLibraryAsync} from 'expo-image-picker';
 import type {JpegOptions} from '../../types/photoCamera';
 import {CallError, isTransient} from '../../utils/CallError';
 import {call} from '../api/client';
 import {newId} from '../device/crypto';
 import {discardFile, fileSize} from '../storage/files';
+import {reshape, withPicture} from './reshape';
 
 const QUALITIES = [0.85, 0.7, 0.55, 0.4];
 const RETRY_DELAYS_MS = [500, 1000, 2000];
-
-const reshape = async (upright: ImageRef, aspect: number | undefined, maxSide: number): Promise<ImageRef> => {
-  const context = ImageManipulator.manipulate(upright);
-  const width = aspect ? Math.min(upright.width, Math.round(upright.height * aspect)) : upright.width;
-  const height = aspect ? Math.min(upright.height, Math.round(upright.width / aspect)) : upright.height;
-  if (aspect) context.crop({originX: Math.floor((upright.width - width) / 2), originY: Math.floor((upright.height - height) / 2), width, height});
-  const scale = maxSide / Math.max(width, height);
-  if (scale < 1) context.resize({width: Math.round(width * scale), height: Math.round(height * scale)});
-  return context.renderAsync().finally(() => context.release());
-};
 
 const saveWithin = async (image: ImageRef, maxBytes: number): Promise<ImageResult | undefined> => {
   for (const compress of QUALITIES) {
@@ -29,25 +20,21 @@ const saveWithin = async (image: ImageRef, maxBytes: number): Promise<ImageResul
   return undefined;
 };
 
-/** Any picture that the device can read, as an upright JPEG without metadata: quality gives way first, then size. */
-export const toJpeg = async (uri: string, {aspect, maxSide = 1600, maxBytes = MAX_PHOTO_BYTES}: JpegOptions = {}): Promise<ImageResult> => {
-  const source = ImageManipulator.manipulate(uri);
-  const upright = await source.renderAsync().catch(() => Promise.reject(new CallError('unreadable_picture')));
-  try {
-    for (let side = Math.min(maxSide, Math.max(upright.width, upright.height)); ; side *= 0.75) {
-      const image = await reshape(upright, aspect, side);
+/** Any picture that the device can read, as an upright JPEG without metadata. To fit in `maxBytes` it loses quality first, then size. */
+export const toJpeg = (uri: string, {maxSide = 1600, maxBytes = MAX_PHOTO_BYTES, ...crop}: JpegOptions = {}): Promise<ImageResult> =>
+  withPicture(uri, async picture => {
+    for (let side = Math.min(maxSide, Math.max(picture.width, picture.height)); ; side *= 0.75) {
+      const image = await reshape(picture, {...crop, maxSide: side});
       const saved = await saveWithin(image, maxBytes).finally(() => image.release());
       if (saved) return saved;
     }
-  } finally {
-    upright.release();
-    source.release();
-  }
-};
+  });
 
 /** A picture from the gallery as such a JPEG, or undefined when none is chosen. */
 export const pickPhoto = async (fit: JpegOptions): Promise<string | undefined> => {
-  const copy = (await launchImageLibraryAsync({mediaTypes: 'images'})).assets?.[0]?.uri;
+  // In a browser, the picker throws when the chosen file is no picture.
+  const chosen = await launchImageLibraryAsync({mediaTypes: 'images'}).catch(() => Promise.reject(new CallError('unreadable_picture')));
+  const copy = chosen.assets?.[0]?.uri;
   return copy && (await toJpeg(copy, fit).finally(() => discardFile(copy))).uri;
 };
 

@@ -1,5 +1,4 @@
-import {useMutation} from '@tanstack/react-query';
-import {type ReactElement, type ReactNode, useEffect, useRef, useState} from 'react';
+import {type ReactElement, type ReactNode, useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {useWindowDimensions} from 'react-native';
 import styled from 'styled-components/native';
@@ -9,17 +8,15 @@ import {Middle} from '../../../components/containers/Layout';
 import {Screen} from '../../../components/containers/Screen';
 import {Problem} from '../../../components/text/Problem';
 import {Small} from '../../../components/text/Text';
-import {usePhotoCamera} from '../../../hooks/usePhotoCamera';
 import {errorText} from '../../../localization/errorText';
-import {discardFile} from '../../../services/storage/files';
-import {pickPhoto} from '../../../services/photos';
 import {colors} from '../../../styles/theme';
 import {useLargeText} from '../../../styles/useLargeText';
+import {CallError} from '../../../utils/CallError';
 import {CameraTrouble} from './CameraTrouble';
-import {Guide, type GuideName, GUIDES} from './Guide';
+import {aspectOf, Guide, type GuideName} from './Guide';
+import {useGuidedPhoto} from './useGuidedPhoto';
 
-const CAMERA_SIDE = 2560;
-/** What the header and the pinned buttons leave. */
+/** The share of the screen that the header and the pinned buttons leave. */
 const SHARE_OF_HEIGHT = 0.45;
 
 const Finder = styled.View`
@@ -51,43 +48,29 @@ interface PhotoCameraProps {
   gallery?: boolean;
   /** The photo is being sent. */
   busy: boolean;
-  /** Why it could not be. */
+  /** Why the photo could not be sent. */
   error?: unknown;
   /** The JPEG lasts until a retake, or until this screen closes. */
   onUse: (uri: string) => void;
 }
 
+/** The server refused the picture itself, so sending it again cannot help. */
+const isRefusal = (error: unknown): boolean => error instanceof CallError && [400, 413, 415, 422].includes(error.status ?? 0);
+
 /** A whole screen: the camera with a guide, then a look at the photo, to keep or take again. */
 export function PhotoCamera({header, footer, guide, reason, tip, check, maxBytes, gallery, busy, error, onUse}: PhotoCameraProps): ReactElement {
   const {t} = useTranslation();
-  const [photo, setPhoto] = useState<string>();
-  const [usedPhoto, setUsedPhoto] = useState<string>();
-  const camera = usePhotoCamera({facing: guide === 'face' ? 'front' : 'back', maxSide: CAMERA_SIDE, off: photo !== undefined});
-  const aspect = GUIDES[guide].photo.width / GUIDES[guide].photo.height;
+  const {camera, photo, obtain, retake} = useGuidedPhoto(guide, maxBytes);
+  const [usedUri, setUsedUri] = useState<string>();
+  const aspect = aspectOf(guide);
   const maxWidth = useWindowDimensions().height * SHARE_OF_HEIGHT * aspect;
 
-  useEffect(() => (photo ? () => discardFile(photo) : undefined), [photo]);
-  const closed = useRef(false);
-  useEffect(() => {
-    closed.current = false;
-    return () => void (closed.current = true);
-  }, []);
-
-  const obtain = useMutation({
-    mutationFn: async (source: 'camera' | 'gallery') => {
-      // A document from the gallery was never framed by the guide, so none of it may be cut.
-      const uri =
-        source === 'camera' ? await camera.take({aspect, maxBytes}) : await pickPhoto({aspect: guide === 'face' ? aspect : undefined, maxBytes});
-      if (uri && closed.current) discardFile(uri);
-      else setPhoto(uri);
-    },
-  });
-
   const keep = (uri: string): void => {
-    setUsedPhoto(uri);
+    setUsedUri(uri);
     onUse(uri);
   };
-  const problem = photo ? photo === usedPhoto && error : obtain.error;
+  const problem = photo ? photo.uri === usedUri && error : obtain.error;
+  const warning = photo?.flaw && photo.uri !== usedUri ? t(`photo_${photo.flaw}`) : undefined;
   const taking = obtain.isPending && obtain.variables === 'camera';
 
   // With large text it goes first, so that the viewfinder and its button are seen together.
@@ -100,8 +83,10 @@ export function PhotoCamera({header, footer, guide, reason, tip, check, maxBytes
 
   const buttons = photo ? (
     <ButtonRow>
-      <Button kind="outlined" label={t('photo_retake')} disabled={busy} onPress={() => setPhoto(undefined)} />
-      <Button label={t(problem ? 'retry' : 'photo_use')} busy={busy} onPress={() => keep(photo)} />
+      <Button kind={warning || isRefusal(problem) ? undefined : 'outlined'} label={t('photo_retake')} disabled={busy} onPress={retake} />
+      {!isRefusal(problem) && (
+        <Button kind={warning ? 'outlined' : undefined} label={t(problem ? 'retry' : 'photo_use')} busy={busy} onPress={() => keep(photo.uri)} />
+      )}
     </ButtonRow>
   ) : (
     <ButtonRow>
@@ -119,7 +104,7 @@ export function PhotoCamera({header, footer, guide, reason, tip, check, maxBytes
       header={header}
       footer={
         <>
-          {problem ? <Problem center text={errorText(problem)} /> : null}
+          <Problem center text={problem ? errorText(problem) : warning} />
           {buttons}
           {footer}
         </>
@@ -132,7 +117,7 @@ export function PhotoCamera({header, footer, guide, reason, tip, check, maxBytes
           {large && advice}
           <Finder style={{aspectRatio: aspect, maxWidth}}>
             {camera.preview}
-            {photo ? <Picture uri={photo} label={t('photo_taken')} fit="contain" /> : <Guide name={guide} />}
+            {photo ? <Picture uri={photo.uri} label={t('photo_taken')} fit="contain" /> : <Guide name={guide} />}
           </Finder>
           {!large && advice}
         </Middle>
