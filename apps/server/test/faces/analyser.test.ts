@@ -5,7 +5,7 @@ import {FACE_DATA, halfOfLondon, mapInOrder, labelsOf, london, type Person, pict
 import {FORGERIES} from '../support/faces/forgeries';
 import {cardOf} from '../support/faces/idCard';
 import {DIM_ROOM, film, showOnScreen, WEBCAM} from '../support/faces/simulate';
-import {asPhoneFrame, faceIn, type Sitting, sittingOf} from '../support/faces/sitting';
+import {asPhoneFrame, faceIn, framesOf, type Sitting, sittingOf} from '../support/faces/sitting';
 import {loadFaceAnalyser} from '../../src/adapters/models/faces';
 import {showsMoire} from '../../src/adapters/models/faces/checks/moire';
 import {faceRegion} from '../../src/adapters/models/faces/vision/landmarks';
@@ -18,7 +18,10 @@ const blank = (width, height, background = '#999') =>
   sharp({create: {width, height, channels: 3, background}})
     .jpeg()
     .toBuffer();
-const hintFor = async (prompt, picture, straight?) => (await analyser.checkFrame({prompt, picture: await picture, straight})).hint;
+const check = async (prompt, picture, straight?) =>
+  analyser.checkFrame({prompt, picture: await picture, straight: straight && (await check('look_straight', straight)).measurements});
+const hintFor = async (prompt, picture, straight?) => (await check(prompt, picture, straight)).hint;
+const judge = ({frames, cardFront = undefined}) => analyser.judgeSelfie({frames: framesOf(frames), cardFront});
 
 describe('with no face', () => {
   test.each([
@@ -29,11 +32,13 @@ describe('with no face', () => {
     const picture = await blank(width, height);
     expect(await hintFor('look_straight', picture)).toBe('no_face');
     expect(await analyser.checkPortrait({picture})).toEqual({problem: 'no_face'});
-    expect(await analyser.judgeSelfie({frames: {look_straight: picture}, cardFront: picture})).toEqual({
+    expect(await judge({frames: {look_straight: picture}, cardFront: picture})).toEqual({
+      version: '2',
       prompts: {look_straight: false},
       livenessScore: 0.3,
       face: 'unsure',
       findings: ['prompt_missed'],
+      doubts: [{frame: 0, finding: 'prompt_missed'}],
     });
   });
 
@@ -62,22 +67,22 @@ describe.skipIf(!FACE_DATA)('on public faces', () => {
       blink: still('clm_12-0641_centre_closed'),
     };
     for (const prompt of PROMPTS) expect(await hintFor(prompt, frames[prompt], frames.look_straight)).toBeUndefined();
-    const judgement = await analyser.judgeSelfie({frames});
+    const judgement = await judge({frames});
     expect(judgement).toMatchObject({samePerson: true, spoofSuspected: false, findings: []});
     expect(judgement.livenessScore).toBeGreaterThanOrEqual(APPROVE_FROM.liveness);
   });
 
   test('the sitting that the forgeries start from is approved, and goes to review without its blink', async () => {
     const {blink, ...frames} = own;
-    expect((await analyser.judgeSelfie({frames: own})).livenessScore).toBeGreaterThanOrEqual(APPROVE_FROM.liveness);
-    const {prompts, livenessScore} = await analyser.judgeSelfie({frames});
+    expect((await judge({frames: own})).livenessScore).toBeGreaterThanOrEqual(APPROVE_FROM.liveness);
+    const {prompts, livenessScore} = await judge({frames});
     expect(prompts).toEqual({look_straight: true, turn_left: true, turn_right: true});
     expect(livenessScore).toBeGreaterThanOrEqual(REJECT_UNDER);
     expect(livenessScore).toBeLessThan(APPROVE_FROM.liveness);
   });
 
   test.each(Object.entries(FORGERIES))('not approved: %s', async (_, {forge, finding}) => {
-    const {livenessScore, findings} = await analyser.judgeSelfie({frames: await forge(own, theirs)});
+    const {livenessScore, findings} = await judge({frames: await forge(own, theirs)});
     expect(livenessScore).toBeLessThan(APPROVE_FROM.liveness);
     expect(findings).toContain(finding);
   });
@@ -121,14 +126,14 @@ describe.skipIf(!FACE_DATA)('on public faces', () => {
     expect(Object.values(hints)).toEqual(Object.keys(hints));
   });
 
-  test('dark skin in dim light is not too dark', async () => {
+  test('dark skin in dim light is not too dark, and only gets the advice to add light', async () => {
     const dim = {width: 480, blur: 0.5, exposure: 0.3, noise: 2};
     const hints = await Promise.all(people.filter(({group}) => group === 'black').map(({straight}) => hintFor('look_straight', film(straight, dim))));
-    expect(new Set(hints)).toEqual(new Set([undefined]));
+    expect(new Set(hints)).toEqual(new Set(['more_light']));
   });
 
   test('dim light makes no face a spoof, and hides no screen', async () => {
-    const suspectedWhenDim = async jpeg => (await analyser.judgeSelfie({frames: {look_straight: await film(jpeg, DIM_ROOM)}})).spoofSuspected;
+    const suspectedWhenDim = async jpeg => (await judge({frames: {look_straight: await film(jpeg, DIM_ROOM)}})).spoofSuspected;
     for (const {straight} of [holder, stranger]) {
       expect(await suspectedWhenDim(straight)).toBe(false);
       expect(await suspectedWhenDim(await showOnScreen(straight))).toBe(true);
@@ -136,9 +141,7 @@ describe.skipIf(!FACE_DATA)('on public faces', () => {
   });
 
   test('a small and noisy camera makes few faces spoofs', async () => {
-    const judged = await mapInOrder(halfOfLondon('tuning'), async ({straight}) =>
-      analyser.judgeSelfie({frames: {look_straight: await film(straight, WEBCAM)}}),
-    );
+    const judged = await mapInOrder(halfOfLondon('tuning'), async ({straight}) => judge({frames: {look_straight: await film(straight, WEBCAM)}}));
     expect(judged.filter(({spoofSuspected}) => spoofSuspected !== false).length).toBeLessThanOrEqual(0.1 * judged.length);
   });
 
@@ -166,12 +169,12 @@ describe.skipIf(!FACE_DATA)('on public faces', () => {
   });
 
   test('a turn with no straight frame has no depth to show', async () => {
-    const {prompts, findings} = await analyser.judgeSelfie({frames: {turn_left: holder.left}});
+    const {prompts, findings} = await judge({frames: {turn_left: holder.left}});
     expect(prompts).toEqual({turn_left: false});
     expect(findings).toContain('depth_unsure');
   });
 
-  const matchOf = async ({straight}, cardFront) => (await analyser.judgeSelfie({frames: {look_straight: straight}, cardFront: await cardFront})).face;
+  const matchOf = async ({straight}, cardFront) => (await judge({frames: {look_straight: straight}, cardFront: await cardFront})).face;
 
   test('a card matches its owner whichever way up it is, and nobody else', async () => {
     const card = await cardOf(holder, 0, 'worn');
@@ -212,7 +215,7 @@ describe.skipIf(!FACE_DATA)('on public faces', () => {
     for (const {file} of files) {
       const picture = await admitWithoutQueue(pictureOf('phone-formats', file));
       const {match, headAndShoulders} = await analyser.checkPortrait({picture, reference});
-      expect([file, await hintFor('look_straight', picture), match]).toEqual([file, undefined, 'match']);
+      expect([file, (await check('look_straight', picture)).shows, match]).toEqual([file, 'look_straight', 'match']);
       expect(Math.abs(headAndShoulders.top - plain.headAndShoulders.top)).toBeLessThan(8);
     }
   });

@@ -2,7 +2,7 @@ import fc from 'fast-check';
 import {describe, expect, test} from 'vitest';
 import {gradeDepth} from '../../src/adapters/models/faces/checks/depth';
 import {eyeState} from '../../src/adapters/models/faces/checks/eyes';
-import {samePerson} from '../../src/adapters/models/faces/checks/samePerson';
+import {compareWithFirst, worstMatch} from '../../src/adapters/models/faces/checks/samePerson';
 import {turnHint} from '../../src/adapters/models/faces/checks/turn';
 
 describe('a turn', () => {
@@ -63,6 +63,7 @@ describe('eyes', () => {
 
 test('one person throughout goes by the worst frame, and asks less of a turned one', () => {
   const face = (likeness, yaw = 0) => ({vector: Float32Array.of(likeness, Math.sqrt(1 - likeness ** 2)), yaw});
+  const samePerson = faces => worstMatch(compareWithFirst(faces));
   expect(samePerson([face(1)])).toBeUndefined();
   expect(samePerson([face(1), face(0.9), face(0.45, 30)])).toBe('match');
   expect(samePerson([face(1), face(0.9), face(0.45)])).toBe('unsure');

@@ -4,7 +4,12 @@ import {describe, expect, test} from 'vitest';
 import {type Evidence, scoreLiveness} from '../../src/adapters/models/faces/score';
 import {APPROVE_FROM, REJECT_UNDER} from '../../src/config/thresholds';
 
-const CLEAN = {outcomes: {look_straight: 'done', turn_left: 'done', turn_right: 'done', blink: 'done'}, identity: 'match', live: 0.9} as const;
+const CLEAN = {
+  results: {look_straight: 'done', turn_left: 'done', turn_right: 'done', blink: 'done'},
+  identity: 'match',
+  live: 0.9,
+  tooClose: false,
+} as const;
 
 const band = evidence => {
   const {livenessScore} = scoreLiveness(evidence);
@@ -32,19 +37,21 @@ describe('the liveness score', () => {
     ['a face is another person', {}, {identity: 'mismatch'}, 'reject', ['different_people']],
     ['the passive model is sure of a spoof', {}, {live: 0}, 'review', ['spoof_suspected']],
     ['the passive model gives no number', {}, {live: NaN}, 'review', []],
+    ['no frame shows the surroundings', {}, {tooClose: true}, 'review', ['liveness_low']],
     ['the passive model just suspects', {}, {live: 0.499}, 'review', ['spoof_suspected']],
-  ])('when %s', (_, outcomes, rest, expected, findings) => {
-    const evidence = {...CLEAN, ...rest, outcomes: {...CLEAN.outcomes, ...outcomes}};
+  ])('when %s', (_, results, rest, expected, findings) => {
+    const evidence = {...CLEAN, ...rest, results: {...CLEAN.results, ...results}};
     expect([band(evidence), scoreLiveness(evidence).findings]).toEqual([expected, findings]);
   });
 
-  const outcome = fc.oneof(
+  const result = fc.oneof(
     {weight: 4, arbitrary: fc.constant('done')},
     {weight: 1, arbitrary: fc.constantFrom(undefined, 'missed', 'flat', 'copied', 'eyes_unsure', 'depth_unsure', 'copy_unsure')},
   );
   const anyEvidence = fc.record({
-    outcomes: fc.record(Object.fromEntries(PROMPTS.map(prompt => [prompt, outcome]))),
+    results: fc.record(Object.fromEntries(PROMPTS.map(prompt => [prompt, result]))),
     identity: fc.constantFrom('match', 'unsure', 'mismatch', undefined),
+    tooClose: fc.boolean(),
     live: fc.option(
       fc.nat(1000).map(thousandths => thousandths / 1000),
       {nil: undefined},
@@ -54,7 +61,11 @@ describe('the liveness score', () => {
   test('approves exactly when every check has run and passed, and then has no finding', () => {
     fc.assert(
       fc.property(anyEvidence, evidence => {
-        const passed = PROMPTS.every(prompt => evidence.outcomes[prompt] === 'done') && evidence.identity === 'match' && (evidence.live ?? 0) >= 0.5;
+        const passed =
+          PROMPTS.every(prompt => evidence.results[prompt] === 'done') &&
+          evidence.identity === 'match' &&
+          (evidence.live ?? 0) >= 0.5 &&
+          !evidence.tooClose;
         expect(band(evidence) === 'approve').toBe(passed);
         if (passed) expect(scoreLiveness(evidence).findings).toEqual([]);
       }),
@@ -65,7 +76,7 @@ describe('the liveness score', () => {
   test('never rises when a frame is withheld', () => {
     fc.assert(
       fc.property(anyEvidence, fc.constantFrom(...PROMPTS), (evidence, prompt) => {
-        const without = {...evidence, outcomes: {...evidence.outcomes, [prompt]: undefined}};
+        const without = {...evidence, results: {...evidence.results, [prompt]: undefined}};
         expect(scoreLiveness(without).livenessScore).toBeLessThanOrEqual(scoreLiveness(evidence).livenessScore);
       }),
       {seed: 2, numRuns: 500},

@@ -76,7 +76,7 @@ describe('the challenge', () => {
 
   test('hints at each miss, moves on after five, and keeps no missed frame', async () => {
     const {holder, id} = await challenged();
-    vi.spyOn(campus.faces, 'checkFrame').mockResolvedValue({accepted: false, hint: 'too_dark'});
+    vi.spyOn(campus.faces, 'checkFrame').mockResolvedValue({picture: Buffer.alloc(0), hint: 'too_dark'});
     for (let miss = 1; miss < 5; miss++)
       expect((await holder.sendFrame(id)).body).toEqual({accepted: false, hint: 'too_dark', prompt: 'look_straight'});
     const {prompt} = (await holder.sendFrame(id)).body;
@@ -120,7 +120,7 @@ describe('the challenge', () => {
 
   test('counts each of five misses that arrive together', async () => {
     const {holder, id} = await challenged();
-    vi.spyOn(campus.faces, 'checkFrame').mockResolvedValue({accepted: false, hint: 'too_dark'});
+    vi.spyOn(campus.faces, 'checkFrame').mockResolvedValue({picture: Buffer.alloc(0), hint: 'too_dark'});
     const answers = await Promise.all(Array.from({length: 5}, () => holder.sendFrame(id, {prompt: 'look_straight'})));
     expect(answers.filter(({body}) => body.prompt !== 'look_straight')).toHaveLength(1);
   });

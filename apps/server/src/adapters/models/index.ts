@@ -27,6 +27,8 @@ const openModels = (forFaces: PoolSettings, forCards: PoolSettings): Models => {
       checkFrame: (...args) => faces.run({method: 'checkFrame', args}, PRIORITY.frame),
       checkPortrait: (...args) => faces.run({method: 'checkPortrait', args}, PRIORITY.portrait),
       judgeSelfie: (...args) => faces.run({method: 'judgeSelfie', args}, PRIORITY.judgement),
+      compareWithPhoto: (...args) => faces.run({method: 'compareWithPhoto', args}, PRIORITY.judgement),
+      cutCardPortrait: (...args) => faces.run({method: 'cutCardPortrait', args}, PRIORITY.portrait),
     },
     // An upload is short work, so it takes its turn with the frames.
     reencode: file => faces.run({method: 'reencode', args: [file]}, PRIORITY.frame),

@@ -12,7 +12,7 @@ import {askModel} from '../../platform/models';
 import type {Services} from '../../ports/services';
 import {after, before, MINUTE} from '../../time/durations';
 import {requireConsent} from '../consents';
-import {addDocument, discardDocuments, isEvidence, KEEP_MS, keepPicture, ownedBy, pictureOf} from '../documents';
+import {addDocument, discardDocuments, isEvidence, KEEP_MS, keepPicture, ownedBy} from '../documents';
 import {requireAttempt} from './attempts';
 import {currentReading} from './card';
 import {requireNoOpenCase} from './cases';
@@ -107,10 +107,9 @@ export const answerFrame = async (services: Services, userId: string, id: string
 
   return withinDailyCap(services, userId, 'frames', async () => {
     const picture = await admitFrame(services, sent.file);
-    const straight = await pictureOf(services, challenge.frames.look_straight);
-    const check = await askModel(services, services.faces.checkFrame({prompt, picture, straight}));
+    const check = await askModel(services, services.faces.checkFrame({prompt, picture}));
     if (check === 'damaged') return refuseAsBroken();
-    if (!check.accepted) return recordFrame(services, challenge, prompt, check);
+    if (check.hint && check.shows !== prompt) return recordFrame(services, challenge, prompt, {hint: check.hint});
     return keepPicture(services, userId, check.picture, (tx, file) => keepFrame(tx, challenge, prompt, file));
   });
 };

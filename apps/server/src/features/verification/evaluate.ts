@@ -1,6 +1,6 @@
 /** Verification on a folder's pictures, with no database: the server's own intake, models and decision. */
 import {PROMPTS, type CardFields, type Finding, type Prompt} from '@badge/contract';
-import type {SelfieFrames, SelfieJudgement} from '../../ports/faceAnalyser';
+import type {SelfieJudgement} from '../../ports/faceAnalyser';
 import type {PictureIntake} from '../../ports/pictureIntake';
 import type {Services} from '../../ports/services';
 import {decide, type Decision} from './decision';
@@ -27,8 +27,9 @@ const recordErrorIn =
   };
 
 /** A frame that is not in the folder is no missed prompt, so the score needs all four. */
-const judgeFrames = async ({faces}: Models, frames: SelfieFrames, cardFront?: Buffer): Promise<Partial<SelfieJudgement>> => {
-  const given = Object.keys(frames) as Prompt[];
+const judgeFrames = async ({faces}: Models, pictures: Partial<Record<Prompt, Buffer>>, cardFront?: Buffer): Promise<Partial<SelfieJudgement>> => {
+  const given = Object.keys(pictures) as Prompt[];
+  const frames = PROMPTS.flatMap(prompt => (pictures[prompt] ? {prompt, picture: pictures[prompt], accepted: true} : []));
   if (given.length === 0) return {};
   const judgement = await faces.judgeSelfie({frames, cardFront});
   if (given.length === PROMPTS.length) return judgement;

@@ -4,7 +4,7 @@ import {cases, documents} from '../../database/schema';
 import {readPicture} from '../../pictures/storage';
 import {withHolder} from '../../platform/lockedHolder';
 import {tryModel} from '../../platform/models';
-import type {SelfieFrames, SelfieJudgement} from '../../ports/faceAnalyser';
+import type {SelfieJudgement, SittingFrame} from '../../ports/faceAnalyser';
 import type {Services} from '../../ports/services';
 import {campusDate} from '../../time/campus';
 import {after, SECOND} from '../../time/durations';
@@ -22,7 +22,7 @@ import {askForRetake} from './retention';
 export const LEASE_MS = 20 * SECOND;
 
 interface Pictures {
-  frames: SelfieFrames;
+  frames: SittingFrame[];
   cardFront?: Buffer;
 }
 
@@ -49,11 +49,11 @@ const lease = async ({db, clock}: Services, caseId?: number): Promise<Case | und
 /** Undefined when one of them is gone. */
 const readEvidence = async (services: Services, {evidence}: Case): Promise<Pictures | undefined> => {
   const held = await services.db.select().from(documents).where(inArray(documents.id, evidence));
-  const pictures: Pictures = {frames: {}};
+  const pictures: Pictures = {frames: []};
   for (const {kind, prompt, storageKey} of held) {
     const picture = await readPicture(services, storageKey);
     if (!picture) return undefined;
-    if (prompt) pictures.frames[prompt] = picture;
+    if (prompt) pictures.frames.push({prompt, picture, accepted: true});
     if (kind === 'cnie_front') pictures.cardFront = picture;
   }
   return held.length === evidence.length ? pictures : undefined;
@@ -64,7 +64,7 @@ const judge = async (services: Services, submitted: Case): Promise<SelfieJudgeme
   const pictures = await readEvidence(services, submitted);
   if (!pictures) return 'pictures_lost';
   const judgement = await services.faces.judgeSelfie(pictures);
-  const picture = pictures.frames.look_straight;
+  const picture = pictures.frames.find(({prompt}) => prompt === 'look_straight')?.picture;
   const reference = await pictureOf(services, (await verifiedFaceOf(services, submitted.userId)).referenceId);
   if (judgement.face !== 'match' || !picture || !reference) return judgement;
   const check = await services.faces.checkPortrait({picture, reference});

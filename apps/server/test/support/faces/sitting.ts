@@ -1,10 +1,11 @@
-import type {Prompt} from '@badge/contract';
+import {type Prompt, PROMPTS} from '@badge/contract';
 import sharp from 'sharp';
 import {findOneFace} from '../../../src/adapters/models/faces/checks/oneFace';
 import type {Face} from '../../../src/adapters/models/faces/networks/locate';
 import {type Networks, openNetworks} from '../../../src/adapters/models/faces/networks/network';
 import {eyesOf} from '../../../src/adapters/models/faces/vision/landmarks';
 import {decodePicture} from '../../../src/adapters/models/faces/vision/picture';
+import type {FaceAnalyser, Measurements, SelfieJudgement, SittingFrame} from '../../../src/ports/faceAnalyser';
 import {mapInOrder, type Person} from './data';
 
 export type Sitting = Record<Prompt, Buffer>;
@@ -51,3 +52,24 @@ export const retake = async (sitting: Sitting, change: (jpeg: Buffer) => Promise
 
 /** As the app sends it: upright 720p. */
 export const asPhoneFrame = (jpeg: Buffer): Promise<Buffer> => sharp(jpeg).resize(720, 1280).jpeg({quality: 85}).toBuffer();
+
+/** One accepted frame for each prompt that has a picture, as `evaluate` gives them. */
+export const framesOf = (pictures: Partial<Sitting>): SittingFrame[] =>
+  PROMPTS.flatMap(prompt => (pictures[prompt] ? {prompt, picture: pictures[prompt], accepted: true} : []));
+
+/** A clean challenge: the face comes back to straight after each move. */
+export const CLEAN_CHALLENGE: Prompt[] = ['look_straight', 'turn_left', 'look_straight', 'blink', 'look_straight', 'turn_right', 'look_straight'];
+
+/** All that the server does with a challenge's frames: it coaches each as it comes, and then judges them together. */
+export const coachAndJudge = async (analyser: FaceAnalyser, sitting: Sitting, cardFront?: Buffer): Promise<SelfieJudgement> => {
+  const frames: SittingFrame[] = [];
+  let straight: Measurements | undefined;
+  for (const prompt of CLEAN_CHALLENGE) {
+    const check = await analyser.checkFrame({prompt, picture: sitting[prompt], straight});
+    if (check === 'damaged') throw new Error('A test picture is damaged.');
+    const {picture, shows, measurements} = check;
+    frames.push({prompt, picture, measurements, accepted: shows === prompt});
+    if (prompt === 'look_straight' && shows === prompt) straight ??= measurements;
+  }
+  return analyser.judgeSelfie({frames, cardFront});
+};

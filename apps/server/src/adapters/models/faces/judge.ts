@@ -1,44 +1,44 @@
-import {PROMPTS} from '@badge/contract';
-import type {FaceAnalyser, SelfieJudgement} from '../../../ports/faceAnalyser';
-import {cardTemplate} from './checks/cardPortrait';
-import {showsMoire} from './checks/moire';
-import {liveProbability} from './checks/passive';
-import {compareFaces, samePerson} from './checks/samePerson';
-import {readFrame} from './frame';
-import {templateOf} from './networks/identify';
-import type {Face} from './networks/locate';
+import type {FaceAnalyser, FrameDoubt, SelfieJudgement} from '../../../ports/faceAnalyser';
+import {portraitTemplate} from './checks/cardPortrait';
+import {compareFaces, compareWithFirst, worstMatch} from './checks/samePerson';
 import type {Networks} from './networks/network';
-import {type Frames, outcomesOf} from './outcomes';
-import {scoreLiveness, suspectsSpoof} from './score';
-import {isFrontal, isProfile} from './vision/landmarks';
+import {findingOf, promptResults, scoreLiveness, suspectsSpoof} from './score';
+import {readSitting} from './sitting';
+import {judgeSpoof} from './spoof';
 import {decodePicture} from './vision/picture';
+
+/** Each case records this. Raise it with every change to a model, a check or a threshold. The first release's checks were version 1. */
+const VERSION = '2';
 
 type Selfie = Parameters<FaceAnalyser['judgeSelfie']>[0];
 
-const passiveScore = async (networks: Networks, faces: Face[]): Promise<number> => (faces.some(showsMoire) ? 0 : liveProbability(networks, faces));
+export const judgeSelfie = async (networks: Networks, {frames, cardFront}: Selfie): Promise<SelfieJudgement> => {
+  const {graded, templates, passive} = await readSitting(networks, frames);
+  const results = promptResults(graded);
+  const matches = compareWithFirst(templates.map(({template}) => template));
+  const identity = worstMatch(matches);
+  const spoof = judgeSpoof(passive);
+  const {livenessScore, findings} = scoreLiveness({results, identity, live: spoof?.live, tooClose: spoof?.showsSurroundings === false});
+  const holder = templates[0]?.template;
+  const onCard = cardFront && (await portraitTemplate(networks, await decodePicture(cardFront)));
 
-/** Reads every frame afresh: that one was accepted while coaching counts for nothing here. */
-export const judgeSelfie = async (networks: Networks, {frames: jpegs, cardFront}: Selfie): Promise<SelfieJudgement> => {
-  const frames: Frames = {};
-  for (const prompt of PROMPTS) {
-    const jpeg = jpegs[prompt];
-    if (jpeg) frames[prompt] = await readFrame(networks, jpeg);
-  }
-  const outcomes = outcomesOf(frames);
-
-  const faces = Object.values(frames).flatMap(({face}) => (face && !isProfile(face.yaw) ? face : []));
-  const templates = await Promise.all(faces.map(face => templateOf(networks, face)));
-  const identity = samePerson(templates);
-  const frontal = faces.filter(({yaw}) => isFrontal(yaw));
-  const live = frontal.length > 0 ? await passiveScore(networks, frontal) : undefined;
-  const [holder] = templates;
-  const onCard = cardFront && (await cardTemplate(networks, await decodePicture(cardFront)));
-
+  const doubts: FrameDoubt[] = [
+    ...graded.flatMap(({frame, prompt, result}) => {
+      const finding = findingOf(result);
+      return finding && results[prompt] !== 'done' ? {frame, finding} : [];
+    }),
+    ...templates.slice(1).flatMap(({frame}, index) => (matches[index] === 'match' ? [] : {frame, finding: 'different_people' as const})),
+    ...(spoof?.suspects ?? []).map(frame => ({frame, finding: 'spoof_suspected' as const})),
+    ...templates.slice(0, 1).map(({frame}) => ({frame, finding: 'liveness_low' as const})),
+  ];
   return {
-    prompts: Object.fromEntries(Object.entries(outcomes).map(([prompt, outcome]) => [prompt, outcome === 'done'])),
+    version: VERSION,
+    prompts: Object.fromEntries(Object.entries(results).map(([prompt, result]) => [prompt, result === 'done'])),
     ...(identity && {samePerson: identity === 'match'}),
-    ...(live !== undefined && {spoofSuspected: suspectsSpoof(live)}),
-    ...scoreLiveness({outcomes, identity, live}),
+    ...(spoof && {spoofSuspected: suspectsSpoof(spoof.live)}),
+    livenessScore,
+    findings,
+    doubts: doubts.filter(({finding}) => findings.includes(finding)).sort((a, b) => a.frame - b.frame),
     ...(cardFront && {face: holder && onCard ? compareFaces(holder, onCard) : 'unsure'}),
   };
 };

@@ -1,12 +1,14 @@
+import sharp from 'sharp';
 import type {FaceAnalyser, PictureSquare, PortraitCheck} from '../../../ports/faceAnalyser';
+import {findPortraits} from './checks/cardPortrait';
 import {findOneFace} from './checks/oneFace';
 import {compareFaces} from './checks/samePerson';
 import {templateOf} from './networks/identify';
 import type {Face} from './networks/locate';
 import type {Networks} from './networks/network';
-import {fitInside} from './vision/geometry';
+import {cropOf, fitInside} from './vision/geometry';
 import {extentOf} from './vision/landmarks';
-import {decodePicture} from './vision/picture';
+import {decodePicture, sampleColour} from './vision/picture';
 
 /** In sizes of the face: the side of the portrait, and how far above the face's middle its own lies, to take in the hair. */
 const PORTRAIT_SIDE = 2.3;
@@ -30,4 +32,16 @@ export const checkPortrait = async (
   const {face: verified} = await findOneFace(networks, await decodePicture(reference));
   if (!verified) return {headAndShoulders, match: 'unsure'};
   return {headAndShoulders, match: compareFaces(await templateOf(networks, face), await templateOf(networks, verified))};
+};
+
+const CUT_PIXELS = 400;
+
+export const cutCardPortrait = async (networks: Networks, front: Buffer): Promise<Buffer | undefined> => {
+  const [face] = await findPortraits(networks, await decodePicture(front));
+  if (!face) return undefined;
+  const planes = sampleColour(face.picture, cropOf({...extentOf(face.points), side: PORTRAIT_SIDE * face.size}, CUT_PIXELS), CUT_PIXELS);
+  const pixels = new Uint8ClampedArray(planes.length).map((_, at) => planes[(at % 3) * CUT_PIXELS ** 2 + Math.floor(at / 3)] ?? 0);
+  return sharp(pixels, {raw: {width: CUT_PIXELS, height: CUT_PIXELS, channels: 3}})
+    .jpeg({quality: 90})
+    .toBuffer();
 };

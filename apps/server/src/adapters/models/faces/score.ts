@@ -2,26 +2,28 @@ import {type Finding, type Prompt, PROMPTS} from '@badge/contract';
 import {APPROVE_FROM, REJECT_UNDER} from '../../../config/thresholds';
 import type {FaceMatch} from '../../../ports/faceAnalyser';
 
-/** What a prompt's frame showed. */
+/** What an accepted frame showed. */
 export type FrameResult = 'done' | 'missed' | 'flat' | 'copied' | 'eyes_unsure' | 'depth_unsure' | 'copy_unsure';
 
-/** A prompt with no frame has none, and counts as missed. */
-export type FrameResults = Partial<Record<Prompt, FrameResult>>;
+/** A prompt with no accepted frame has no result, and counts as missed. */
+export type PromptResults = Partial<Record<Prompt, FrameResult>>;
 
 export interface Evidence {
-  outcomes: FrameResults;
-  /** The least alike of the faces. Unknown with fewer than two. */
+  results: PromptResults;
+  /** The worst match between the faces. Unknown with fewer than two. */
   identity?: FaceMatch;
-  /** The passive model's probability, or 0 where moiré shows. Unknown with no frontal face. */
+  /** The probability that the sitting is no print or screen. Unknown with no frontal face. */
   live?: number;
+  /** No frontal frame shows the face's surroundings. */
+  tooClose: boolean;
 }
 
 const DOUBT = (REJECT_UNDER + APPROVE_FROM.liveness) / 2;
 const FAIL = REJECT_UNDER / 2;
-/** The passive model's probability under which a print or a screen is suspected. */
+/** The probability under which a print or a screen is suspected. */
 const MIN_LIVE = 0.5;
 
-const OUTCOMES: Record<FrameResult, {finding?: Finding; miss?: true}> = {
+const RESULTS: Record<FrameResult, {finding?: Finding; miss?: true}> = {
   done: {},
   missed: {finding: 'prompt_missed', miss: true},
   flat: {finding: 'flat_face', miss: true},
@@ -31,23 +33,37 @@ const OUTCOMES: Record<FrameResult, {finding?: Finding; miss?: true}> = {
   copy_unsure: {finding: 'frame_reused'},
 };
 
+export const findingOf = (result: FrameResult): Finding | undefined => RESULTS[result].finding;
+
+/** Of a prompt's frames, the one whose result comes first here decides. A sign of forgery outweighs a good frame, which outweighs a mere doubt. */
+const PRECEDENCE: FrameResult[] = ['copied', 'flat', 'copy_unsure', 'done', 'depth_unsure', 'eyes_unsure', 'missed'];
+
+export const promptResults = (frames: readonly {prompt: Prompt; result: FrameResult}[]): PromptResults =>
+  Object.fromEntries(
+    PROMPTS.flatMap(prompt => {
+      const deciding = PRECEDENCE.find(result => frames.some(frame => frame.prompt === prompt && frame.result === result));
+      return deciding ? [[prompt, deciding]] : [];
+    }),
+  );
+
 const IDENTITY_CEILING: Record<FaceMatch, number> = {match: 1, unsure: DOUBT, mismatch: FAIL};
 
 export const suspectsSpoof = (live: number): boolean => live < MIN_LIVE;
 
-/** Spreads suspicion over the review band and trust over the approval band: this model alone never rejects. */
+/** A suspected spoof gets a score that goes to review, so this check alone never rejects. */
 const passiveCeiling = (live: number): number =>
   suspectsSpoof(live)
     ? REJECT_UNDER + ((DOUBT - REJECT_UNDER) * live) / MIN_LIVE
     : APPROVE_FROM.liveness + ((1 - APPROVE_FROM.liveness) * (live - MIN_LIVE)) / (1 - MIN_LIVE);
 
 /** Each check sets a ceiling and the lowest is the score, so that no strong check makes up for a failed one. */
-export const scoreLiveness = ({outcomes, identity, live}: Evidence): {livenessScore: number; findings: Finding[]} => {
-  const results = PROMPTS.map(prompt => OUTCOMES[outcomes[prompt] ?? 'missed']);
-  const findings = new Set(results.flatMap(({finding}) => finding ?? []));
+export const scoreLiveness = ({results, identity, live, tooClose}: Evidence): {livenessScore: number; findings: Finding[]} => {
+  const effects = PROMPTS.map(prompt => RESULTS[results[prompt] ?? 'missed']);
+  const findings = new Set(effects.flatMap(({finding}) => finding ?? []));
+  if (tooClose) findings.add('liveness_low');
   const ceilings = [
     findings.size > 0 ? DOUBT : 1,
-    results.filter(({miss}) => miss).length > 1 ? FAIL : 1,
+    effects.filter(({miss}) => miss).length > 1 ? FAIL : 1,
     IDENTITY_CEILING[identity ?? 'unsure'],
     live === undefined || Number.isNaN(live) ? DOUBT : passiveCeiling(live),
   ];

@@ -1,3 +1,4 @@
+import type {Measurements} from '../../../../ports/faceAnalyser';
 import type {Face} from '../networks/locate';
 import {type Networks, normalise} from '../networks/network';
 import {cropOf, type Mapping, mean, mirrored, quantile} from '../vision/geometry';
@@ -7,12 +8,8 @@ import {type Picture, sampleGrey} from '../vision/picture';
 const SIZE = 24;
 const EYE_WIDTHS = 1.6;
 
-export interface Lids {
-  /** For each eye, the model's log-odds that it is closed. */
-  odds: number[];
-  /** The gap between the lids, as a share of the eyes' width. */
-  opening: number;
-}
+/** `odds` has the model's log-odds that each eye is closed. `opening` is the gap between the lids, as a share of the eyes' width. */
+export type Lids = Measurements['lids'];
 
 /** The skin is brought to mid-grey first: left as they are, dark pictures read as closed eyes. */
 const oddsClosed = async ({eye}: Networks, picture: Picture, crop: Mapping): Promise<number> => {
@@ -32,10 +29,10 @@ export const readLids = async (networks: Networks, {picture, points}: Face): Pro
   return {odds, opening: mean(eyes.map(({opening}) => opening))};
 };
 
-/** Beyond doubt even without the person's own open eyes to compare. */
+/** True when the eyes are clearly closed, even without the person's open eyes to compare. */
 export const plainlyClosed = ({odds, opening}: Lids): boolean => Math.min(...odds) > 10 && opening < 0.25;
 
-/** Narrow eyes and glasses can look closed to the model all day, so what counts is the change from the person's own open eyes. */
+/** Narrow eyes and glasses can always look closed to the model, so what counts is the change from the person's own open eyes. */
 export const eyeState = (lids: Lids, own?: Lids): 'closed' | 'unsure' | 'open' => {
   if (Math.min(...lids.odds) <= 0) return 'open';
   if (!own) return plainlyClosed(lids) ? 'closed' : 'unsure';

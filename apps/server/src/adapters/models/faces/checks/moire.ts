@@ -5,9 +5,11 @@ import {extentOf} from '../vision/landmarks';
 import {LONGEST_STEP, sampleGrey} from '../vision/picture';
 import {spectrumOf} from '../vision/spectrum';
 
-const SIZE = 256;
+/** The sides of the spectrum. The small one is four times quicker, and loses nothing of a small face. */
+const SMALL = 128;
+const LARGE = 256;
 /** In pixels. A wider crop would be read from a smaller copy of the picture, which has lost the fine waves. */
-const WIDEST = 0.99 * LONGEST_STEP * SIZE;
+const widestCrop = (size: number): number => 0.99 * LONGEST_STEP * size;
 /** The middle of the face, as a share of its size: a striped headscarf or wall lies outside it. */
 const MIDDLE = 0.7;
 /** Slower waves, in cycles a side, are the features themselves. */
@@ -20,11 +22,14 @@ const MIN_PEAK = 4;
 /** How far the most regular pattern on a face stands above the waves next to it, as the logarithm of their ratio. */
 const patternOn = ({picture, points}: Pick<Face, 'picture' | 'points'>): number => {
   const {centre, side} = extentOf(points);
-  const spectrum = spectrumOf(sampleGrey(picture, cropOf(fitInside({centre, side: Math.min(MIDDLE * side, WIDEST)}, picture), SIZE), SIZE));
+  const middle = fitInside({centre, side: Math.min(MIDDLE * side, widestCrop(LARGE))}, picture);
+  const size = middle.side <= widestCrop(SMALL) ? SMALL : LARGE;
+  const spectrum = spectrumOf(sampleGrey(picture, cropOf(middle, size), size));
   const levels = spectrum.values.map(power => Math.log(power + FAINT));
   const around = blur({...spectrum, values: levels}, NEIGHBOURS);
   return levels.reduce((peak, level, at) => {
-    const [x, y] = [(at % SIZE) - SIZE / 2, Math.floor(at / SIZE) - SIZE / 2];
+    const x = (at % size) - size / 2;
+    const y = Math.floor(at / size) - size / 2;
     return x * x + y * y > SLOWEST ** 2 ? Math.max(peak, level - (around[at] ?? 0)) : peak;
   }, 0);
 };

@@ -14,11 +14,10 @@ export const compareFaces = (a: Template, b: Template, match = MATCH): FaceMatch
   return value < MISMATCH ? 'mismatch' : 'unsure';
 };
 
+/** Compares each later face of a sitting with the first, which is the one that is matched to the card. */
+export const compareWithFirst = ([first, ...others]: readonly Template[]): FaceMatch[] =>
+  first ? others.map(other => compareFaces(first, other, isFrontal(first.yaw) && isFrontal(other.yaw) ? MATCH : TURNED_MATCH)) : [];
+
 const WORST_FIRST = ['mismatch', 'unsure', 'match'] as const;
 
-/** Holds every frame's face against the first, which is the one matched to the card. Unknown with fewer than two. */
-export const samePerson = ([first, ...others]: readonly Template[]): FaceMatch | undefined => {
-  if (!first) return undefined;
-  const grades = others.map(other => compareFaces(first, other, isFrontal(first.yaw) && isFrontal(other.yaw) ? MATCH : TURNED_MATCH));
-  return WORST_FIRST.find(grade => grades.includes(grade));
-};
+export const worstMatch = (matches: readonly FaceMatch[]): FaceMatch | undefined => WORST_FIRST.find(match => matches.includes(match));

@@ -19,15 +19,15 @@ export interface Detection extends Square {
   score: number;
 }
 
-/** Of those that stand in one place, keeps the first. */
-export const apart = <Item>(items: readonly Item[], squareOf: (item: Item) => Square): Item[] => {
+/** Where several items cover one place, this keeps the first. */
+export const withoutOverlaps = <Item>(items: readonly Item[], squareOf: (item: Item) => Square): Item[] => {
   const together = (a: Square, b: Square): boolean => distance(a.centre, b.centre) < 0.4 * Math.max(a.side, b.side);
   const kept: Item[] = [];
   for (const item of items) if (!kept.some(other => together(squareOf(item), squareOf(other)))) kept.push(item);
   return kept;
 };
 
-/** What may be faces, surest first. */
+/** Finds what may be faces, with the highest score first. */
 export const detect = async ({detector}: Networks, picture: Picture, {zoomOut, quarterTurns, minScore}: View): Promise<Detection[]> => {
   const {width, height} = picture;
   const scale = zoomOut * (quarterTurns % 2 ? Math.max(height / WIDTH, width / HEIGHT) : Math.max(width / WIDTH, height / HEIGHT));
@@ -44,5 +44,5 @@ export const detect = async ({detector}: Networks, picture: Picture, {zoomOut, q
     candidates.push({score, centre, side: (bottom - top) * HEIGHT * scale, angle});
   }
   candidates.sort((a, b) => b.score - a.score);
-  return apart(candidates, box => box).slice(0, MAX_DETECTIONS);
+  return withoutOverlaps(candidates, box => box).slice(0, MAX_DETECTIONS);
 };

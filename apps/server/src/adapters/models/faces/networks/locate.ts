@@ -1,4 +1,4 @@
-import {centroid, cropOf, distance, type Mapping, mean, mirrored} from '../vision/geometry';
+import {centroid, cropOf, distance, type Mapping, mean, mirrored, type Square} from '../vision/geometry';
 import {extentOf, isProfile, type Landmarks, swapSides, yawOf} from '../vision/landmarks';
 import {type Picture, sampleGrey} from '../vision/picture';
 import type {Detection} from './detect';
@@ -9,17 +9,22 @@ const MARGIN = 1.3;
 
 export interface Face {
   picture: Picture;
-  box: Detection;
+  box: Square;
   points: Landmarks;
   /** From brows to chin or from cheek to cheek, whichever is longer, in pixels. */
   size: number;
   yaw: number;
+}
+
+/** Something that the detector found, and that may be a face. */
+export interface Candidate extends Face {
+  box: Detection;
   /** How far the points found in the mirror image lie from the others, as a share of `size`. Small on a real face, large on a hand or a plant. */
   disagreement: number;
 }
 
-/** Landmarks waver on a profile too, so there a sure detector decides, and the holder can be told to turn less. */
-export const isFace = ({box, yaw, disagreement}: Face): boolean => disagreement <= 0.03 || (isProfile(yaw) && box.score >= 0.99);
+/** The two sets of points also disagree on a profile. There the detector's score decides, so that the holder can be told to turn less. */
+export const isFace = ({box, yaw, disagreement}: Candidate): boolean => disagreement <= 0.03 || (isProfile(yaw) && box.score >= 0.99);
 
 const landmarksIn = async ({landmarks}: Networks, picture: Picture, crop: Mapping): Promise<Landmarks> => {
   const {output} = await landmarks(normalise(sampleGrey(picture, crop, SIZE).values, 0, 256));
@@ -32,7 +37,7 @@ const cropAround = (points: Landmarks): Mapping => {
 };
 
 /** Finds the points roughly in the box, then closes in on them with the eyes level. */
-export const locate = async (networks: Networks, picture: Picture, box: Detection): Promise<Face> => {
+export const locate = async (networks: Networks, picture: Picture, box: Detection): Promise<Candidate> => {
   const rough = await landmarksIn(networks, picture, cropOf(box, SIZE));
   const crop = cropAround(await landmarksIn(networks, picture, cropAround(rough)));
   const direct = await landmarksIn(networks, picture, crop);
