@@ -18,6 +18,14 @@ if (npm_config_global === 'true' && /[\\/]git-clone[^\\/]*$/.test(process.cwd())
   process.env.EMPTIED_GLOBAL_FOLDER = folder;
 }
 
+// The install below hides npm's own warning about this.
+const supported = JSON.parse(readFileSync('package.json', 'utf8')).engines.node;
+const [major, ...rest] = process.versions.node.split('.').map(Number);
+const isSupported = [...supported.matchAll(/(\^|>=)(\d+)\.(\d+)\.(\d+)/g)].some(([, rule, first, minor, patch]) =>
+  major === Number(first) ? (rest[0] - minor || rest[1] - patch) >= 0 : rule === '>=' && major > first,
+);
+if (!isSupported) console.error(`This is Node.js ${process.versions.node}, but the project's tools need ${supported}. Some commands may fail.`);
+
 const INSTALLED = 'node_modules/.package-lock.json';
 const packagesIn = lock => JSON.parse(readFileSync(lock, 'utf8')).packages;
 

@@ -32,12 +32,13 @@ const config: ExpoConfig = {
     permissions: ['android.permission.SCHEDULE_EXACT_ALARM'],
     blockedPermissions: ['RECORD_AUDIO', 'SYSTEM_ALERT_WINDOW', 'WRITE_SETTINGS'].map(name => `android.permission.${name}`),
   },
-  web: {favicon: './src/assets/icon.png', output: 'single', themeColor: NAVY},
   plugins: [
     // First, because the mods of earlier plugins run last.
     './plugins/withoutTelemetry',
     './plugins/withKeyboardReaders',
     ['expo-audio', {microphonePermission: false, recordAudioAndroid: false, enableBackgroundPlayback: false}],
+    // An app built by Xcode 27 closes at launch on iOS 27 unless it uses scenes.
+    ['expo-build-properties', {ios: {enableSceneSupport: true}}],
     ['expo-camera', {cameraPermission, microphonePermission: false, recordAudioAndroid: false}],
     ['expo-image-picker', {cameraPermission, microphonePermission: false, photosPermission}],
     ['expo-local-authentication', {faceIDPermission}],

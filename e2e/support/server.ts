@@ -11,9 +11,9 @@ export type TestServer = Awaited<ReturnType<typeof startServer>>;
 const ROOT = join(import.meta.dirname, '../..');
 
 /** The real command, in a process of its own, on a free port and an empty data folder. */
-export async function startServer(mode: ServerMode, env: Record<string, string> = {}) {
+export async function startServer(mode: ServerMode, env: Record<string, string> = {}, flags: string[] = []) {
   const dataDir = await mkdtemp(join(tmpdir(), 'badge-e2e-'));
-  const child = spawn(process.execPath, ['--import', 'tsx', 'apps/server/src/cli/main.ts', mode], {
+  const child = spawn(process.execPath, ['--import', 'tsx', 'apps/server/src/cli/main.ts', mode, ...flags], {
     cwd: ROOT,
     env: {...process.env, PORT: '0', BADGE_DATA_DIR: dataDir, DATABASE_URL: '', SMTP_URL: '', LOG_LEVEL: 'warn', ...env},
     stdio: ['ignore', 'pipe', 'inherit'],
@@ -39,6 +39,7 @@ export async function startServer(mode: ServerMode, env: Record<string, string> 
   return {
     url,
     dataDir,
+    printed: () => output,
     /** The next sign-in code sent to the address. */
     async nextCode(email: string) {
       if (mode === 'stand-in') return '123456';

@@ -2,7 +2,7 @@ import {readdirSync, readFileSync} from 'node:fs';
 import {join} from 'node:path';
 import type {Metafile} from 'esbuild';
 
-const noticeOf = (folder: string): string => {
+export const noticeOf = (folder: string): string => {
   const {name, version, license} = JSON.parse(readFileSync(join(folder, 'package.json'), 'utf8')) as Record<string, string>;
   const read = (names: RegExp): string[] =>
     readdirSync(folder, {withFileTypes: true})

@@ -79,6 +79,11 @@ if (Platform.OS === 'android') {
     expect(infoPlist.NSAppTransportSecurity.NSAllowsArbitraryLoads).toBe(false);
   });
 
+  it('starts through a scene, which iOS 27 requires', () => {
+    const {UIWindowSceneSessionRoleApplication: scenes} = infoPlist.UIApplicationSceneManifest.UISceneConfigurations;
+    expect(scenes).toEqual([expect.objectContaining({UISceneDelegateClassName: expect.stringContaining('ExpoAppSceneDelegate')})]);
+  });
+
   it('leaves the writing direction to the language chosen in the app', () => {
     expect(Object.keys(infoPlist).filter(key => key.startsWith('ExpoLocalization'))).toEqual([]);
   });

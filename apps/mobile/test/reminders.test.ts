@@ -4,7 +4,7 @@ import {alerts} from '../src/services/notifications/alerts';
 import {askForAlertsOnce, reconcileReminders} from '../src/services/appointments/reminders';
 import {setServerTime, thisMoment} from '../src/services/badge/serverClock';
 import {runSignOutTasks} from '../src/services/session/signOutTasks';
-import {phone, requestPermissionsAsync} from './support/fakeNotifications';
+import {phone, requestPermissionsAsync, setNotificationChannelAsync} from './support/fakeNotifications';
 
 jest.mock('expo-notifications', () => jest.requireActual('./support/fakeNotifications'));
 
@@ -24,6 +24,12 @@ beforeEach(async () => {
   jest.useFakeTimers({now: START});
   await runSignOutTasks();
   Object.assign(phone, {rung: [], permission: GRANTED});
+});
+
+it('sets a reminder where no channel can be made, as in Expo Go on Android', async () => {
+  setNotificationChannelAsync.mockRejectedValueOnce(new Error('Call to function has been rejected'));
+  await reconcileReminders([at(25)], DAY_AHEAD);
+  expect(pendingHours()).toEqual([1]);
 });
 
 it('sets a reminder at the lead time, in campus time, and follows each change', async () => {

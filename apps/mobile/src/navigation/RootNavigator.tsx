@@ -3,6 +3,7 @@ import {type InitialState, NavigationContainer} from '@react-navigation/native';
 import type {ComponentProps, ComponentType, ReactElement} from 'react';
 import {InitialsContext} from '../components/buttons/InitialsCircle';
 import {IdleLock} from '../handlers/idleLock';
+import {useFetchAhead} from '../handlers/useFetchAhead';
 import {useUserSync} from '../handlers/useUserSync';
 import {UserContext} from '../hooks/useUser';
 import {useLanguage} from '../localization/i18n';
@@ -43,6 +44,7 @@ function Unlocked({user, isNew, Stack}: {user: User; isNew: boolean; Stack: Comp
 function SignedIn({user}: {user: User}): ReactElement {
   const {locked, isNew} = useStored(state => state.session);
   const Stack = useRoleStack(user.role);
+  useFetchAhead(locked);
   return <UserContext value={user}>{locked ? <Unlock /> : <Unlocked user={user} isNew={isNew} Stack={Stack} />}</UserContext>;
 }
 

@@ -1,6 +1,7 @@
 /** What `serve` needs before it starts. `doctor` runs the same checks, and more. Each throws what is wrong. */
 import {existsSync} from 'node:fs';
 import {access, constants, mkdir} from 'node:fs/promises';
+import {join} from 'node:path';
 import {filesFolder, type Settings} from '../config/settings';
 import {hasKeys, openKeyring} from '../crypto/keyring';
 import type {Db} from '../database/database';
@@ -25,6 +26,10 @@ export const checkDataFolder = async (settings: Settings): Promise<void> => {
   }
 };
 
-export const checkModelFiles = async (): Promise<void> => {
+export const checkModelFiles = async ({platform, arch}: {platform: string; arch: string} = process): Promise<void> => {
   if (!existsSync(MODELS_DIR)) throw new CommandError(`The models are missing from ${MODELS_DIR}. In a checkout, run \`npm run build\`.`);
+  if (!existsSync(join(MODELS_DIR, 'onnxruntime/bin/napi-v6', platform, arch)))
+    throw new CommandError(
+      `The models have no runtime for this computer (${platform}, ${arch}), so cards and selfies cannot be checked here. Use Linux, Windows, or a Mac with an Apple chip. \`stand-in\` needs no models.`,
+    );
 };

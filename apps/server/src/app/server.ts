@@ -1,3 +1,4 @@
+import type {Server} from 'node:http';
 import {pino} from 'pino';
 import type {StandInControls} from '../adapters/standIn/controls';
 import {demoSecret, newSecret} from '../config/demoSecret';
@@ -21,6 +22,7 @@ import {serveWebApp} from './webApp';
 
 export interface RunningServer {
   url: string;
+  http: Server;
   services: Services;
   /** Finishes the requests under way, then lets go of everything. */
   close(): Promise<void>;
@@ -55,7 +57,7 @@ export const startServer = async (mode: Mode, settings: Settings, replaced: Part
     await closeDatabase();
   };
   try {
-    return {url: await listen(app, settings), services, close};
+    return {url: await listen(app, settings), http: app.server, services, close};
   } catch (error) {
     await close();
     throw error;

@@ -11,6 +11,7 @@ import {QueryView} from '../../components/views/QueryView';
 import {useIdleLimit} from '../../handlers/idleLock';
 import {formatDate} from '../../localization/format';
 import type {CodeBatch} from '../../utils/codeBatch';
+import {InstallOffer} from '../shared/InstallOffer';
 import {Card} from './Card';
 import {Checklist} from './Checklist';
 import {CodeAbsent} from './CodeAbsent';
@@ -51,6 +52,7 @@ function Standing({badge, savedBatch}: {badge: HeldBadge; savedBatch: CodeBatch 
           {label: t('valid_until'), value: formatDate(badge.validUntil)},
         ]}
       />
+      <InstallOffer />
     </>
   );
 }

@@ -4,7 +4,7 @@ import styled from 'styled-components/native';
 import {Icon} from '../../components/assets/Icon';
 import {Button, ButtonRow} from '../../components/buttons/Button';
 import {Tappable} from '../../components/buttons/Tappable';
-import {Gutter} from '../../components/containers/Layout';
+import {Column, Gutter} from '../../components/containers/Layout';
 import {Screen} from '../../components/containers/Screen';
 import {Body, Small, Title} from '../../components/text/Text';
 import {useLanguage} from '../../localization/i18n';
@@ -12,6 +12,7 @@ import {LANGUAGE_NAMES} from '../../localization/languages';
 import {LanguageSheet} from '../../modals/LanguageSheet';
 import {SignUpFlow} from '../../providers/SignUpFlow';
 import {colors, sizes} from '../../styles/theme';
+import {InstallBeforeSignIn} from '../shared/InstallOffer';
 import {Drawing} from './Drawing';
 
 const Stage = styled.View`
@@ -56,10 +57,13 @@ export function Welcome(): ReactElement {
           <Small>{languageName}</Small>
         </LanguagePill>
       </Stage>
-      <Gutter $gap={4}>
-        <Body tone="violet">{t('welcome')}</Body>
-        <Title>{t('app_name')}</Title>
-        <Body tone="muted">{t('welcome_description')}</Body>
+      <Gutter $gap={16}>
+        <Column $gap={4}>
+          <Body tone="violet">{t('welcome')}</Body>
+          <Title>{t('app_name')}</Title>
+          <Body tone="muted">{t('welcome_description')}</Body>
+        </Column>
+        <InstallBeforeSignIn />
       </Gutter>
       <LanguageSheet visible={choosing} onClose={() => setChoosing(false)} />
     </Screen>

@@ -1,5 +1,5 @@
 import type {Badge} from '@badge/contract';
-import {amendSavedBadge, fetchBadge} from './savedBadge';
+import {amendSavedBadge, fetchBadge, fetchCodes, hasSavedCodes} from './savedBadge';
 import {queryClient} from '../api/queryClient';
 
 const BADGE = {queryKey: ['badge'], queryFn: fetchBadge};
@@ -10,6 +10,13 @@ export const refresh = (...keys: string[]): Promise<unknown> => Promise.all(keys
 export const refreshBadge = async (): Promise<void> => {
   await queryClient.cancelQueries(BADGE);
   await queryClient.prefetchQuery(BADGE);
+};
+
+/** Fetches new codes for a badge that has had some. Resolves to whether it did. */
+export const renewSavedCodes = async (): Promise<boolean> => {
+  if (!(await hasSavedCodes())) return false;
+  queryClient.setQueryData(['codes'], await fetchCodes());
+  return true;
 };
 
 /** Takes the code off the screen and out of the kept copy, even if the network drops before the server can say so. */

@@ -35,6 +35,8 @@ export const amendSavedBadge = async (changes: Partial<Badge>): Promise<Badge | 
   return badge ? keep(savedBadge, {...badge, ...changes}) : undefined;
 };
 
+export const hasSavedCodes = async (): Promise<boolean> => (await savedCodes.read()) !== null;
+
 export const fetchCodes = async (): Promise<CodeBatch> => {
   // Dated from the request, a slow reply leaves us a little ahead of the server and never behind it, where the last code would be refused.
   const askedAt = thisMoment();

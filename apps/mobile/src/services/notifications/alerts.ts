@@ -11,9 +11,11 @@ Notifications.setNotificationHandler({
   handleNotification: async () => ({shouldShowBanner: true, shouldShowList: true, shouldPlaySound: true, shouldSetBadge: false}),
 });
 
-/** Android's; on iOS it does nothing. */
+/** Only Android has channels. Expo Go refuses to make one, and a reminder then goes to the library's default channel. */
 const openChannel = (): Promise<unknown> =>
-  Notifications.setNotificationChannelAsync(channelId, {name: i18n.t('reminder_title'), importance: Notifications.AndroidImportance.HIGH});
+  Notifications.setNotificationChannelAsync(channelId, {name: i18n.t('reminder_title'), importance: Notifications.AndroidImportance.HIGH}).catch(
+    () => undefined,
+  );
 
 const permission = async (): Promise<AlertPermission> => {
   // Android says "denied" before the first question too, and `granted` of an app whose notifications were switched off.

@@ -4,6 +4,7 @@ import type {AlertPermission, Alerts, Reminder} from '../../types/alerts';
 import {isDue, settle} from '../../utils/reminderRules';
 import {fetchSoonest, reminderKeyOf} from '../appointments/agenda';
 import {reminderHistory} from '../appointments/reminderHistory';
+import {currentRegistration, onWorkerNews} from '../device/serviceWorker';
 
 /** One long timer would overflow after 24 days, and stops while the computer sleeps. */
 const LOOK_EVERY_MS = 2000;
@@ -11,29 +12,43 @@ const PERMISSIONS: Record<NotificationPermission, AlertPermission> = {granted: '
 
 let waiting: Reminder[] = [];
 let timer: ReturnType<typeof setInterval> | undefined;
-const shown = new Map<string, Notification>();
+const shownByPage = new Map<string, Notification>();
 let tapHandler: (() => void) | undefined;
 let tapMissed = false;
 
 // Safari on an iPhone has no notifications outside an installed site.
 const permission = (): AlertPermission => ('Notification' in window ? PERMISSIONS[Notification.permission] : 'denied');
 
-/** False where the browser will not: without permission, and on Android, which wants a service worker. */
-const showOutside = ({key, title, body}: Reminder): boolean => {
-  if (permission() !== 'granted') return false;
-  try {
-    const notification = new Notification(title, {body, tag: key});
-    notification.onclick = () => {
-      window.focus();
-      notification.close();
-      tapMissed = !tapHandler;
-      tapHandler?.();
-    };
-    shown.set(key, notification);
-    return true;
-  } catch {
-    return false;
-  }
+const noteTap = (): void => {
+  tapMissed = !tapHandler;
+  tapHandler?.();
+};
+onWorkerNews('reminder_tapped', noteTap);
+
+/** Phones show a notification only through the service worker. A page that has none makes its own. */
+const showOutside = async ({key, title, body}: Reminder): Promise<void> => {
+  const registration = await currentRegistration();
+  if (registration) return registration.showNotification(title, {body, tag: key});
+  const notification = new Notification(title, {body, tag: key});
+  notification.onclick = () => {
+    window.focus();
+    notification.close();
+    noteTap();
+  };
+  shownByPage.set(key, notification);
+};
+
+/** Inside the app, where the browser will not show it outside. */
+const show = (reminder: Reminder): void => {
+  const showInside = (): void => toast(`${reminder.title}\n${reminder.body}`);
+  if (permission() === 'granted') showOutside(reminder).catch(showInside);
+  else showInside();
+};
+
+const closeAllBut = async (kept: object): Promise<void> => {
+  const shownByWorker = (await (await currentRegistration())?.getNotifications?.()) ?? [];
+  for (const [key, notification] of [...shownByPage, ...shownByWorker.map(each => [each.tag, each] as const)])
+    if (!(key in kept)) notification.close();
 };
 
 const ringDue = async (): Promise<void> => {
@@ -44,14 +59,14 @@ const ringDue = async (): Promise<void> => {
     appointments => appointments.map(reminderKeyOf),
     () => due,
   );
-  const ledger = (await reminderHistory.read()) ?? {};
-  const ringing = waiting.filter(({key}) => due.includes(key) && standing.includes(key) && !(key in ledger));
+  const history = (await reminderHistory.read()) ?? {};
+  const ringing = waiting.filter(({key}) => due.includes(key) && standing.includes(key) && !(key in history));
   waiting = waiting.filter(({key}) => !due.includes(key));
   for (const reminder of ringing) {
-    if (!showOutside(reminder)) toast(`${reminder.title}\n${reminder.body}`);
-    ledger[reminder.key] = Date.now();
+    show(reminder);
+    history[reminder.key] = Date.now();
   }
-  if (ringing.length > 0) await reminderHistory.write(ledger);
+  if (ringing.length > 0) await reminderHistory.write(history);
 };
 
 export const alerts: Alerts = {
@@ -64,8 +79,8 @@ export const alerts: Alerts = {
     waiting = owed;
     clearInterval(timer);
     if (owed.length > 0) timer = setInterval(() => void ringDue(), LOOK_EVERY_MS);
-    for (const [key, notification] of shown) if (!(key in given)) notification.close();
     await reminderHistory.write(given);
+    await closeAllBut(given);
   },
 
   onTap(handler) {

@@ -2,11 +2,14 @@ import {Asset} from 'expo-asset';
 import {type CueName, SOUNDS} from '../../assets/sounds';
 
 // Web Audio, because Safari lets an <audio> element play only in answer to a tap, and a verdict follows no tap.
+const RESUME_WITHIN_MS = 200;
 let output: AudioContext | undefined;
 const sounds = new Map<CueName, Promise<AudioBuffer>>();
 
 const openOutput = (): AudioContext => {
   if (output) return output;
+  // Without this, an iPhone's silent switch mutes the page.
+  if ('audioSession' in navigator) (navigator.audioSession as {type: string}).type = 'playback';
   const opened = new AudioContext();
   // A browser keeps it silent until the page is touched.
   for (const type of ['click', 'keydown']) document.addEventListener(type, () => void opened.resume(), {capture: true});
@@ -32,7 +35,9 @@ export const loadSound = (name: CueName): Promise<AudioBuffer> => {
 export const playSound = async (name: CueName): Promise<void> => {
   const buffer = await loadSound(name);
   const context = openOutput();
-  // A silenced context would save its sounds up, and play them all at the next tap.
+  // Safari stops the output while the screen is locked, and lets a page that uses the camera start it again.
+  if (context.state !== 'running') await Promise.race([context.resume(), new Promise(resolve => setTimeout(resolve, RESUME_WITHIN_MS))]);
+  // A stopped output would keep its sounds, and play them all at the next tap.
   if (context.state !== 'running') return;
   const source = new AudioBufferSourceNode(context, {buffer});
   source.connect(context.destination);

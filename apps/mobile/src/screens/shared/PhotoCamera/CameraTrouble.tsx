@@ -1,12 +1,12 @@
 import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
 import {CameraDenied} from '../../../components/views/CameraDenied';
-import {EmptyState} from '../../../components/views/States';
+import {CameraFailed} from '../../../components/views/CameraFailed';
 import type {CameraFault} from '../../../types/photoCamera';
 
 /** `reason` says what the screen needs the camera for. The screen's own footer offers to try again. */
 export function CameraTrouble({fault, reason}: {fault: CameraFault; reason: string}): ReactElement {
   const {t} = useTranslation();
   if (fault === 'denied') return <CameraDenied reason={reason} />;
-  return <EmptyState icon="camera-off" title={t('camera_failed')} text={t('photo_no_camera_advice')} />;
+  return <CameraFailed advice={t('photo_no_camera_advice')} />;
 }

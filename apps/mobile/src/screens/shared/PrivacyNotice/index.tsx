@@ -1,19 +1,20 @@
-import {privacyApi, type Reply} from '@badge/contract';
 import {useQuery, type UseQueryResult} from '@tanstack/react-query';
 import type {ReactElement} from 'react';
 import {Column} from '../../../components/containers/Layout';
 import {Small, Strong} from '../../../components/text/Text';
 import {QueryView} from '../../../components/views/QueryView';
 import {i18n, useLanguage} from '../../../localization/i18n';
-import {call} from '../../../services/api/client';
-
-type Notice = Reply<typeof privacyApi.notice>;
+import {type Notice, noticeQuery, savedNoticeQuery} from '../../../services/privacy/notice';
 
 const SECTIONS = ['controller', 'purposes', 'data', 'basis', 'recipients', 'retention', 'rights', 'contact', 'cndp'] as const;
 type Section = (typeof SECTIONS)[number];
 
-export const usePrivacyNotice = (): UseQueryResult<Notice> =>
-  useQuery({queryKey: ['privacyNotice'], queryFn: ({signal}) => call(privacyApi.notice, {signal})});
+/** The server's notice, and until it arrives the copy on the phone. */
+export const usePrivacyNotice = (): Pick<UseQueryResult<Notice>, 'data' | 'error' | 'fetchStatus' | 'refetch'> => {
+  const saved = useQuery(savedNoticeQuery).data;
+  const {data, error, fetchStatus, refetch} = useQuery(noticeQuery);
+  return {data: data ?? saved ?? undefined, error, fetchStatus, refetch};
+};
 
 const wordingOf = (section: Section, notice: Notice, lng: string): string => {
   if (section === 'contact' && !notice.contact) return i18n.t('notice_contact_unset', {lng, controller: notice.controller});
