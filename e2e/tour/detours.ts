@@ -79,7 +79,7 @@ export function detourChapters() {
     await fireUntil('verify_sending');
     await stop('verify_sending');
     const before = await holder.call(verificationApi.status);
-    const showStatus = (status: object) => page.route('**/kyc/status', route => route.fulfill({json: {...before, ...status}}));
+    const showStatus = (status: object) => page.route('**/kyc/status', route => route.fulfill({json: {...before, step: 'outcome', ...status}}));
     await showStatus({status: 'pending'});
     await (await submission()).continue();
     await timers.hold(false);

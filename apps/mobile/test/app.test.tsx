@@ -76,7 +76,7 @@ async function launchAs(role: Role, language: 'fr' | 'ar') {
     '/me': user,
     '/badge': BADGE,
     '/badge/windows': batchNow(),
-    '/kyc/status': {status: 'approved', attemptsLeft: 3, consented: true, selfieAvailable: false},
+    '/kyc/status': {status: 'approved', step: 'outcome', attemptsLeft: 3, consented: true, selfieAvailable: false},
     '/appointments': page(APPOINTMENT),
     '/notifications': page(NOTIFICATION),
     '/review/cases': page(CASE),

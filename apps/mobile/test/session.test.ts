@@ -3,6 +3,7 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import NetInfo from '@react-native-community/netinfo';
 import {z} from 'zod';
 import {call} from '../src/services/api/client';
+import {sendPendingSignOuts} from '../src/services/session/pendingSignOuts';
 import {checkPin, hasPin, savePin} from '../src/services/session/pin';
 import {queryClient} from '../src/services/api/queryClient';
 import {onSignOut} from '../src/services/session/signOutTasks';
@@ -116,18 +117,23 @@ describe('a failed call', () => {
 });
 
 describe('signing out', () => {
-  it("wipes the account's data even offline, and tries to end the session on the server", async () => {
-    const requests = fakeServer(() => 'unreachable');
+  it("wipes the account's data even offline, and ends the session on the server once it can", async () => {
+    fakeServer(() => 'unreachable');
     const task = jest.fn();
     onSignOut(task);
     await accountValue('note', z.string()).write('private');
     queryClient.setQueryData(['badge'], 'private');
     await signOut();
     expect(await AsyncStorage.getAllKeys()).toEqual(['format']);
-    expect([...keychain.keys()]).toEqual(['pin']);
+    expect([...keychain.keys()].sort()).toEqual(['pin', 'signOuts']);
     expect(queryClient.getQueryData(['badge'])).toBeUndefined();
     expect(task).toHaveBeenCalled();
+
+    await sendPendingSignOuts();
+    const requests = fakeServer(() => ({status: 204}));
+    await sendPendingSignOuts();
     expect(requests).toMatchObject([{url: '/auth/signout', headers: {Authorization: 'Bearer secret-token'}}]);
+    expect([...keychain.keys()]).toEqual(['pin']);
   });
 
   it('drops a reply that arrives afterwards', async () => {

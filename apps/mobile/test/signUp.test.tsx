@@ -57,7 +57,9 @@ beforeEach(async () => {
 
 describe('on a phone with biometrics', () => {
   const reachOffer = async () => {
-    fakeServer(({url}) => (url === '/auth/code' ? {status: 200, data: {token: 't', isNew: false, user: USER}} : {status: 202}));
+    fakeServer(({url}) =>
+      url === '/auth/code' ? {status: 200, data: {token: 't', phoneKey: 'k', isNew: false, user: USER}} : {status: 202, data: {limited: false}},
+    );
     show(<SignUpStack />);
     await press(t('sign_in'));
     await type(t('email'), USER.email);

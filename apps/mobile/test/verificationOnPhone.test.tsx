@@ -9,7 +9,6 @@ import {i18n, type TextKey} from '../src/localization/i18n';
 import {VerificationStack} from '../src/navigation/VerificationStack';
 import {toJpeg} from '../src/services/photos';
 import {queryClient} from '../src/services/api/queryClient';
-import {type Draft, storedDraft} from '../src/services/verification/draft';
 import {disk} from './support/fakeFileSystem';
 import {fakeServer, USER} from './support/fakeServer';
 
@@ -49,17 +48,22 @@ const camera = () => screen.UNSAFE_queryByType(CameraView);
 const cameraStarts = () => act(async () => camera()?.props.onCameraReady());
 const setInFront = (inFront: boolean) => act(async () => focusManager.setFocused(inFront));
 
-async function open(draft: Draft, known: Partial<VerificationStatus> = {}, permission = 'granted') {
+async function open(step: VerificationStatus['step'], known: Partial<VerificationStatus> = {}, permission = 'granted') {
   jest.mocked(useCameraPermissions).mockReturnValue([{status: permission, granted: permission === 'granted'}, ask, check] as never);
-  await storedDraft.write(draft);
+  const status = {status: 'none', step, attemptsLeft: 3, consented: true, selfieAvailable: false, ...known};
+  const nextSteps: Record<string, string> = {'post /documents': 'back', 'post /kyc/begin': 'front'};
   const replies: Record<string, {status: number; data: object}> = {
-    'get /kyc/status': {status: 200, data: {status: 'none', attemptsLeft: 3, consented: true, selfieAvailable: false, ...known}},
+    'get /kyc/status': {status: 200, data: status},
     'get /privacy/notice': {status: 200, data: {version: 1, controller: 'Demo', contact: 'dpo@demo.test', cndpReference: 'A-1/2027'}},
+    'post /kyc/begin': {status: 204, data: {}},
     'get /documents': {status: 200, data: {items: []}},
     'post /documents': {status: 201, data: {id: USER.id, kind: 'cnie_front', uploadedAt: '2027-01-06T09:00:00Z'}},
     'post /kyc/challenge': {status: 201, data: {id: USER.id, prompt: 'look_straight', expiresAt: '2027-01-06T09:03:00Z'}},
   };
-  const requests = fakeServer(({method, url}) => replies[`${method} ${url}`] ?? {status: 200, data: {accepted: true, prompt: 'blink'}});
+  const requests = fakeServer(({method, url}) => {
+    status.step = (nextSteps[`${method} ${url}`] ?? status.step) as typeof step;
+    return replies[`${method} ${url}`] ?? {status: 200, data: {accepted: true, prompt: 'blink'}};
+  });
   render(
     <QueryClientProvider client={queryClient}>
       <NavigationContainer>
@@ -82,7 +86,7 @@ beforeEach(async () => {
 });
 
 it('photographs the card with no gallery, and leaves no photo in the cache', async () => {
-  await open({underway: true});
+  await open('front');
   expect(screen.queryByText(t('photo_choose'))).toBeNull();
   for (const choice of ['photo_retake', 'photo_use'] as const) {
     await cameraStarts();
@@ -99,7 +103,7 @@ it.each([
   ['on its side', {width: 4000, height: 3000}, 3 / 4],
 ])('keeps what the viewfinder showed of a photo that comes %s', async (_, size, androidCrop) => {
   mockPhotoSize = size;
-  await open({underway: true});
+  await open('front');
   await cameraStarts();
   await press('photo_take');
   expect(jest.mocked(toJpeg).mock.calls.map(([, fit]) => fit?.aspect)).toEqual([Platform.OS === 'android' ? androidCrop : undefined]);
@@ -107,7 +111,7 @@ it.each([
 
 it('links a denied camera to the settings, and looks again on return without asking', async () => {
   const openSettings = jest.spyOn(Linking, 'openSettings').mockResolvedValue();
-  await open({underway: true}, {}, 'denied');
+  await open('front', {}, 'denied');
   expect(screen.getByText(t('cnie_camera_reason'))).toBeTruthy();
   await press('open_settings');
   expect(openSettings).toHaveBeenCalled();
@@ -118,7 +122,7 @@ it('links a denied camera to the settings, and looks again on return without ask
 });
 
 it('takes small unmirrored frames, deletes them, and pauses with the camera off in the background', async () => {
-  const requests = await open({underway: true, namesConfirmed: true}, {card});
+  const requests = await open('selfie', {card});
   const frames = () => requests.filter(({url}) => url?.endsWith('/frames')).length;
   expect(camera()?.props).toMatchObject({facing: 'front', mirror: false, animateShutter: false, pictureSize: '1280x720'});
   await cameraStarts();
@@ -134,13 +138,13 @@ it('takes small unmirrored frames, deletes them, and pauses with the camera off 
 
 it('shows French beside the Tamazight notice, with the institution’s details', async () => {
   await i18n.changeLanguage('zgh');
-  await open({underway: true}, {consented: false});
+  await open('consent', {consented: false});
   for (const text of [t('notice_rights_text'), t('notice_rights_text', {lng: 'fr'}), 'dpo@demo.test', 'A-1/2027'])
     expect(screen.getByText(text)).toBeTruthy();
 });
 
 it('lets an approved holder with no face left to compare verify again', async () => {
-  await open({}, {status: 'approved'});
+  await open('outcome', {status: 'approved'});
   await press('outcome_verify_again');
   expect(screen.getByText(t('cnie_front_title'))).toBeTruthy();
 });

@@ -1,6 +1,6 @@
 import * as z from 'zod';
 import {ANY_USER, endpoint} from './endpoint';
-import {emailSchema} from './fields';
+import {emailSchema, exactText} from './fields';
 import {digitsOf} from './text';
 
 export const LANGUAGES = ['ar', 'fr', 'en', 'zgh'] as const;
@@ -18,6 +18,7 @@ export const isHolderRole = (role: Role): role is HolderRole => role === 'studen
 
 export const CODE_DIGITS = 6;
 export const CODE_RESEND_SECONDS = 60;
+export const CODE_LIFE_SECONDS = 600;
 
 export const institutionSchema = z.object({id: z.uuid(), name: z.string(), code: z.string()});
 
@@ -33,8 +34,29 @@ export const userSchema = z.object({
 });
 export type User = z.infer<typeof userSchema>;
 
-const signInSchema = z.object({email: emailSchema, language: z.enum(LANGUAGES).optional().describe('Of the e-mail. French unless given.')});
-export const registrationSchema = signInSchema.extend({institutionId: z.uuid(), role: z.enum(HOLDER_ROLES)});
+export const membershipSchema = z.object({institutionId: z.uuid(), role: z.enum(HOLDER_ROLES)});
+export type Membership = z.infer<typeof membershipSchema>;
+
+export const codeSchema = z.string().max(64).overwrite(digitsOf).length(CODE_DIGITS, `must be ${CODE_DIGITS} digits`);
+
+export const requestIdSchema = z
+  .uuid()
+  .optional()
+  .describe('Made by the sender and kept secret. A retry with the same one gets the first answer, and changes nothing.');
+
+const senderSchema = z.object({
+  email: emailSchema,
+  requestId: requestIdSchema,
+  phoneKey: exactText(100)
+    .optional()
+    .describe("From this phone's last sign-in. The last phone of an account has its own allowance of codes and of wrong codes."),
+});
+const signInSchema = senderSchema.extend({language: z.enum(LANGUAGES).optional().describe('Of the e-mail. French unless given.')});
+export const registrationSchema = signInSchema.extend(membershipSchema.shape);
+
+const codeSentSchema = z.object({
+  limited: z.boolean().describe('This network has too many unused codes, so only an address that an institution already knows gets one.'),
+});
 
 export const accountApi = {
   institutions: endpoint({
@@ -51,6 +73,7 @@ export const accountApi = {
     access: 'public',
     body: registrationSchema,
     status: 202,
+    reply: codeSentSchema,
   }),
   signIn: endpoint({
     method: 'POST',
@@ -59,20 +82,26 @@ export const accountApi = {
     access: 'public',
     body: signInSchema,
     status: 202,
+    reply: codeSentSchema,
   }),
   confirmCode: endpoint({
     method: 'POST',
     path: '/auth/code',
     summary: 'Trade the mailed code for a session. Refusals: 422 wrong_code, 429 locked, 404 no_account',
     access: 'public',
-    body: z.object({
-      email: emailSchema,
-      code: z.string().max(64).overwrite(digitsOf).length(CODE_DIGITS, `must be ${CODE_DIGITS} digits`),
-    }),
-    reply: z.object({token: z.string(), isNew: z.boolean(), user: userSchema}),
+    body: senderSchema.extend({code: codeSchema}),
+    reply: z.object({token: z.string(), phoneKey: z.string(), isNew: z.boolean(), user: userSchema}),
   }),
   signOut: endpoint({method: 'POST', path: '/auth/signout', summary: 'End this session', access: ANY_USER, status: 204}),
   me: endpoint({method: 'GET', path: '/me', summary: 'The signed-in user', access: ANY_USER, reply: userSchema}),
+  changeMembership: endpoint({
+    method: 'PATCH',
+    path: '/me/membership',
+    summary: 'Change institution or role. Refusals: 409 verification_begun, 422 unknown_institution',
+    access: ['holder'],
+    body: membershipSchema,
+    reply: userSchema,
+  }),
   updateMe: endpoint({
     method: 'PATCH',
     path: '/me',

@@ -1,4 +1,5 @@
 export * from './accounts';
+export * from './addresses';
 export * from './appointments';
 export * from './badgeCode';
 export * from './badges';

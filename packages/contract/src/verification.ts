@@ -65,6 +65,11 @@ export const cardFieldsSchema = z.object({
 });
 export type CardFields = z.infer<typeof cardFieldsSchema>;
 
+export const VERIFICATION_STEPS = ['intro', 'consent', 'front', 'back', 'reading', 'refused', 'fields', 'selfie', 'unsent', 'outcome'] as const;
+export type VerificationStep = (typeof VERIFICATION_STEPS)[number];
+
+const cardPhotosSchema = z.object({frontId: z.uuid(), backId: z.uuid()});
+
 export const verificationStatusSchema = z.object({
   status: z.enum(KYC_STATUSES),
   recheck: z
@@ -77,13 +82,27 @@ export const verificationStatusSchema = z.object({
   retryAt: instant.optional(),
   localRetryAt: z.string().optional().describe('The same in campus time.'),
   consented: z.boolean(),
+  step: z.enum(VERIFICATION_STEPS).describe('Where the holder continues. `unsent` is a finished selfie that was not submitted.'),
+  lapsed: z.enum(['photos', 'selfie']).optional().describe('What ran out of time, so that this step must be done again.'),
+  cardPhotos: cardPhotosSchema.optional().describe('The two photos to read, or those that were read.'),
+  cardRefusal: z.object({cause: z.enum(CARD_REFUSALS), idExpiry: calendarDate.optional()}).optional(),
+  names: namesSchema.optional().describe('The spelling that the holder confirmed for `card`.'),
   card: cardFieldsSchema.optional().describe('A reading that the next submission can use, so that the app resumes at the selfie.'),
   finishedChallengeId: z.uuid().optional().describe('A finished challenge that can still be submitted.'),
+  selfieIncomplete: z.boolean().optional().describe('The finished challenge can only go to a reviewer.'),
+  canWithdrawRequest: z.boolean().optional().describe('The open case is a request for a person, which the holder can take back.'),
   selfieAvailable: z.boolean().describe('Whether the verified selfie can become the portrait.'),
 });
 export type VerificationStatus = z.infer<typeof verificationStatusSchema>;
 
 export const verificationApi = {
+  begin: endpoint({
+    method: 'POST',
+    path: '/kyc/begin',
+    summary: 'Move `step` on from `intro` or from an earlier `outcome`. Optional. 409 case_open',
+    access: ['holder'],
+    status: 204,
+  }),
   consent: endpoint({
     method: 'POST',
     path: '/kyc/consent',
@@ -98,8 +117,16 @@ export const verificationApi = {
     summary:
       'Read both sides of the CNIE. Refusals: 409 consent_required, case_open or other_identity; 422 id_expired or card_unreadable; 429 daily_limit; 503 busy',
     access: ['holder'],
-    body: z.object({frontId: z.uuid(), backId: z.uuid()}),
+    body: cardPhotosSchema,
     reply: cardFieldsSchema,
+  }),
+  confirmNames: endpoint({
+    method: 'POST',
+    path: '/kyc/names',
+    summary: "Keep the holder's spelling with the last reading, so that the app resumes at the selfie. Optional. 409 card_required",
+    access: ['holder'],
+    body: namesSchema,
+    status: 204,
   }),
   ...challengeApi,
   submit: endpoint({
@@ -108,7 +135,10 @@ export const verificationApi = {
     summary:
       'Submit the last card reading with a finished challenge. Refusals: 409 card_required, challenge_unfinished or case_open, 410 challenge_over, 429 no_attempts_left',
     access: ['holder'],
-    body: namesSchema.extend({challengeId: z.uuid()}),
+    body: namesSchema.extend({
+      challengeId: z.uuid(),
+      forReviewer: z.boolean().optional().describe('The selfie is incomplete, and the holder asks a reviewer to decide.'),
+    }),
     status: 202,
   }),
   askForPerson: endpoint({
@@ -116,8 +146,19 @@ export const verificationApi = {
     path: '/kyc/person',
     summary: 'Open a review case instead of the automatic check; needs no consent. 409 case_open while a submission is pending; 429 daily_limit',
     access: ['holder'],
-    body: z.object({cause: z.enum(PERSON_REQUEST_CAUSES), note: optionalText(500).optional()}),
+    body: z.object({
+      cause: z.enum(PERSON_REQUEST_CAUSES),
+      note: optionalText(500).optional(),
+      names: namesSchema.optional().describe("The holder's spelling of the names on the card that was read."),
+    }),
     status: 202,
+  }),
+  withdrawRequest: endpoint({
+    method: 'DELETE',
+    path: '/kyc/person',
+    summary: 'Take back a request for a person that is still open. 409 case_open when the open case is a submission',
+    access: ['holder'],
+    status: 204,
   }),
   status: endpoint({method: 'GET', path: '/kyc/status', summary: 'Where verification stands', access: ['holder'], reply: verificationStatusSchema}),
 };

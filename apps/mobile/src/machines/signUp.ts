@@ -1,57 +1,57 @@
-import {accountApi, CODE_RESEND_SECONDS, type HolderRole} from '@badge/contract';
-import {assign, fromPromise, setup} from 'xstate';
-import {currentLanguage} from '../localization/i18n';
-import {call} from '../services/api/client';
-import {hasBiometrics} from '../services/device/biometrics';
-import {hasPin} from '../services/session/pin';
+import {CODE_RESEND_SECONDS} from '@badge/contract';
+import {assign, fromCallback, fromPromise, setup} from 'xstate';
 import {isOnline, whenOnline} from '../services/api/queryClient';
+import {hasBiometrics} from '../services/device/biometrics';
+import {newId} from '../services/device/crypto';
+import {keepSendingSignOuts} from '../services/session/pendingSignOuts';
+import {hasPin} from '../services/session/pin';
+import {
+  checkCode,
+  forgetProgress,
+  requestCode,
+  RESUME_STEPS,
+  type ResumedSignIn,
+  resumeSignIn,
+  saveProgress,
+  type SignInProgress,
+} from '../services/session/signIn';
 import {setBiometricUnlock} from '../store/preferenceActions';
 import type {SessionState, SignOutCause} from '../store/session';
 import {type Admission, beginSession} from '../store/sessionActions';
-import {type CallError, errorCode} from '../utils/CallError';
+import {type CallError, errorCode, isTransient} from '../utils/CallError';
 import {failureOf} from './failureOf';
 
 const RECONNECT_MS = 5000;
 
-/** An address alone signs in; with an institution and a role, it registers. */
-interface Applicant {
-  email: string;
-  institutionId?: string;
-  role?: HolderRole;
-}
-
-type Form = 'register' | 'signIn';
 type Confirmed = Admission & {pinOnPhone: boolean};
 
-interface SignUpContext {
-  form: Form;
-  applicant: Applicant;
+interface SignUpContext extends SignInProgress {
   /** Why the last session ended, if the user did not end it. */
   cause?: SignOutCause;
   error?: unknown;
-  code: string;
-  resendAt: number;
-  lockedUntil: number;
+  /** The server may not have mailed the code, because this network has asked for too many. */
+  limited?: boolean;
+  resumeAt?: ResumedSignIn['step'];
   confirmed?: Confirmed;
 }
 
 type SignUpEvent =
-  | {type: 'open'; form: Form}
-  | {type: 'submit'; applicant: Applicant}
+  | {type: 'open'; form: SignInProgress['form']}
+  | {type: 'submit'; applicant: SignInProgress['applicant']}
   | {type: 'enter'; code: string}
   | {type: 'retry' | 'resend' | 'lockOver' | 'pinSaved' | 'biometricsSettled' | 'back'};
 
-const requestCode = ({email, institutionId, role}: Applicant, signal: AbortSignal): Promise<undefined> => {
-  const body = {email, language: currentLanguage()};
-  return institutionId && role ? call(accountApi.register, {body: {...body, institutionId, role}, signal}) : call(accountApi.signIn, {body, signal});
-};
-
-const confirmCode = async (body: {email: string; code: string}, signal: AbortSignal): Promise<Confirmed> => {
-  const admission = await call(accountApi.confirmCode, {body, signal});
-  const pinOnPhone = await hasPin(admission.user.id);
+const confirmCode = async (progress: SignInProgress, signal: AbortSignal): Promise<Confirmed> => {
+  const {token, user, isNew} = await checkCode(progress, signal);
+  const pinOnPhone = await hasPin(user.id);
   // Biometrics stand in for one person's PIN, and must not pass to the next.
   if (!pinOnPhone) await setBiometricUnlock(false);
-  return {...admission, pinOnPhone};
+  return {token, user, isNew, pinOnPhone, alreadyRegistered: progress.form === 'register' && !isNew};
+};
+
+const openSession = async (confirmed?: Confirmed): Promise<void> => {
+  await forgetProgress();
+  if (confirmed) await beginSession(confirmed, {locked: confirmed.pinOnPhone});
 };
 
 const secondsFromNow = (seconds: number): number => Date.now() + seconds * 1000;
@@ -61,30 +61,41 @@ const failedWith =
   ({event}: {event: object}): boolean =>
     errorCode(failureOf(event)) === code;
 
-const CODE_SENT = {target: '#code.entering', actions: 'startResendTimer'} as const;
-const LOCKED = {guard: 'locked', target: '#code.locked'} as const;
+const CODE_SENT = {target: '#entering', actions: 'noteCodeSent'} as const;
+const LOCKED = {guard: 'locked', target: '#locked', actions: ['startLockTimer', 'dropCode']} as const;
 // The codes already sent still work.
-const ENOUGH_CODES = {guard: 'tooManyCodes', target: '#code.entering', actions: ['keepError', 'delayResend']} as const;
+const ENOUGH_CODES = {guard: 'tooManyCodes', target: '#entering', actions: ['keepError', 'delayResend']} as const;
 
 export const signUpMachine = setup({
   types: {context: {} as SignUpContext, events: {} as SignUpEvent, input: {} as {ended: SessionState['ended']}},
   actors: {
-    requestCode: fromPromise<undefined, Applicant>(({input, signal}) => requestCode(input, signal)),
-    confirmCode: fromPromise<Confirmed, {email: string; code: string}>(({input, signal}) => confirmCode(input, signal)),
+    sendSignOuts: fromCallback(keepSendingSignOuts),
+    resume: fromPromise(resumeSignIn),
+    requestCode: fromPromise<{limited: boolean}, SignInProgress>(({input, signal}) => requestCode(input, signal)),
+    confirmCode: fromPromise<Confirmed, SignInProgress>(({input, signal}) => confirmCode(input, signal)),
     awaitConnection: fromPromise(() => (isOnline() ? new Promise<void>(resolve => setTimeout(resolve, RECONNECT_MS)) : whenOnline())),
     findBiometrics: fromPromise(hasBiometrics),
-    begin: fromPromise<undefined, Confirmed | undefined>(async ({input}) => void (input && (await beginSession(input, {locked: input.pinOnPhone})))),
+    begin: fromPromise<void, Confirmed | undefined>(({input}) => openSession(input)),
   },
   guards: {
     locked: failedWith('locked'),
     tooManyCodes: failedWith('too_many_codes'),
     unreachable: failedWith('network'),
     noAccount: failedWith('no_account'),
+    unanswered: ({event}) => isTransient(failureOf(event)),
   },
   actions: {
+    save: ({context}, step: 'form' | 'code') => void saveProgress(step, context),
+    forget: () => void forgetProgress(),
     keepError: assign({error: ({event}) => failureOf(event)}),
     clearMessages: assign({error: undefined, cause: undefined}),
-    startResendTimer: assign({resendAt: () => secondsFromNow(CODE_RESEND_SECONDS)}),
+    dropCode: assign({code: undefined, requestIds: ({context}) => ({...context.requestIds, check: newId()})}),
+    noteCodeSent: assign(({context, event}) => ({
+      code: undefined,
+      limited: 'output' in event && (event.output as {limited: boolean}).limited,
+      resendAt: secondsFromNow(CODE_RESEND_SECONDS),
+      requestIds: {...context.requestIds, send: newId()},
+    })),
     delayResend: assign({resendAt: ({event}) => waitAskedBy(event)}),
     startLockTimer: assign({lockedUntil: ({event}) => waitAskedBy(event)}),
   },
@@ -93,67 +104,90 @@ export const signUpMachine = setup({
     form: 'signIn',
     applicant: {email: ended?.email ?? ''},
     cause: ended?.cause,
-    code: '',
+    requestIds: {send: newId(), check: newId()},
     resendAt: 0,
     lockedUntil: 0,
   }),
+  invoke: {src: 'sendSignOuts'},
   initial: 'starting',
   states: {
-    starting: {always: [{guard: ({context}) => context.cause !== undefined, target: 'form'}, {target: 'welcome'}]},
+    starting: {
+      always: {guard: ({context}) => context.cause !== undefined, target: 'form'},
+      invoke: {
+        src: 'resume',
+        onDone: {target: 'resuming', actions: assign(({event}) => ({...event.output?.progress, resumeAt: event.output?.step}))},
+      },
+    },
 
-    welcome: {entry: 'clearMessages', on: {open: {target: 'form', actions: assign({form: ({event}) => event.form})}}},
+    resuming: {
+      always: [
+        ...RESUME_STEPS.map(step => ({target: `#${step}`, guard: ({context}: {context: SignUpContext}) => context.resumeAt === step})),
+        {target: 'welcome'},
+      ],
+    },
+
+    welcome: {entry: ['clearMessages', 'forget'], on: {open: {target: 'form', actions: assign({form: ({event}) => event.form})}}},
 
     form: {
       id: 'form',
       initial: 'editing',
-      on: {back: 'welcome', submit: {target: '.sending', actions: assign({applicant: ({event}) => event.applicant})}},
+      on: {
+        back: 'welcome',
+        submit: {target: '.sending', actions: assign({applicant: ({event}) => event.applicant, code: undefined, lockedUntil: 0})},
+      },
       states: {
         editing: {},
         sending: {
-          entry: 'clearMessages',
+          entry: ['clearMessages', {type: 'save', params: 'form'}],
           on: {submit: {}},
           invoke: {
             src: 'requestCode',
-            input: ({context}) => context.applicant,
+            input: ({context}) => context,
             onDone: CODE_SENT,
             onError: [LOCKED, ENOUGH_CODES, {guard: 'unreachable', target: 'waiting'}, {target: 'editing', actions: 'keepError'}],
           },
         },
-        waiting: {invoke: {src: 'awaitConnection', onDone: 'sending'}},
+        waiting: {invoke: {src: 'awaitConnection', onDone: 'reconnected'}},
+        // The screen submits its form again, because the address may have been corrected meanwhile.
+        reconnected: {},
       },
     },
 
     code: {
-      id: 'code',
       initial: 'entering',
-      on: {back: {target: 'form', actions: 'clearMessages'}, enter: {target: '.checking', actions: assign({code: ({event}) => event.code})}},
+      on: {
+        back: {target: 'form', actions: ['clearMessages', {type: 'save', params: 'form'}]},
+        enter: {target: '.checking', actions: assign({code: ({event}) => event.code})},
+      },
       states: {
-        entering: {on: {resend: 'resending'}},
-        refused: {on: {resend: 'resending', retry: 'checking'}},
+        entering: {id: 'entering', entry: {type: 'save', params: 'code'}, on: {resend: 'resending'}},
+        unanswered: {on: {resend: 'resending', retry: 'checking'}},
         resending: {
           entry: 'clearMessages',
           invoke: {
             src: 'requestCode',
-            input: ({context}) => context.applicant,
+            input: ({context}) => context,
             onDone: CODE_SENT,
             onError: [LOCKED, ENOUGH_CODES, {target: 'entering', actions: 'keepError'}],
           },
         },
         checking: {
-          entry: 'clearMessages',
+          id: 'checking',
+          entry: ['clearMessages', {type: 'save', params: 'code'}],
           on: {enter: {}},
           invoke: {
             src: 'confirmCode',
-            input: ({context: {applicant, code}}) => ({email: applicant.email, code}),
+            input: ({context}) => context,
             onDone: {target: '#confirmed', actions: assign({confirmed: ({event}) => event.output})},
             onError: [
               LOCKED,
-              {guard: 'noAccount', target: '#form', actions: ['keepError', assign({form: 'register'})]},
-              {target: 'refused', actions: 'keepError'},
+              {guard: 'unanswered', target: 'unanswered', actions: 'keepError'},
+              {guard: 'noAccount', target: '#form', actions: ['keepError', 'dropCode', assign({form: 'register'}), {type: 'save', params: 'form'}]},
+              {target: 'entering', actions: ['keepError', 'dropCode']},
             ],
           },
         },
-        locked: {entry: 'startLockTimer', on: {lockOver: 'entering', enter: {}}},
+        locked: {id: 'locked', entry: {type: 'save', params: 'code'}, on: {lockOver: 'entering', enter: {}}},
       },
     },
 

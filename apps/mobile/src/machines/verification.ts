@@ -1,219 +1,158 @@
-import type {CardFields, UploadKind, VerificationStatus} from '@badge/contract';
+/** The server says which step a verification is at. This machine shows that step, sends what the holder does there, and asks again. */
+import {type Names, VERIFICATION_STEPS, type VerificationStatus} from '@badge/contract';
 import {assertEvent, assign, enqueueActions, fromPromise, setup} from 'xstate';
-import {fetchStatus, giveConsent, readCard, submitCase, uploadCardSide} from '../services/verification';
-import {type Draft, type Names, storedDraft} from '../services/verification/draft';
+import {beginVerification, confirmNames, fetchStatus, giveConsent, readCard, submitCase, uploadCardSide} from '../services/verification';
+import {readTypedNames, saveTypedNames} from '../services/verification/typedNames';
 import {errorCode, isTransient} from '../utils/CallError';
 import {failureOf} from './failureOf';
-import {RESUME_POINTS, resumePoint} from './resumePoint';
 
-interface Whereabouts {
-  server?: VerificationStatus;
-  draft: Draft;
+interface FinishedSelfie {
+  challengeId: string;
+  forReviewer?: boolean;
 }
 
-interface VerificationContext extends Whereabouts {
-  backId?: string;
+interface VerificationContext {
+  server?: VerificationStatus;
+  /** The names on the form, which may not be confirmed yet. */
+  names?: Names;
+  selfie?: FinishedSelfie;
   /** Why the last thing tried did not work. */
   error?: unknown;
 }
 
 type VerificationEvent =
-  | {type: 'next' | 'back' | 'retry' | 'agree' | 'personAsked'}
+  | {type: 'begin' | 'back' | 'retry' | 'agree' | 'statusChanged'}
   | {type: 'send'; photo: string}
   | {type: 'type' | 'confirm'; names: Names}
-  | {type: 'selfieTaken'; challengeId: string}
-  | {type: 'again'; server: VerificationStatus};
+  | ({type: 'selfieTaken'} & FinishedSelfie);
 
-const NOTHING_SENT: Draft = {challengeId: undefined, attemptsBefore: undefined};
-const CLOSED: Draft = {...NOTHING_SENT, underway: false, frontId: undefined};
+type Write = (signal: AbortSignal) => Promise<unknown>;
+type WriteFor = (from: {context: VerificationContext; event: VerificationEvent}) => Write;
 
-export const verificationMachine = setup({
+const locate = async (signal: AbortSignal): Promise<VerificationContext> => {
+  const server = await fetchStatus(signal);
+  return {server, names: await readTypedNames(server)};
+};
+
+/** A refusal can mean that the step is over, as when photos were erased meanwhile. It is thrown only if the server is still at the same step. */
+const writeAndLocate = async (write: Write, before: VerificationStatus | undefined, signal: AbortSignal): Promise<VerificationContext> => {
+  try {
+    await write(signal);
+  } catch (error) {
+    if (isTransient(error) || errorCode(error) === 'upload_failed') throw error;
+    const found = await locate(signal);
+    if (found.server?.step === before?.step) throw error;
+    return found;
+  }
+  return locate(signal);
+};
+
+const uploading =
+  (kind: 'cnie_front' | 'cnie_back'): WriteFor =>
+  ({event}) => {
+    assertEvent(event, 'send');
+    return signal => uploadCardSide(kind, event.photo, signal);
+  };
+
+const confirming: WriteFor = ({event}) => {
+  assertEvent(event, 'confirm');
+  return signal => confirmNames(event.names, signal);
+};
+
+const reading: WriteFor =
+  ({context: {server}}) =>
+  signal =>
+    readCard({frontId: '', backId: '', ...server?.cardPhotos}, signal);
+
+const submitting: WriteFor =
+  ({context: {server, selfie}}) =>
+  signal =>
+    submitCase({surname: '', givenNames: '', challengeId: server?.finishedChallengeId ?? '', ...server?.names, ...selfie}, signal);
+
+const base = setup({
   types: {context: {} as VerificationContext, events: {} as VerificationEvent},
   actors: {
-    locate: fromPromise<Whereabouts, Draft | undefined>(async ({input, signal}) => ({
-      server: await fetchStatus(signal),
-      draft: input ?? (await storedDraft.read()) ?? {},
-    })),
-    consent: fromPromise(({signal}) => giveConsent(signal)),
-    upload: fromPromise<string, {kind: UploadKind; event: VerificationEvent}>(({input: {kind, event}, signal}) => {
-      assertEvent(event, 'send');
-      return uploadCardSide(kind, event.photo, signal);
-    }),
-    readCard: fromPromise<CardFields, VerificationContext>(({input: {draft, backId = ''}, signal}) =>
-      readCard({frontId: draft.frontId ?? '', backId}, signal),
-    ),
-    submit: fromPromise<undefined, Draft>(({input: {names, challengeId = ''}, signal}) =>
-      submitCase({surname: '', givenNames: '', ...names, challengeId}, signal),
+    locate: fromPromise<VerificationContext>(({signal}) => locate(signal)),
+    write: fromPromise<VerificationContext, {write: Write; before?: VerificationStatus}>(({input, signal}) =>
+      writeAndLocate(input.write, input.before, signal),
     ),
   },
-  guards: {mayPass: ({event}) => isTransient(failureOf(event)) || errorCode(failureOf(event)) === 'upload_failed'},
   actions: {
-    /** Changes the draft, and keeps it for a restart. */
-    note: enqueueActions(({context, enqueue}, change: Draft) => {
-      const draft = {...context.draft, ...change};
-      enqueue.assign({draft});
-      enqueue(() => void storedDraft.write(draft));
-    }),
-    learn: assign({server: ({context: {server}}, news: Partial<VerificationStatus>) => server && {...server, ...news}}),
     keepError: assign({error: ({event}) => failureOf(event)}),
     clearError: assign({error: undefined}),
+    keepNames: enqueueActions(({context, event, enqueue}) => {
+      assertEvent(event, 'type');
+      enqueue.assign({names: event.names});
+      enqueue(() => void saveTypedNames(event.names, context.server));
+    }),
+    keepSelfie: assign(({context: {server}, event}) => {
+      assertEvent(event, 'selfieTaken');
+      return {selfie: {challengeId: event.challengeId, forReviewer: event.forReviewer}, server: server && {...server, step: 'unsent' as const}};
+    }),
   },
-}).createMachine({
-  id: 'verification',
-  context: {draft: {}},
+});
+
+/** The state of a step while its write runs. A failure goes to the sibling state `idle`. */
+// eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- XState's state types can only be inferred.
+const busy = (writeFor: WriteFor) =>
+  base.createStateConfig({
+    tags: 'busy',
+    entry: 'clearError',
+    invoke: {
+      src: 'write',
+      input: from => ({write: writeFor(from), before: from.context.server}),
+      onDone: {target: '#following', actions: assign(({event}) => event.output)},
+      onError: {target: 'idle', actions: 'keepError'},
+    },
+  });
+
+/** A step that waits for one event, and then writes. */
+// eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- XState's state types can only be inferred.
+const step = (event: VerificationEvent['type'], writeFor: WriteFor) =>
+  base.createStateConfig({initial: 'idle', exit: 'clearError', states: {idle: {on: {[event]: 'busy'}}, busy: busy(writeFor)}});
+
+const SEND_SELFIE = {target: 'submitting', actions: 'keepSelfie'} as const;
+
+export const verificationMachine = base.createMachine({
+  context: {},
   initial: 'locating',
-  on: {personAsked: '.handedIn'},
+  on: {statusChanged: '.locating'},
   states: {
     locating: {
-      initial: 'asking',
-      states: {
-        asking: {
-          invoke: {
-            src: 'locate',
-            input: ({context}) => context.server && context.draft,
-            onDone: {target: '#verification.resuming', actions: assign(({event}) => event.output)},
-            onError: {target: 'failed', actions: 'keepError'},
-          },
-        },
-        failed: {on: {retry: {target: 'asking', actions: 'clearError'}}},
-      },
-    },
-
-    resuming: {
-      always: RESUME_POINTS.map(target => ({
-        target,
-        guard: ({context: {server, draft}}: {context: VerificationContext}) => server !== undefined && resumePoint(server, draft) === target,
-      })),
-    },
-
-    intro: {on: {next: {target: 'resuming', actions: {type: 'note', params: {underway: true}}}}},
-
-    consent: {
-      initial: 'reading',
-      exit: 'clearError',
-      on: {back: 'intro'},
-      states: {
-        reading: {on: {agree: {target: 'busy', actions: 'clearError'}}},
-        busy: {
-          invoke: {
-            src: 'consent',
-            onDone: {target: '#verification.front', actions: {type: 'learn', params: {consented: true}}},
-            onError: {target: 'reading', actions: 'keepError'},
-          },
-        },
-      },
-    },
-
-    front: {
-      initial: 'framing',
-      entry: {type: 'note', params: {...NOTHING_SENT, underway: true, frontId: undefined}},
-      exit: 'clearError',
-      on: {back: 'intro'},
-      states: {
-        framing: {on: {send: {target: 'busy', actions: 'clearError'}}},
-        busy: {
-          invoke: {
-            src: 'upload',
-            input: ({event}) => ({kind: 'cnie_front', event}),
-            onDone: {target: '#verification.back', actions: {type: 'note', params: ({event}) => ({frontId: event.output})}},
-            onError: {target: 'framing', actions: 'keepError'},
-          },
-        },
-      },
-    },
-
-    back: {
-      initial: 'framing',
-      exit: 'clearError',
-      on: {back: 'front'},
-      states: {
-        framing: {on: {send: {target: 'busy', actions: 'clearError'}}},
-        busy: {
-          invoke: {
-            src: 'upload',
-            input: ({event}) => ({kind: 'cnie_back', event}),
-            onDone: {target: '#verification.reading', actions: assign({backId: ({event}) => event.output})},
-            onError: {target: 'framing', actions: 'keepError'},
-          },
-        },
-      },
-    },
-
-    reading: {
-      initial: 'busy',
-      exit: 'clearError',
-      on: {back: 'front'},
-      states: {
-        busy: {
-          // The server drops its last reading for this one, whatever comes of it.
-          entry: ['clearError', {type: 'learn', params: {card: undefined}}],
-          invoke: {
-            src: 'readCard',
-            input: ({context}) => context,
-            onDone: {
-              target: '#verification.fields',
-              actions: [
-                {type: 'learn', params: ({event}) => ({card: event.output})},
-                {type: 'note', params: {frontId: undefined, names: undefined, namesConfirmed: false}},
-              ],
-            },
-            onError: [
-              {guard: 'mayPass', target: 'failed', actions: 'keepError'},
-              {target: 'refused', actions: ['keepError', {type: 'note', params: {frontId: undefined}}]},
-            ],
-          },
-        },
-        failed: {on: {retry: 'busy'}},
-        refused: {},
-      },
-    },
-
-    fields: {
-      exit: 'clearError',
-      on: {
-        back: 'front',
-        type: {actions: {type: 'note', params: ({event}) => ({names: event.names, namesConfirmed: false})}},
-        confirm: {target: 'selfie', actions: {type: 'note', params: ({event}) => ({underway: true, names: event.names, namesConfirmed: true})}},
-      },
-    },
-
-    selfie: {
-      entry: {type: 'note', params: NOTHING_SENT},
-      exit: 'clearError',
-      on: {
-        back: 'fields',
-        selfieTaken: {
-          target: 'submitting',
-          actions: {type: 'note', params: ({context, event}) => ({challengeId: event.challengeId, attemptsBefore: context.server?.attemptsLeft})},
-        },
-      },
-    },
-
-    submitting: {
+      id: 'locating',
       initial: 'busy',
       states: {
         busy: {
           entry: 'clearError',
           invoke: {
-            src: 'submit',
-            input: ({context}) => context.draft,
-            onDone: '#verification.handedIn',
-            onError: [
-              {guard: 'mayPass', target: 'failed', actions: 'keepError'},
-              // The server knows best what is left to do: after a stale challenge, only the selfie.
-              {target: '#verification.locating', actions: ['keepError', {type: 'note', params: {challengeId: undefined}}]},
-            ],
+            src: 'locate',
+            onDone: {target: '#following', actions: assign(({event}) => event.output)},
+            onError: {target: 'idle', actions: 'keepError'},
           },
         },
-        failed: {on: {retry: 'busy'}},
+        idle: {on: {retry: 'busy'}},
       },
     },
 
-    handedIn: {entry: {type: 'note', params: CLOSED}, always: 'locating'},
-
-    status: {
-      entry: ['clearError', {type: 'note', params: CLOSED}],
-      on: {again: {target: 'resuming', actions: [assign({server: ({event}) => event.server}), {type: 'note', params: {underway: true}}]}},
+    following: {
+      id: 'following',
+      entry: assign({selfie: undefined}),
+      always: VERIFICATION_STEPS.map(target => ({target, guard: ({context}: {context: VerificationContext}) => context.server?.step === target})),
     },
+
+    // Going back only changes the screen. The server's step moves with the next write.
+    intro: step('begin', () => beginVerification),
+    consent: {...step('agree', () => giveConsent), on: {back: 'intro'}},
+    front: {...step('send', uploading('cnie_front')), on: {back: 'intro'}},
+    back: {...step('send', uploading('cnie_back')), on: {back: 'front'}},
+    // A retry asks first, because the card may have been read although the reply was lost.
+    reading: {initial: 'busy', exit: 'clearError', on: {back: 'front'}, states: {busy: busy(reading), idle: {on: {retry: '#locating'}}}},
+    refused: {on: {back: 'front'}},
+    fields: {...step('confirm', confirming), on: {back: 'front', type: {actions: 'keepNames'}}},
+    selfie: {on: {back: 'fields', selfieTaken: SEND_SELFIE}},
+    // An incomplete selfie is sent only when the holder chooses to.
+    unsent: {always: {guard: ({context}) => !context.server?.selfieIncomplete, target: 'submitting'}, on: {back: 'selfie', selfieTaken: SEND_SELFIE}},
+    submitting: {...step('retry', submitting), initial: 'busy'},
+    outcome: step('begin', () => beginVerification),
   },
 });

@@ -22,7 +22,7 @@ const Opening = (): ReactElement => (
 const SCREENS = {welcome: Welcome, register: Register, signIn: SignIn, code: CodeEntry, pin: SetPin, biometrics: BiometricOffer, opening: Opening};
 
 const screenFor = (state: SnapshotFrom<typeof signUpMachine>): keyof typeof SCREENS =>
-  state.matches('form') ? state.context.form : ((['code', 'pin', 'biometrics', 'opening'] as const).find(step => state.matches(step)) ?? 'welcome');
+  state.matches('form') ? state.context.form : ((['welcome', 'code', 'pin', 'biometrics'] as const).find(step => state.matches(step)) ?? 'opening');
 
 function CurrentStep(): ReactElement {
   const flow = SignUpFlow.useActorRef();

@@ -2,13 +2,15 @@ import type {User} from '@badge/contract';
 import {createSlice, type PayloadAction} from '@reduxjs/toolkit';
 
 /** Why the user is back at Welcome without having asked to be. */
-export type SignOutCause = 'session_ended' | 'pin_failures' | 'pin_forgotten';
+export type SignOutCause = 'session_ended' | 'pin_failures' | 'pin_forgotten' | 'account_deleted';
 
 export interface SessionState {
   user: User | null;
   locked: boolean;
   /** Registered just now, and so starts at verification. */
   isNew: boolean;
+  /** Registered just now with an address that already had an account. Unlock says so. */
+  alreadyRegistered?: boolean;
   ended: {cause: SignOutCause; email: string} | null;
 }
 
@@ -18,9 +20,9 @@ export const sessionSlice = createSlice({
   name: 'session',
   initialState,
   reducers: {
-    began: (_, {payload}: PayloadAction<{user: User; locked: boolean; isNew: boolean}>) => ({...payload, ended: null}),
+    began: (_, {payload}: PayloadAction<Omit<SessionState, 'ended'>>) => ({...payload, ended: null}),
     userChanged: (state, {payload}: PayloadAction<User>) => ({...state, user: payload}),
-    locked: state => ({...state, locked: true, isNew: false}),
+    locked: state => ({...state, locked: true, isNew: false, alreadyRegistered: false}),
     unlocked: state => ({...state, locked: false}),
     ended: ({user}, {payload: cause}: PayloadAction<SignOutCause | undefined>) => ({
       ...initialState,

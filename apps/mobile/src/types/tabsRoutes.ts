@@ -7,6 +7,7 @@ export type DocumentsRoutes = {
 export type SettingsRoutes = {
   SettingsHome: undefined;
   PinChange: undefined;
+  MembershipChange: undefined;
   Privacy: undefined;
   AccountDeletion: undefined;
 };

@@ -5,7 +5,7 @@ import {statfs} from 'node:fs/promises';
 import {join} from 'node:path';
 import {promisify} from 'node:util';
 import {sql, type SQL} from 'drizzle-orm';
-import {smtpMailer} from '../adapters/mail/smtp';
+import {explainRelayError, smtpMailer} from '../adapters/mail/smtp';
 import {startModels} from '../adapters/models';
 import {secretOf} from '../config/demoSecret';
 import {filesFolder, type Settings} from '../config/settings';
@@ -50,9 +50,11 @@ export const checkMail = async ({SMTP_URL, MAIL_FROM}: Settings, to: string | un
   if (!SMTP_URL) throw new CommandError('SMTP_URL is not set.');
   const mailer = smtpMailer(SMTP_URL, MAIL_FROM);
   const trial = to ? mailer.send({to, subject: 'Student Digital Badge: a test', text: 'Mail from the badge server arrives.'}) : mailer.verify();
-  await trial.catch((error: Error) => {
-    throw new CommandError(`The relay in SMTP_URL failed: ${error.message}`);
-  });
+  await trial
+    .catch((error: Error) => {
+      throw new CommandError(explainRelayError(error));
+    })
+    .finally(mailer.close);
   return to ? `the relay took a mail for ${to}` : 'the relay answers';
 };
 

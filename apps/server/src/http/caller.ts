@@ -1,7 +1,7 @@
 import type {CallerKind} from '@badge/contract';
 import {and, eq, gt, sql} from 'drizzle-orm';
 import {hashToken} from '../crypto/tokens';
-import {callers} from '../database/schema';
+import {callers, deletedSessions} from '../database/schema';
 import {Refusal} from '../errors/refusal';
 import type {Services} from '../ports/services';
 
@@ -41,7 +41,11 @@ export const createCallerCheck = ({db, clock}: Services): CallerCheck => {
     .prepare('find_caller');
 
   return async (authorization, allowed) => {
-    const [caller] = await findCaller.execute({tokenHash: bearerTokenHash(authorization), now: clock.now().toISOString()});
+    const presented = bearerTokenHash(authorization);
+    const [caller] = await findCaller.execute({tokenHash: presented, now: clock.now().toISOString()});
+    if (!caller && (await db.$count(deletedSessions, eq(deletedSessions.tokenHash, presented)))) {
+      throw new Refusal(401, 'account_deleted', 'This account was deleted.');
+    }
     const refusal = accessRefusal(caller?.kind, allowed);
     if (refusal || !caller) throw refusal;
     return caller;

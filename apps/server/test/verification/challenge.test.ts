@@ -20,7 +20,7 @@ describe('reading the card', () => {
     expect(await holder.add('cnie_front')).toMatchObject(refusal(409, 'consent_required'));
     expect(await holder.post('/kyc/challenge')).toMatchObject(refusal(409, 'consent_required'));
     expect((await holder.post('/kyc/consent', {accepted: false})).status).toBe(400);
-    expect(await holder.status()).toEqual({status: 'none', attemptsLeft: 3, consented: false, selfieAvailable: false});
+    expect(await holder.status()).toEqual({status: 'none', step: 'intro', attemptsLeft: 3, consented: false, selfieAvailable: false});
     expect(await holder.readCard()).toMatchObject({status: 200, body: {surname: 'EL FICTIFI', birthDate: '2003-04-09'}});
   });
 

@@ -17,7 +17,7 @@ describe('a submission', () => {
     const holder = await campus.applicant();
     await holder.add('portrait');
     const status = await holder.verify({surname: 'El Fictifi', givenNames: 'Sâlma', idNumber: 'AB1234'});
-    expect(status).toEqual({status: 'approved', attemptsLeft: 2, consented: true, selfieAvailable: true});
+    expect(status).toEqual({status: 'approved', step: 'outcome', attemptsLeft: 2, consented: true, selfieAvailable: true});
     expect(await holder.badge()).toMatchObject({status: 'active', name: 'Sâlma El Fictifi'});
     expect((await campus.reviewer.get(`/review/holders/${holder.id}`)).body.idNumber).toMatch(/^ZZ\d{8}$/);
     expect(await holder.news()).toEqual(['kyc_approved']);
@@ -33,6 +33,7 @@ describe('a submission', () => {
     controls.scores = scores;
     expect(await holder.verify(names)).toEqual({
       status: 'manual_review',
+      step: 'outcome',
       reason: 'needs_person',
       attemptsLeft: 2,
       consented: true,

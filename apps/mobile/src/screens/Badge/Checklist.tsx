@@ -1,4 +1,4 @@
-import {type Badge, documentApi, type KycStatus, type PortraitState} from '@badge/contract';
+import {type Badge, documentApi, type PortraitState} from '@badge/contract';
 import {type NavigationProp, useNavigation} from '@react-navigation/native';
 import {useQuery} from '@tanstack/react-query';
 import type {ReactElement} from 'react';
@@ -14,6 +14,7 @@ import {call} from '../../services/api/client';
 import {colors, sizes} from '../../styles/theme';
 import type {HolderRoutes, HolderTabRoutes} from '../../types/routes';
 import {Card} from './Card';
+import {type Progress, useIdentityStep} from './useIdentityStep';
 
 const MARKS = {
   done: {name: 'check-circle', color: colors.success},
@@ -21,9 +22,7 @@ const MARKS = {
   failed: {name: 'alert-circle', color: colors.danger},
   open: {name: 'circle', color: colors.muted},
 } as const;
-type Progress = keyof typeof MARKS;
 
-const IDENTITY: Record<KycStatus, Progress> = {none: 'open', pending: 'waiting', manual_review: 'waiting', approved: 'done', rejected: 'failed'};
 const PORTRAIT: Record<PortraitState | 'none', Progress> = {none: 'open', unchecked: 'waiting', waiting: 'waiting', accepted: 'done'};
 
 // The last row's divider is cut off.
@@ -51,11 +50,12 @@ export function Checklist({badge}: {badge: Badge}): ReactElement {
   const {t} = useTranslation();
   const navigation = useNavigation<NavigationProp<HolderRoutes & HolderTabRoutes>>();
   const portraitState = usePortraitState(badge);
+  const identity = useIdentityStep(badge.kycStatus);
   const steps = [
     {
       title: t('badge_step_identity'),
-      subtitle: t(`badge_identity_${badge.kycStatus}`),
-      progress: IDENTITY[badge.kycStatus],
+      subtitle: t(identity.text),
+      progress: identity.progress,
       open: () => navigation.navigate('Verification'),
     },
     {

@@ -7,10 +7,12 @@ import {Button, ButtonRow} from '../../components/buttons/Button';
 import {Column} from '../../components/containers/Layout';
 import {Screen} from '../../components/containers/Screen';
 import {TextField} from '../../components/fields/TextField';
+import {Problem} from '../../components/text/Problem';
 import {Small} from '../../components/text/Text';
 import {FactPanel} from '../../components/views/FactPanel';
+import {errorText} from '../../localization/errorText';
 import {formatDate} from '../../localization/format';
-import {AskForPerson, FlowHeader} from '../shared/VerificationFlow';
+import {AskForPerson, FlowHeader, WaitingForConnection} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 
 const NAME_INPUT = {autoCapitalize: 'characters', autoCorrect: false} as const;
@@ -19,9 +21,11 @@ export function CardFields(): ReactElement {
   const {t} = useTranslation();
   const flow = VerificationFlow.useActorRef();
   const card = VerificationFlow.useSelector(state => state.context.server?.card);
+  const busy = VerificationFlow.useSelector(state => state.hasTag('busy'));
+  const error = VerificationFlow.useSelector(state => state.context.error);
   const {control, handleSubmit, subscribe, setFocus} = useForm({
     resolver: zodResolver(namesSchema),
-    defaultValues: flow.getSnapshot().context.draft.names ?? {surname: card?.surname ?? '', givenNames: card?.givenNames ?? ''},
+    defaultValues: flow.getSnapshot().context.names,
   });
   useEffect(() => subscribe({formState: {values: true}, callback: ({values}) => flow.send({type: 'type', names: values})}), [subscribe, flow]);
   const confirm = handleSubmit(names => flow.send({type: 'confirm', names}));
@@ -31,9 +35,11 @@ export function CardFields(): ReactElement {
       header={<FlowHeader step="fields" title={t('cnie_fields_title')} description={t('cnie_fields_description')} />}
       footer={
         <>
+          {busy && <WaitingForConnection />}
+          {error ? <Problem center text={errorText(error)} /> : null}
           <ButtonRow>
             <Button kind="outlined" label={t('photo_retake')} onPress={() => flow.send({type: 'back'})} />
-            <Button label={t('continue')} onPress={confirm} />
+            <Button label={t('continue')} busy={busy} onPress={confirm} />
           </ButtonRow>
           <AskForPerson />
         </>
@@ -43,11 +49,12 @@ export function CardFields(): ReactElement {
         control={control}
         name="surname"
         label={t('surname')}
+        invalidText={t('name_invalid')}
         {...NAME_INPUT}
         returnKeyType="next"
         onSubmitEditing={() => setFocus('givenNames')}
       />
-      <TextField control={control} name="givenNames" label={t('given_names')} {...NAME_INPUT} returnKeyType="done" />
+      <TextField control={control} name="givenNames" label={t('given_names')} invalidText={t('name_invalid')} {...NAME_INPUT} returnKeyType="done" />
       <Column $gap={8}>
         <FactPanel
           facts={[

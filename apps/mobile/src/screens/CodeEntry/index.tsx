@@ -15,7 +15,7 @@ import {errorText} from '../../localization/errorText';
 import {formatCountdown} from '../../localization/format';
 import {SIGN_UP_STEPS, SignUpFlow} from '../../providers/SignUpFlow';
 import {sizes} from '../../styles/theme';
-import {errorCode, isTransient} from '../../utils/CallError';
+import {errorCode} from '../../utils/CallError';
 
 const Countdown = styled.View`
   min-height: ${sizes.target}px;
@@ -57,7 +57,7 @@ export function CodeEntry(): ReactElement {
   const {t} = useTranslation();
   const flow = SignUpFlow.useActorRef();
   const state = SignUpFlow.useSelector(snapshot => snapshot);
-  const {applicant, error, resendAt, lockedUntil} = state.context;
+  const {applicant, error, limited, resendAt, lockedUntil} = state.context;
   const back = (): void => flow.send({type: 'back'});
   const header = (
     <StepHeader step={2} steps={SIGN_UP_STEPS} title={t('code_title')} description={t('code_description', {email: applicant.email})} onBack={back} />
@@ -78,15 +78,22 @@ export function CodeEntry(): ReactElement {
 
   const footer = (
     <>
+      {limited && !error && <Banner tone="warning" text={t('code_limited')} />}
       {error && !isWrongCode(error) ? <Banner tone="danger" text={errorText(error)} /> : null}
-      {state.can({type: 'retry'}) && isTransient(error) && <Button label={t('retry')} onPress={() => flow.send({type: 'retry'})} />}
+      {state.can({type: 'retry'}) && <Button label={t('retry')} onPress={() => flow.send({type: 'retry'})} />}
       <ResendButton key={resendAt} from={resendAt} busy={state.matches({code: 'resending'})} />
     </>
   );
   return (
     <Screen header={header} footer={footer}>
       <Middle>
-        <DigitInput kind="code" label={t('code')} busy={state.matches({code: 'checking'})} onComplete={enter} />
+        <DigitInput
+          kind="code"
+          label={t('code')}
+          busy={state.matches({code: 'checking'})}
+          problem={isWrongCode(error) ? errorText(error) : undefined}
+          onComplete={enter}
+        />
       </Middle>
     </Screen>
   );

@@ -7,11 +7,11 @@ import {ConfirmDialog} from '../../components/messages/ConfirmDialog';
 import {toast} from '../../components/messages/Toast';
 import {call} from '../../services/api/client';
 import {refresh, stopBadge} from '../../services/badge/refresh';
-import {storedDraft} from '../../services/verification/draft';
+import {forgetTypedNames} from '../../services/verification/typedNames';
 
 const withdraw = async (): Promise<void> => {
   await call(privacyApi.withdrawConsent);
-  await Promise.all([stopBadge({kycStatus: 'none', name: null}), storedDraft.remove()]);
+  await Promise.all([stopBadge({kycStatus: 'none', name: null}), forgetTypedNames()]);
   void refresh('kyc', 'me', 'documents');
 };
 

@@ -20,6 +20,7 @@ import {signOut} from '../../store/sessionActions';
 import type {SettingsRoutes} from '../../types/tabsRoutes';
 import {ExportRow} from './ExportRow';
 import {LeadTimeRow} from './LeadTimeRow';
+import {MembershipRow} from './MembershipRow';
 
 export function Settings({navigation}: NativeStackScreenProps<SettingsRoutes, 'SettingsHome'>): ReactElement {
   const {t} = useTranslation();
@@ -35,6 +36,7 @@ export function Settings({navigation}: NativeStackScreenProps<SettingsRoutes, 'S
     <Screen padded={false} header={<PageHeader title={t('settings')} description={description} onBack={navigation.goBack} />}>
       <ListRow icon="globe" title={t('language')} subtitle={LANGUAGE_NAMES[language]} onPress={() => setSheet('language')} />
       {isHolder && <LeadTimeRow />}
+      {isHolder && <MembershipRow onPress={() => navigation.navigate('MembershipChange')} />}
       <ListRow icon="lock" title={t('settings_pin')} onPress={() => navigation.navigate('PinChange')} />
       {hasBiometrics && (
         <SwitchRow

@@ -1,4 +1,4 @@
-import type {ReactElement, ReactNode} from 'react';
+import {type ReactElement, type ReactNode, useEffect, useEffectEvent} from 'react';
 import {useTranslation} from 'react-i18next';
 import {StepHeader} from '../../components/bars/StepHeader';
 import {Button} from '../../components/buttons/Button';
@@ -8,8 +8,6 @@ import {errorText} from '../../localization/errorText';
 import {SIGN_UP_STEPS, SignUpFlow} from '../../providers/SignUpFlow';
 import {isTransient} from '../../utils/CallError';
 
-export const EMAIL_INPUT = {inputMode: 'email', autoComplete: 'email', autoCapitalize: 'none', autoCorrect: false} as const;
-
 interface AddressStepProps {
   title: string;
   description: string;
@@ -17,12 +15,18 @@ interface AddressStepProps {
   children: ReactNode;
 }
 
-/** What Register and Sign in share: the frame round their fields, and the asking for a code. */
+/** What Register and Sign in share: the frame around their fields, and the request for a code. */
 export function AddressStep({onSubmit, children, ...heading}: AddressStepProps): ReactElement {
   const {t} = useTranslation();
   const flow = SignUpFlow.useActorRef();
   const state = SignUpFlow.useSelector(snapshot => snapshot);
   const {error, cause} = state.context;
+
+  const reconnected = state.matches({form: 'reconnected'});
+  const submitAgain = useEffectEvent(onSubmit);
+  useEffect(() => {
+    if (reconnected) submitAgain();
+  }, [reconnected]);
 
   const footer = (
     <>

@@ -3,9 +3,9 @@ import {zodResolver} from '@hookform/resolvers/zod';
 import type {ReactElement} from 'react';
 import {useForm} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
-import {TextField} from '../../components/fields/TextField';
+import {EMAIL_INPUT, TextField} from '../../components/fields/TextField';
 import {SignUpFlow} from '../../providers/SignUpFlow';
-import {AddressStep, EMAIL_INPUT} from './AddressStep';
+import {AddressStep} from './AddressStep';
 
 export function SignIn(): ReactElement {
   const {t} = useTranslation();

@@ -11,6 +11,7 @@ import {useUser} from '../../hooks/useUser';
 import {passesBiometrics} from '../../services/device/biometrics';
 import {useStored} from '../../store';
 import {signOutAndForgetPin, unlock} from '../../store/sessionActions';
+import {AlreadyRegistered} from '../shared/AlreadyRegistered';
 
 const unlockWithBiometrics = async (): Promise<void> => {
   if (await passesBiometrics()) unlock();
@@ -18,13 +19,14 @@ const unlockWithBiometrics = async (): Promise<void> => {
 
 export function Unlock(): ReactElement {
   const {t} = useTranslation();
-  const {email} = useUser();
+  const user = useUser();
+  const alreadyRegistered = useStored(state => state.session.alreadyRegistered);
   const biometricEnabled = useStored(state => state.preferences.biometricEnabled);
   const [forgotten, setForgotten] = useState(false);
 
   useEffect(() => {
-    if (biometricEnabled) void unlockWithBiometrics();
-  }, [biometricEnabled]);
+    if (biometricEnabled && !alreadyRegistered) void unlockWithBiometrics();
+  }, [biometricEnabled, alreadyRegistered]);
 
   const footer = (
     <>
@@ -33,7 +35,8 @@ export function Unlock(): ReactElement {
     </>
   );
   return (
-    <Screen header={<PageHeader title={t('unlock_title')} description={t('unlock_description', {email})} />} footer={footer}>
+    <Screen header={<PageHeader title={t('unlock_title')} description={t('unlock_description', {email: user.email})} />} footer={footer}>
+      {alreadyRegistered && <AlreadyRegistered user={user} />}
       <Middle>
         <DigitInput kind="pin" label={t('pin')} onComplete={withPinCheck(unlock)} />
       </Middle>

@@ -2,15 +2,12 @@ import {type ReactElement, useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {useWindowDimensions} from 'react-native';
 import styled from 'styled-components/native';
-import {Button} from '../../components/buttons/Button';
 import {Column} from '../../components/containers/Layout';
 import {Screen} from '../../components/containers/Screen';
 import {Checkbox} from '../../components/fields/Checkbox';
-import {Problem} from '../../components/text/Problem';
-import {errorText} from '../../localization/errorText';
 import {useLanguage} from '../../localization/i18n';
 import {PrivacyNotice, usePrivacyNotice} from '../shared/PrivacyNotice';
-import {AskForPerson, FlowHeader, WaitingForConnection} from '../shared/VerificationFlow';
+import {AskForPerson, FlowHeader, WriteButton} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 import {colors, sizes} from '../../styles/theme';
 
@@ -23,8 +20,6 @@ const Agreement = styled.View`
 export function VerificationConsent(): ReactElement {
   const {t} = useTranslation();
   const flow = VerificationFlow.useActorRef();
-  const busy = VerificationFlow.useSelector(state => state.matches({consent: 'busy'}));
-  const error = VerificationFlow.useSelector(state => state.context.error);
   const noticeShown = usePrivacyNotice().data !== undefined;
   const [ticked, setTicked] = useState(false);
   const statement = useLanguage() === 'zgh' ? `${t('consent_statement')}\n${t('consent_statement', {lng: 'fr'})}` : t('consent_statement');
@@ -32,14 +27,12 @@ export function VerificationConsent(): ReactElement {
   const pinned = useWindowDimensions().height >= sizes.shortScreen;
   const answer = (
     <Column $gap={8}>
-      {busy && <WaitingForConnection />}
-      {error ? <Problem text={errorText(error)} /> : null}
       {noticeShown && (
         <Agreement>
           <Checkbox label={statement} checked={ticked} onChange={setTicked} />
         </Agreement>
       )}
-      <Button label={t('continue')} busy={busy} disabled={!ticked} onPress={() => flow.send({type: 'agree'})} />
+      <WriteButton label={t('continue')} disabled={!ticked} onPress={() => flow.send({type: 'agree'})} />
     </Column>
   );
   return (

@@ -1,11 +1,10 @@
 import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Icon} from '../../components/assets/Icon';
-import {Button} from '../../components/buttons/Button';
 import {Column, Fill, Middle, Row} from '../../components/containers/Layout';
 import {Screen} from '../../components/containers/Screen';
 import {Small, Strong} from '../../components/text/Text';
-import {AskForPerson, FlowHeader} from '../shared/VerificationFlow';
+import {AskForPerson, FlowHeader, WriteButton} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 import {colors} from '../../styles/theme';
 import {CardAndFace} from './CardAndFace';
@@ -24,7 +23,7 @@ export function VerificationIntro(): ReactElement {
       header={<FlowHeader title={t('verify_title')} description={t('verify_description')} />}
       footer={
         <>
-          <Button label={t('verify_begin')} onPress={() => flow.send({type: 'next'})} />
+          <WriteButton label={t('verify_begin')} onPress={() => flow.send({type: 'begin'})} />
           <AskForPerson />
         </>
       }

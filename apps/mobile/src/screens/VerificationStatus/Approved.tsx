@@ -7,7 +7,7 @@ import {Screen} from '../../components/containers/Screen';
 import {Problem} from '../../components/text/Problem';
 import {EmptyState} from '../../components/views/States';
 import {errorText} from '../../localization/errorText';
-import {FlowHeader, useLeaveFor} from '../shared/VerificationFlow';
+import {FlowHeader, useLeaveFor, WriteButton} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 import {call} from '../../services/api/client';
 import {queryClient} from '../../services/api/queryClient';
@@ -39,7 +39,7 @@ export function Approved({status}: {status: VerificationStatus}): ReactElement {
       {need === 'nothing' && <Button label={t('outcome_show_badge')} onPress={goHome} />}
       {need === 'portrait' && <Button label={t('outcome_use_selfie')} busy={adoptSelfie.isPending} onPress={adoptSelfie.mutate} />}
       {need === 'face' && (
-        <Button label={t('outcome_verify_again')} disabled={status.attemptsLeft === 0} onPress={() => flow.send({type: 'again', server: status})} />
+        <WriteButton label={t('outcome_verify_again')} disabled={status.attemptsLeft === 0} onPress={() => flow.send({type: 'begin'})} />
       )}
       {need !== 'nothing' && <Button kind="outlined" label={t('outcome_other_portrait')} onPress={goToDocuments} />}
     </>

@@ -1,12 +1,11 @@
 import type {VerificationStatus} from '@badge/contract';
 import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
-import {Button} from '../../components/buttons/Button';
 import {Screen} from '../../components/containers/Screen';
 import {Banner} from '../../components/messages/Banner';
 import {EmptyState} from '../../components/views/States';
 import {formatDateTime} from '../../localization/format';
-import {AskForPerson, FlowHeader} from '../shared/VerificationFlow';
+import {AskForPerson, FlowHeader, WriteButton} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 
 /** Also for a holder with no case, whose attempts are used up. */
@@ -23,7 +22,7 @@ export function Rejected({status}: {status: VerificationStatus}): ReactElement {
       footer={
         <>
           {!reviewerNote && attempts}
-          {attemptsLeft > 0 && <Button label={t('retry')} onPress={() => flow.send({type: 'again', server: status})} />}
+          {attemptsLeft > 0 && <WriteButton label={t('retry')} onPress={() => flow.send({type: 'begin'})} />}
           <AskForPerson />
         </>
       }

@@ -6,20 +6,30 @@ import {Button} from '../../components/buttons/Button';
 import {Screen} from '../../components/containers/Screen';
 import {EmptyState} from '../../components/views/States';
 import {FlowHeader, useLeaveFor, WaitingForConnection} from '../shared/VerificationFlow';
+import {VerificationFlow} from '../../providers/VerificationFlow';
 import {announce} from '../../services/device/announce';
 import {queryClient} from '../../services/api/queryClient';
 import {outcomeOf, verificationQuery} from '../../services/verification';
 import {Approved} from './Approved';
 import {Rejected} from './Rejected';
+import {WithdrawRequest} from './WithdrawRequest';
 
 /** A rejection is asked about too, for the moment when attempts come back. */
 const POLL_MS: Record<KycStatus, number | false> = {pending: 1000, manual_review: 10_000, rejected: 30_000, none: 30_000, approved: false};
 
-function Undecided({outcome}: {outcome: 'pending' | 'manual_review'}): ReactElement {
+function Undecided({outcome, canWithdraw}: {outcome: 'pending' | 'manual_review'; canWithdraw?: boolean}): ReactElement {
   const {t} = useTranslation();
   const goHome = useLeaveFor('Home');
   return (
-    <Screen header={<FlowHeader title={t('outcome_title')} />} footer={<Button kind="outlined" label={t('outcome_home')} onPress={goHome} />}>
+    <Screen
+      header={<FlowHeader title={t('outcome_title')} />}
+      footer={
+        <>
+          <Button kind="outlined" label={t('outcome_home')} onPress={goHome} />
+          {canWithdraw && <WithdrawRequest />}
+        </>
+      }
+    >
       <WaitingForConnection />
       <EmptyState icon={outcome === 'pending' ? 'clock' : 'users'} title={t(`outcome_${outcome}`)} text={t(`outcome_${outcome}_text`)} />
     </Screen>
@@ -41,7 +51,13 @@ export function VerificationStatus(): ReactElement | null {
     for (const key of ['me', 'badge', 'documents', 'notifications']) void queryClient.invalidateQueries({queryKey: [key]});
   }, [outcome, t]);
 
+  const flow = VerificationFlow.useActorRef();
+  const hasMovedOn = status !== undefined && status.step !== 'outcome';
+  useEffect(() => {
+    if (hasMovedOn && !flow.getSnapshot().hasTag('busy')) flow.send({type: 'statusChanged'});
+  }, [hasMovedOn, flow]);
+
   if (!status) return null;
-  if (outcome === 'pending' || outcome === 'manual_review') return <Undecided outcome={outcome} />;
+  if (outcome === 'pending' || outcome === 'manual_review') return <Undecided outcome={outcome} canWithdraw={status.canWithdrawRequest} />;
   return outcome === 'approved' ? <Approved status={status} /> : <Rejected status={status} />;
 }

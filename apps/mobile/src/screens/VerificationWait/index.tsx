@@ -16,7 +16,13 @@ export function VerificationWait(): ReactElement {
     state.matches('reading') ? 'cnie_reading' : state.matches('submitting') ? 'verify_sending' : 'loading',
   );
   const failure = VerificationFlow.useSelector(state => state.can({type: 'retry'}) && state.context.error);
-  const waiting = useOnline() ? <LoadingState text={t(work)} /> : <OfflineState />;
+  const offline =
+    work === 'verify_sending' ? (
+      <EmptyState icon="wifi-off" tone="warning" title={t('verify_unsent')} text={t('verify_unsent_offline')} />
+    ) : (
+      <OfflineState />
+    );
+  const waiting = useOnline() ? <LoadingState text={t(work)} /> : offline;
   return (
     <Screen
       header={<FlowHeader step={work === 'cnie_reading' ? 'fields' : undefined} />}

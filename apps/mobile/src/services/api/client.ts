@@ -9,7 +9,7 @@ const TIMEOUT_MS = 15_000;
 interface Credentials {
   token: string;
   /** Told of a 401 or a 403. */
-  onRefused: (status: 401 | 403) => void;
+  onRefused: (refusal: CallError) => void;
 }
 
 let credentials: Credentials | null = null;
@@ -21,6 +21,8 @@ export const setCredentials = (next: Credentials | null): void => {
 interface CallOptions {
   signal?: AbortSignal;
   timeoutMs?: number;
+  /** Sent in place of the current session's. */
+  token?: string;
 }
 
 /** `file` is the uri of a JPEG. */
@@ -73,7 +75,9 @@ const send = async (endpoint: Endpoint, request: AnyRequest, token?: string): Pr
 /** Only our server's own refusal counts: a Wi-Fi login page that answers 401 signs nobody out. */
 const refusalIn = ({status, data}: AxiosResponse<unknown>): CallError => {
   const refusal = errorSchema.safeParse(data).data;
-  return refusal ? new CallError(refusal.error, status, refusal.retryAfter) : new CallError('bad_reply');
+  if (refusal) return new CallError(refusal.error, status, refusal.retryAfter);
+  // A proxy answers for a server that is down.
+  return status >= 500 ? new CallError('server', status) : new CallError('bad_reply');
 };
 
 const replyIn = ({data, headers}: AxiosResponse<unknown>, {reply}: Endpoint): unknown => {
@@ -89,12 +93,12 @@ const replyIn = ({data, headers}: AxiosResponse<unknown>, {reply}: Endpoint): un
 
 /** Makes one of the contract's calls, and resolves to its checked reply or rejects with a CallError. */
 export async function call<E extends Endpoint>(endpoint: E, ...[request]: CallArguments<E>): Promise<Reply<E>> {
-  const caller = endpoint.access === 'public' ? null : credentials;
-  const response = await send(endpoint, (request ?? {}) as AnyRequest, caller?.token);
+  const caller = endpoint.access === 'public' || request?.token ? null : credentials;
+  const response = await send(endpoint, (request ?? {}) as AnyRequest, request?.token ?? caller?.token);
   // A reply that outlives its session must reach neither the storage nor the screen of the next.
   if (caller && caller !== credentials) throw new CallError('cancelled');
   if (response.status === (endpoint.status ?? 200)) return replyIn(response, endpoint) as Reply<E>;
   const refusal = refusalIn(response);
-  if (refusal.status === 401 || refusal.status === 403) caller?.onRefused(refusal.status);
+  if (refusal.status === 401 || refusal.status === 403) caller?.onRefused(refusal);
   throw refusal;
 }

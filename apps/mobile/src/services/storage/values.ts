@@ -5,7 +5,7 @@ import {plainStore, secureStore} from './stores';
 /** A release that changes a stored value raises this, and converts the older one at start. Tests open a sample of each version. */
 const FORMAT_VERSION = 1;
 const ACCOUNT_PREFIX = 'account.';
-const SECRET_KEYS = ['session', 'pin', 'codes'] as const;
+const SECRET_KEYS = ['session', 'pin', 'codes', 'phone', 'signIn', 'signOuts'] as const;
 
 export interface Stored<Value> {
   /** Null when there is none, or none that can be decrypted and understood. */

@@ -2,6 +2,7 @@ import {
   type CardFields,
   type FrameAnswer,
   type KycStatus,
+  type Names,
   type Prompt,
   type Reply,
   type Sent,
@@ -32,6 +33,11 @@ export const fetchStatus = async (signal: AbortSignal): Promise<VerificationStat
   queryClient.setQueryData(verificationQuery.queryKey, status);
   return status;
 };
+
+export const beginVerification = (signal: AbortSignal): Promise<undefined> => retryWhenOnline(() => call(verificationApi.begin, {signal}), signal);
+
+export const confirmNames = (body: Names, signal: AbortSignal): Promise<undefined> =>
+  retryWhenOnline(() => call(verificationApi.confirmNames, {body, signal}), signal);
 
 export const giveConsent = (signal: AbortSignal): Promise<undefined> =>
   retryWhenOnline(() => call(verificationApi.consent, {body: {accepted: true, language: currentLanguage()}, signal}), signal);

@@ -1,4 +1,4 @@
-import {isHolderRole, type User} from '@badge/contract';
+import {isHolderRole, type Membership, type User} from '@badge/contract';
 import {and, eq, getTableColumns, ne, sql} from 'drizzle-orm';
 import {onlyRow} from '../../database/database';
 import {institutions, users} from '../../database/schema';
@@ -49,6 +49,15 @@ export const setVerifiedName = async (tx: LockedHolder, name: string | null): Pr
     .where(eq(users.id, tx.holder.id));
   await indexHolder(tx);
 };
+
+const updateIndexed = async (tx: LockedHolder, changes: Partial<Account>): Promise<void> => {
+  await tx.db.update(users).set(changes).where(eq(users.id, tx.holder.id));
+  await indexHolder(tx);
+};
+
+export const setAddress = (tx: LockedHolder, email: string): Promise<void> => updateIndexed(tx, {email});
+
+export const setMembership = (tx: LockedHolder, membership: Membership): Promise<void> => updateIndexed(tx, membership);
 
 export const markDisabled = async ({db, clock}: Transaction, userId: string, disabled: boolean): Promise<void> =>
   void (await db

@@ -1,37 +1,61 @@
-import {accountApi, type Reply} from '@badge/contract';
+import {randomUUID} from 'node:crypto';
+import type {accountApi, Received, Reply} from '@badge/contract';
 import {eq} from 'drizzle-orm';
-import {users} from '../../database/schema';
+import {hashToken, keyedHash} from '../../crypto/tokens';
+import {emailCodes, sessions, users} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
 import type {Account} from '../../platform/lockedHolder';
-import {inTransaction, type Transaction} from '../../platform/transaction';
+import type {Transaction} from '../../platform/transaction';
 import type {Services} from '../../ports/services';
 import {describeUser} from '../accounts';
-import {findLiveCode, type EmailCode} from './codes';
-import {countWrongCode, lockAddressUnlessBarred, resetSignIn} from './lock';
+import {withCode, type EmailCode, type RightCode} from './codes';
+import {wrongCodeRefusal} from './lock';
+import {countGuessWithNoCode} from './networkLimits';
+import {isKnownPhoneKey, rememberPhone, senderOf} from './phones';
 import {createAccount} from './register';
 import {startSession} from './sessions';
 
+type CodeEntry = Received<typeof accountApi.confirmCode>['body'];
 type SignedIn = Reply<typeof accountApi.confirmCode>;
 
-const register = async (tx: Transaction, {email, institutionId, role, language}: EmailCode): Promise<Account | undefined> =>
-  institutionId && role ? createAccount(tx, {email, institutionId, role, language: language ?? undefined}) : undefined;
-
-const useCode = async (tx: Transaction<Services>, email: string, typed: string): Promise<SignedIn | Refusal> => {
-  const failures = await lockAddressUnlessBarred(tx, email);
-  const code = await findLiveCode(tx, email, typed);
-  if (!code) return countWrongCode(tx, email, failures);
-  await resetSignIn(tx, email);
-
-  // Only now, to the address's owner, is anything said about the account.
-  const [existing] = await tx.db.select().from(users).where(eq(users.email, email)).for('no key update');
-  const account = existing ?? (await register(tx, code));
-  if (!account) return new Refusal(404, 'no_account', 'This address has no account. Register first.');
-  if (account.disabledAt) return new Refusal(409, 'account_disabled', 'This account is disabled. Contact your institution.');
-  return {token: await startSession(tx, account), isNew: !existing, user: await describeUser(tx, account.id)};
+const register = async (tx: Transaction, {id, email, institutionId, role, language}: EmailCode): Promise<Account | undefined> => {
+  if (!institutionId || !role) return undefined;
+  await tx.db.update(emailCodes).set({madeAccount: true}).where(eq(emailCodes.id, id));
+  return createAccount(tx, {email, institutionId, role, language: language ?? undefined});
 };
 
-export const confirmCode = async (services: Services, email: string, typed: string): Promise<SignedIn> => {
-  const answer = await inTransaction(services, tx => useCode(tx, email, typed));
-  if (answer instanceof Refusal) throw answer;
-  return answer;
+/** They are computed from the request's id, which is never stored. So a retry gets the same ones, although only their hashes are kept. */
+const secretsFor = async (
+  tx: Services,
+  {phoneKey, requestId = randomUUID()}: CodeEntry,
+  code: EmailCode,
+): Promise<Pick<SignedIn, 'token' | 'phoneKey'>> => ({
+  token: `session_${keyedHash(tx.keys.emailCodes, `session ${requestId} ${code.id}`)}`,
+  phoneKey:
+    phoneKey && (await isKnownPhoneKey(tx, phoneKey)) ? phoneKey : `phone_${keyedHash(tx.keys.emailCodes, `phone ${requestId} ${code.email}`)}`,
+});
+
+/** Only here, to the owner of the address, is anything said about the account. */
+const signIn = async (tx: Transaction<Services>, entry: CodeEntry, {code, isRetry}: RightCode): Promise<SignedIn | Refusal> => {
+  const [existing] = await tx.db.select().from(users).where(eq(users.email, entry.email)).for('no key update');
+  const account = existing ?? (isRetry ? undefined : await register(tx, code));
+  if (!account) return new Refusal(404, 'no_account', 'This address has no account. Register first.');
+  if (account.disabledAt) return new Refusal(409, 'account_disabled', 'This account is disabled. Contact your institution.');
+
+  const {token, phoneKey} = await secretsFor(tx, entry, code);
+  if (isRetry) {
+    if ((await tx.db.$count(sessions, eq(sessions.tokenHash, hashToken(token)))) === 0) return wrongCodeRefusal();
+  } else {
+    await rememberPhone(tx, account.id, phoneKey, token);
+    await startSession(tx, account, token);
+  }
+  return {token, phoneKey, isNew: !existing || code.madeAccount, user: await describeUser(tx, account.id)};
+};
+
+export const confirmCode = async (services: Services, ip: string, entry: CodeEntry): Promise<SignedIn> => {
+  const {email, code: typed, requestId, phoneKey} = entry;
+  const hasCode = (await services.db.$count(emailCodes, eq(emailCodes.email, email))) > 0;
+  if (!hasCode && !(await countGuessWithNoCode(services, ip))) throw wrongCodeRefusal();
+  const sender = await senderOf(services, email, phoneKey);
+  return withCode(services, {email, purpose: 'sign_in', requestId, typed, sender}, (tx, right) => signIn(tx, entry, right));
 };

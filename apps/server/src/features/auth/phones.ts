@@ -4,8 +4,7 @@ import {hashToken} from '../../crypto/tokens';
 import {knownPhones, sessions, users} from '../../database/schema';
 import type {Transaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
-
-export type Sender = 'phone' | 'anyone';
+import type {Sender} from './lock';
 
 export const senderOf = async ({db}: Writer, email: string, phoneKey?: string): Promise<Sender> => {
   if (!phoneKey) return 'anyone';

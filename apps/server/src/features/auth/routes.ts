@@ -1,34 +1,35 @@
-import {accountApi} from '@badge/contract';
-import {and, eq} from 'drizzle-orm';
-import {institutions} from '../../database/schema';
-import {Refusal} from '../../errors/refusal';
+import {accountApi, addressApi} from '@badge/contract';
 import type {Routes} from '../../http/router';
 import {inTransaction} from '../../platform/transaction';
-import {countNetworkUse, sendCode} from './codes';
+import {describeUser} from '../accounts';
+import {changeAddress, proveAddress, sendChangeCode, sendProofCode} from './addresses';
 import {confirmCode} from './confirmCode';
+import {changeMembership, findOpenInstitution} from './membership';
+import {requestSignInCode} from './requestCode';
 import {endSession} from './sessions';
 
 export const authRoutes: Routes = (router, services) => {
-  const {db} = services;
-  const isActive = eq(institutions.active, true);
-
   router.answer(accountApi.register, async ({body, request}) => {
-    await countNetworkUse(services, request.ip);
-    if ((await db.$count(institutions, and(eq(institutions.id, body.institutionId), isActive))) === 0) {
-      throw new Refusal(422, 'unknown_institution', 'institutionId is not one of GET /institutions.');
-    }
-    await sendCode(services, body);
+    await findOpenInstitution(services, body.institutionId);
+    return requestSignInCode(services, request.ip, body);
   });
 
-  router.answer(accountApi.signIn, async ({body, request}) => {
-    await countNetworkUse(services, request.ip);
-    await sendCode(services, body);
-  });
+  router.answer(accountApi.signIn, ({body, request}) => requestSignInCode(services, request.ip, body));
 
-  router.answer(accountApi.confirmCode, async ({body, request}) => {
-    await countNetworkUse(services, request.ip);
-    return confirmCode(services, body.email, body.code);
-  });
+  router.answer(accountApi.confirmCode, ({body, request}) => confirmCode(services, request.ip, body));
 
   router.answer(accountApi.signOut, ({caller}) => inTransaction(services, tx => endSession(tx, caller)));
+
+  router.answer(accountApi.changeMembership, async ({caller, body}) => {
+    await changeMembership(services, caller.id, body);
+    return describeUser(services, caller.id);
+  });
+
+  router.answer(addressApi.sendProofCode, ({caller, body}) => sendProofCode(services, caller.id, body.requestId));
+
+  router.answer(addressApi.prove, ({caller, body}) => proveAddress(services, caller.id, body));
+
+  router.answer(addressApi.sendChangeCode, ({caller, params, body}) => sendChangeCode(services, caller, params.userId, body));
+
+  router.answer(addressApi.change, ({caller, params, body}) => changeAddress(services, caller, params.userId, body));
 };

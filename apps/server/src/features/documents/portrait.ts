@@ -79,7 +79,7 @@ export const addPortraitFromSelfie = async (services: Services, userId: string):
   const thumbnail = await makeThumbnail(services.keys, picture);
   return keepPicture(services, userId, picture, async (tx, file) => {
     if ((await verifiedFaceOf(tx, userId)).selfieId !== selfieId) throw noSelfie;
-    const portrait = await addDocument(tx, {...file, kind: 'portrait', portraitState: 'accepted', thumbnail});
+    const portrait = await addDocument(tx, {...file, kind: 'portrait', portraitState: 'accepted', fromSelfie: true, thumbnail});
     await placePortrait(tx, portrait, 'accepted');
     return portrait;
   });
@@ -88,6 +88,7 @@ export const addPortraitFromSelfie = async (services: Services, userId: string):
 /** One portrait stays, off the badge, to be compared with the face of the next verification. */
 export const uncheckPortrait = async (tx: LockedHolder): Promise<void> => {
   const portraits = ownedBy(tx.holder.id, 'portrait');
+  await discardDocuments(tx, and(portraits, eq(documents.fromSelfie, true)));
   if ((await tx.db.$count(documents, portraits)) > 1) await discardDocuments(tx, and(portraits, eq(documents.portraitState, 'waiting')));
   await tx.db.update(documents).set({portraitState: 'unchecked'}).where(portraits);
 };

@@ -1,6 +1,7 @@
 import {sql, type SQL} from 'drizzle-orm';
 import {notifications, outbox} from '../../database/schema';
 import type {MessageKey, MessageValues} from '../../localization/messages';
+import type {LockedHolder} from '../../platform/lockedHolder';
 import type {Transaction} from '../../platform/transaction';
 
 export interface Notice {
@@ -11,6 +12,10 @@ export interface Notice {
 
 export const queueMail = async ({db, clock}: Transaction, userId: string, {key, values = {}}: Notice): Promise<void> =>
   void (await db.insert(outbox).values({userId, key, values, queuedAt: clock.now(), sendAfter: clock.now()}));
+
+/** Goes to the address that the holder has now, even if it changes before the mail is sent. */
+export const queueMailToOldAddress = async ({db, clock, holder}: LockedHolder, key: MessageKey): Promise<void> =>
+  void (await db.insert(outbox).values({userId: holder.id, address: holder.email, key, values: {}, queuedAt: clock.now(), sendAfter: clock.now()}));
 
 export const addNotification = async ({db, clock}: Transaction, userId: string, {key, values = {}, targetRef}: Notice): Promise<void> =>
   void (await db.insert(notifications).values({userId, key, values, targetRef, createdAt: clock.now()}));

@@ -3,6 +3,7 @@ import {alias} from 'drizzle-orm/pg-core';
 import {outbox, users} from '../../database/schema';
 import {describeFault} from '../../errors/faults';
 import {renderMessage} from '../../localization/messages';
+import type {MailFailure} from '../../ports/mailer';
 import type {Services} from '../../ports/services';
 import {after, MINUTE, SECOND} from '../../time/durations';
 
@@ -35,24 +36,17 @@ const leaseNext = async ({db, clock}: Services): Promise<QueuedMail | undefined>
   return mail;
 };
 
-/** What nodemailer adds to an error when the relay answered. */
-interface RelayAnswer {
-  command?: string;
-  responseCode?: number;
-  response?: string;
-}
-
-/** No such mailbox. A refusal on policy (5.7.x) or of the sender is the relay's set-up, which can be mended. */
-const isDeadAddress = ({command, responseCode = 0, response = ''}: RelayAnswer): boolean =>
+/** The mailbox does not exist. A refusal on policy (5.7.x), or of the sender, comes from the relay's settings, so that mail waits. */
+const isDeadAddress = ({command, responseCode = 0, response = ''}: MailFailure): boolean =>
   command === 'RCPT TO' && [501, 550, 551, 553].includes(responseCode) && !/\b5\.7\.\d|relay/i.test(response);
 
 /** Returns whether the relay is there to take more. */
-const deliver = async ({db, clock, log, mailer}: Services, {id, email, language, key, values, tries}: QueuedMail): Promise<boolean> => {
+const deliver = async ({db, clock, log, mailer}: Services, {id, address, email, language, key, values, tries}: QueuedMail): Promise<boolean> => {
   const {title, body} = renderMessage(language, key, values);
   try {
-    await mailer.send({to: email, subject: title, text: body});
+    await mailer.send({to: address ?? email, subject: title, text: body});
   } catch (error) {
-    const answer = error as RelayAnswer;
+    const answer = error as MailFailure;
     const dropped = isDeadAddress(answer);
     log.warn({fault: describeFault(error), smtp: answer.responseCode, tries, dropped}, 'a mail could not be sent');
     if (!dropped) {

@@ -1,37 +1,70 @@
-import type {Received, verificationApi} from '@badge/contract';
-import {eq} from 'drizzle-orm';
-import {cases} from '../../database/schema';
+import type {Names, Received, verificationApi} from '@badge/contract';
+import {and, eq, not} from 'drizzle-orm';
+import {cases, documents} from '../../database/schema';
+import {withHolder, type LockedHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
-import {withHolder} from '../../platform/lockedHolder';
-import {currentReading, restsOn} from './card';
+import {setKycStatus} from '../accounts';
+import {isEvidence, KEEP_MS, keepDocumentsFor, ownedBy} from '../documents';
+import {restsOn} from './card';
 import {lastCase, openCase, requireNoOpenCase, type Case} from './cases';
+import {hashIdNumber} from './idNumbers';
+import {matchesCard} from './names';
+import {progressOf, type Progress} from './progress';
 
-type CaseEvidence = Partial<Pick<Case, 'card' | 'fields' | 'idHash' | 'evidence' | 'livenessScore' | 'findings'>>;
+type PersonRequest = Received<typeof verificationApi.askForPerson>['body'];
+type CaseDetails = Partial<Pick<Case, 'card' | 'fields' | 'idHash' | 'evidence' | 'livenessScore' | 'findings'>>;
 
-/** What the reviewer gets to see: the submission that was just rejected, or a card read since. */
-const evidenceOf = async (tx: Services, userId: string, last?: Case): Promise<CaseEvidence> => {
-  const reading = await currentReading(tx, userId);
+/** What the reviewer is told of the card: its refusal, its reading with the holder's spelling, or the submission that was just rejected. */
+const detailsOf = (services: Services, {last, reading, refusal}: Progress, typedNames?: Names): CaseDetails => {
+  if (refusal) {
+    const {card, cause} = refusal;
+    return {findings: [cause], ...(card && {card, fields: card.fields, idHash: hashIdNumber(services, card.fields.idNumber)})};
+  }
   if (reading && !(last && restsOn(last, reading))) {
-    return {card: reading.card, fields: reading.card.fields, idHash: reading.idHash, evidence: [reading.frontId, reading.backId]};
+    const {card, idHash, frontId, backId} = reading;
+    const fields = {...card.fields, ...(typedNames ?? reading.names)};
+    return {card, fields, idHash, evidence: [frontId, backId], findings: matchesCard(fields, card) ? [] : ['name_changed']};
   }
   if (last?.state !== 'rejected' || last.holderReason === 'retake_needed') return {};
   const {card, fields, idHash, evidence, livenessScore, findings} = last;
-  return {card, fields, idHash, evidence, livenessScore, findings};
+  return {card, fields: fields && {...fields, ...typedNames}, idHash, evidence, livenessScore, findings};
+};
+
+/** The card photos and the frames that the holder has sent since the last case. */
+const newPicturesOf = async ({db, holder}: LockedHolder, {photos: {frontId, backId}}: Progress): Promise<string[]> => {
+  const frames = await db
+    .select({id: documents.id})
+    .from(documents)
+    .where(and(ownedBy(holder.id, 'selfie_frame'), not(isEvidence)))
+    .orderBy(documents.position);
+  return [frontId, backId, ...frames.map(({id}) => id)].filter(id => id !== undefined);
 };
 
 /** Needs no consent and spends no attempt. A case that already waits for a reviewer keeps its place, and takes the request. */
-export const askForPerson = (
-  services: Services,
-  userId: string,
-  {cause, note}: Received<typeof verificationApi.askForPerson>['body'],
-): Promise<void> =>
+export const askForPerson = (services: Services, userId: string, {cause, note, names}: PersonRequest): Promise<void> =>
   withHolder(services, userId, async tx => {
     const request = {requestCause: cause, requestNote: note || null};
-    const last = await lastCase(tx, userId);
-    if (last?.state === 'manual_review') {
-      await tx.db.update(cases).set(request).where(eq(cases.id, last.id));
+    const progress = await progressOf(tx);
+    if (progress.last?.state === 'manual_review') {
+      await tx.db.update(cases).set(request).where(eq(cases.id, progress.last.id));
       return;
     }
     await requireNoOpenCase(tx, userId);
-    await openCase(tx, {...(await evidenceOf(tx, userId, last)), ...request, state: 'manual_review', holderReason: 'needs_person'});
+    const details = detailsOf(tx, progress, names);
+    const evidence = [...new Set([...(details.evidence ?? []), ...(await newPicturesOf(tx, progress))])];
+    await openCase(tx, {...details, evidence, ...request, state: 'manual_review', holderReason: 'needs_person'});
+  });
+
+export const isOpenRequest = (last?: Case): last is Case => last?.state === 'manual_review' && last.challengeId === null;
+
+/** Puts everything back as it was before the request. With no open case it does nothing, so a retry is safe. */
+export const withdrawRequest = (services: Services, userId: string): Promise<void> =>
+  withHolder(services, userId, async tx => {
+    const request = await lastCase(tx, userId);
+    if (!isOpenRequest(request)) return requireNoOpenCase(tx, userId);
+    await tx.db.delete(cases).where(eq(cases.id, request.id));
+    await keepDocumentsFor(tx, request.evidence, KEEP_MS.abandoned);
+    const earlier = await lastCase(tx, userId);
+    if (earlier?.decidedAt) await keepDocumentsFor(tx, earlier.evidence, earlier.decidedAt.getTime() + KEEP_MS.decided - tx.clock.now().getTime());
+    await setKycStatus(tx, earlier?.state ?? 'none');
   });

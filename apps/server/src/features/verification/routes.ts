@@ -2,15 +2,20 @@ import {verificationApi} from '@badge/contract';
 import {describeFault} from '../../errors/faults';
 import type {Routes} from '../../http/router';
 import {withinDailyCap} from '../../platform/dailyCap';
-import {readCard} from './card';
+import {confirmNames, readCard} from './card';
 import {answerFrame, startChallenge} from './challenge';
 import {examineCase} from './examine';
-import {askForPerson} from './person';
+import {askForPerson, withdrawRequest} from './person';
+import {beginVerification} from './progress';
 import {statusOf} from './status';
 import {submit} from './submit';
 
 export const verificationRoutes: Routes = (router, services) => {
+  router.answer(verificationApi.begin, ({caller}) => beginVerification(services, caller.id));
+
   router.answer(verificationApi.readCard, ({caller, body}) => readCard(services, caller.id, body));
+
+  router.answer(verificationApi.confirmNames, ({caller, body}) => confirmNames(services, caller.id, body));
 
   router.answer(verificationApi.startChallenge, ({caller}) => startChallenge(services, caller.id));
 
@@ -25,6 +30,8 @@ export const verificationRoutes: Routes = (router, services) => {
   router.answer(verificationApi.askForPerson, ({caller, body}) =>
     withinDailyCap(services, caller.id, 'requests for a person', () => askForPerson(services, caller.id, body)),
   );
+
+  router.answer(verificationApi.withdrawRequest, ({caller}) => withdrawRequest(services, caller.id));
 
   router.answer(verificationApi.status, ({caller}) => statusOf(services, caller.id));
 };

@@ -1,35 +1,31 @@
 import type {VerificationStatus} from '@badge/contract';
-import {and, eq, gt, notExists} from 'drizzle-orm';
-import {cases, challenges} from '../../database/schema';
 import {withHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
 import {toCampusTime} from '../../time/campus';
 import {hasConsent} from '../consents';
 import {verifiedFaceOf} from '../documents';
 import {allowanceOf} from './attempts';
-import {currentReading} from './card';
-import {lastCase} from './cases';
+import {isOpenRequest} from './person';
+import {progressOf, stepOf, type Progress} from './progress';
 
-const finishedChallengeId = async ({db, clock}: Services, userId: string): Promise<string | undefined> => {
-  const submitted = db
-    .select()
-    .from(cases)
-    .where(and(eq(cases.userId, userId), eq(cases.challengeId, challenges.id)));
-  const [live] = await db
-    .select()
-    .from(challenges)
-    .where(and(eq(challenges.userId, userId), gt(challenges.expiresAt, clock.now()), notExists(submitted)));
-  return live?.prompts.length === 0 ? live.id : undefined;
-};
+const describeProgress = ({photos: {frontId, backId}, reading, refusal, selfie}: Progress): Partial<VerificationStatus> => ({
+  cardPhotos: frontId && backId ? {frontId, backId} : reading && {frontId: reading.frontId, backId: reading.backId},
+  cardRefusal: refusal && {cause: refusal.cause, idExpiry: refusal.card?.fields.idExpiry},
+  card: reading?.card.fields,
+  names: reading?.names ?? undefined,
+  ...(selfie && !selfie.expired && {finishedChallengeId: selfie.challengeId, selfieIncomplete: selfie.incomplete}),
+});
 
 /** Read under the holder's lock, so that a decision that commits meanwhile is seen whole or not at all. */
 export const statusOf = (services: Services, userId: string): Promise<VerificationStatus> =>
   withHolder(services, userId, async tx => {
     const {kycStatus} = tx.holder;
-    const last = await lastCase(tx, userId);
-    const reading = await currentReading(tx, userId);
+    const progress = await progressOf(tx);
+    const {last, reading} = progress;
     const {attemptsLeft, retryAt} = await allowanceOf(tx, userId, (reading ?? last)?.idHash);
+    const consented = await hasConsent(tx, userId);
     const canSubmit = !last || last.decidedAt !== null;
+    const {step, lapsed} = stepOf(progress, {consented, attemptsLeft});
     return {
       status: kycStatus,
       recheck: last?.state === kycStatus ? undefined : last?.state,
@@ -38,9 +34,12 @@ export const statusOf = (services: Services, userId: string): Promise<Verificati
       attemptsLeft,
       retryAt: retryAt?.toISOString(),
       localRetryAt: retryAt && toCampusTime(retryAt),
-      consented: await hasConsent(tx, userId),
-      card: canSubmit ? reading?.card.fields : undefined,
-      finishedChallengeId: canSubmit ? await finishedChallengeId(tx, userId) : undefined,
+      consented,
+      // An approved holder may have no case, as in the demo.
+      step: step === 'intro' && kycStatus === 'approved' ? 'outcome' : step,
+      lapsed,
+      ...(canSubmit && describeProgress(progress)),
+      canWithdrawRequest: isOpenRequest(last) || undefined,
       selfieAvailable: (await verifiedFaceOf(tx, userId)).selfieId !== undefined,
     };
   });

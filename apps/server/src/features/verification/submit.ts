@@ -18,7 +18,7 @@ const isRetryOf = (earlier: Case, {surname, givenNames}: Omit<Submission, 'chall
   earlier.fields?.surname === surname && earlier.fields.givenNames === givenNames && (!reading || restsOn(earlier, reading));
 
 /** Stores a case and spends an attempt, and returns the case's id. A retry returns the same id and spends nothing. */
-export const submit = (services: Services, userId: string, {challengeId, ...names}: Submission): Promise<number> =>
+export const submit = (services: Services, userId: string, {challengeId, forReviewer: _, ...names}: Submission): Promise<number> =>
   withHolder(services, userId, async tx => {
     await requireConsent(tx, userId);
     const {prompts, frames} = await liveChallenge(tx, userId, challengeId);

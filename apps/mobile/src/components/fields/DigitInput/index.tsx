@@ -55,9 +55,11 @@ interface DigitInputProps {
   onComplete: (digits: string) => Refusal | Promise<Refusal>;
   /** Shows the wait for a check that began elsewhere. */
   busy?: boolean;
+  /** Shows why such a check was refused, until the next digit is typed. */
+  problem?: string;
 }
 
-export function DigitInput({kind, label, onComplete, busy = false}: DigitInputProps): ReactElement {
+export function DigitInput({kind, label, onComplete, busy = false, problem}: DigitInputProps): ReactElement {
   const {length, input} = KINDS[kind];
   const [digits, setDigits] = useState('');
   const [refusal, setRefusal] = useState<Refusal>();
@@ -105,7 +107,9 @@ export function DigitInput({kind, label, onComplete, busy = false}: DigitInputPr
           style={styles.input}
         />
       </Animated.View>
-      <Status>{checking ? <ActivityIndicator aria-hidden color={colors.violet} /> : <Problem center text={refusal} />}</Status>
+      <Status>
+        {checking ? <ActivityIndicator aria-hidden color={colors.violet} /> : <Problem center text={digits ? undefined : (refusal ?? problem)} />}
+      </Status>
     </Column>
   );
 }

@@ -24,6 +24,8 @@ const styles = StyleSheet.create({
   multiline: {minHeight: 88, textAlignVertical: 'top'},
 });
 
+export const EMAIL_INPUT = {inputMode: 'email', autoComplete: 'email', autoCapitalize: 'none', autoCorrect: false} as const;
+
 interface LineInputProps extends TextInputProps {
   label: string;
   hint?: string;

@@ -35,11 +35,12 @@ const slip = (icon: ReactElement): ToastConfig[string] =>
 
 const SLIPS: ToastConfig = {
   success: slip(<Icon name="check-circle" color={colors.successFill} />),
+  warning: slip(<Icon name="clock" color={colors.ink} />),
   error: slip(<Icon name="alert-circle" color={colors.dangerFill} />),
 };
 
-export const toast = (text: string, type: 'success' | 'error' = 'success'): void => {
-  Toast.show({type, text1: text, visibilityTime: type === 'error' ? 6000 : 3000});
+export const toast = (text: string, type: 'success' | 'warning' | 'error' = 'success'): void => {
+  Toast.show({type, text1: text, visibilityTime: type === 'success' ? 3000 : 6000});
   AccessibilityInfo.announceForAccessibility(text);
 };
 

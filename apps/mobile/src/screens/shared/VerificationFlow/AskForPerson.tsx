@@ -1,4 +1,4 @@
-import {PERSON_REQUEST_CAUSES, verificationApi} from '@badge/contract';
+import {namesSchema, PERSON_REQUEST_CAUSES, verificationApi} from '@badge/contract';
 import {zodResolver} from '@hookform/resolvers/zod';
 import {useMutation} from '@tanstack/react-query';
 import {type ReactElement, useState} from 'react';
@@ -21,16 +21,19 @@ const requestSchema = verificationApi.askForPerson.body;
 export function AskForPerson({onOpen}: {onOpen?: () => void}): ReactElement {
   const {t} = useTranslation();
   const flow = VerificationFlow.useActorRef();
-  const wasRejected = VerificationFlow.useSelector(state => state.matches('status'));
+  const wasRejected = VerificationFlow.useSelector(state => state.matches('outcome'));
   const [open, setOpen] = useState(false);
   const form = useForm({resolver: zodResolver(requestSchema), defaultValues: {note: ''}});
   useDraft('person', form);
   const {control, handleSubmit} = form;
   const ask = useMutation({
-    mutationFn: ({cause, note}: z.infer<typeof requestSchema>) => call(verificationApi.askForPerson, {body: {cause, note: note || undefined}}),
+    mutationFn: ({cause, note}: z.infer<typeof requestSchema>) => {
+      const names = namesSchema.safeParse(flow.getSnapshot().context.names).data;
+      return call(verificationApi.askForPerson, {body: {cause, note: note || undefined, names}});
+    },
     onSuccess: () => {
       setOpen(false);
-      flow.send({type: 'personAsked'});
+      flow.send({type: 'statusChanged'});
     },
   });
   const show = (): void => {

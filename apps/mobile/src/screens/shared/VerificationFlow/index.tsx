@@ -1,3 +1,4 @@
 export {AskForPerson} from './AskForPerson';
 export {FlowHeader, useLeaveFor} from './FlowHeader';
 export {WaitingForConnection} from './WaitingForConnection';
+export {WriteButton} from './WriteButton';
