@@ -7,7 +7,7 @@ import {eventually, PHOTO} from './applicants';
 import {isRunning, workersOf} from './processes';
 
 const FRAME = {method: 'checkFrame', args: [{prompt: 'look_straight', picture: PHOTO}]};
-const NO_FACE = {accepted: false, hint: 'no_face'};
+const NO_FACE = {picture: expect.any(Buffer), hint: 'no_face'};
 
 let pool: Pool | undefined;
 const openPool = () => (pool = createPool({kind: 'faces', workers: 1, backlog: 2, niceness: 1, timeoutMs: 100_000}));
