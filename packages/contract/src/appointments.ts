@@ -1,9 +1,13 @@
 import * as z from 'zod';
 import {endpoint} from './endpoint';
-import {campusTime, idParams, instant, pageOf, pageQuery, typedText} from './fields';
+import {campusTime, exactText, idParams, instant, pageOf, pageQuery, typedText} from './fields';
 
 export const APPOINTMENT_STATES = ['scheduled', 'confirmed', 'reschedule_requested', 'done', 'cancelled'] as const;
 export type AppointmentState = (typeof APPOINTMENT_STATES)[number];
+
+export const seenVersion = exactText(64)
+  .optional()
+  .describe('The `version` that the caller saw. If there is a newer one, the change is refused with 409 out_of_date.');
 
 export const appointmentSchema = z.object({
   id: z.uuid(),
@@ -15,6 +19,7 @@ export const appointmentSchema = z.object({
   purpose: z.string(),
   state: z.enum(APPOINTMENT_STATES),
   note: z.string().nullable(),
+  version: z.string(),
 });
 export type Appointment = z.infer<typeof appointmentSchema>;
 
@@ -37,6 +42,14 @@ export const appointmentApi = {
     query: pageQuery.extend({view: z.enum(['all', 'upcoming', 'past', 'reschedule_requested']).default('all'), userId: z.uuid().optional()}),
     reply: pageOf(appointmentSchema),
   }),
+  appointment: endpoint({
+    method: 'GET',
+    path: '/appointments/:id',
+    summary: 'One appointment',
+    access: ['holder', 'reviewer'],
+    params: idParams,
+    reply: appointmentSchema,
+  }),
   create: endpoint({
     method: 'POST',
     path: '/appointments',
@@ -51,10 +64,10 @@ export const appointmentApi = {
     method: 'PATCH',
     path: '/appointments/:id',
     summary:
-      'A holder confirms, or asks to reschedule with a note; a reviewer moves, cancels or completes. 409 appointment_closed, 422 change_not_allowed',
+      'A holder confirms, or asks to reschedule with a note; a reviewer moves, cancels or completes. 409 appointment_closed or out_of_date; 422 change_not_allowed, in_the_past or too_early',
     access: ['holder', 'reviewer'],
     params: idParams,
-    body: appointmentDetailsSchema.extend({...rescheduleNoteSchema.shape, state: z.enum(APPOINTMENT_STATES)}).partial(),
+    body: appointmentDetailsSchema.extend({...rescheduleNoteSchema.shape, state: z.enum(APPOINTMENT_STATES), version: seenVersion}).partial(),
     reply: appointmentSchema,
   }),
 };

@@ -6,6 +6,7 @@ import {campusTime, instant, pageOf, pageQuery} from './fields';
 export const PRIVACY_NOTICE_VERSION = 1;
 
 export const AUDIT_ACTIONS = [
+  'case_opened',
   'case_approved',
   'case_rejected',
   'picture_viewed',
@@ -14,14 +15,28 @@ export const AUDIT_ACTIONS = [
   'badge_suspended',
   'badge_reinstated',
   'badge_revoked',
+  'badge_activated',
+  'badge_unverified',
+  'badge_portrait_removed',
+  'badge_portrait_replaced',
+  'badge_date_changed',
+  'holder_looked_up',
+  'lookup_missed',
+  'report_closed',
+  'gate_added',
+  'gate_revoked',
+  'zone_set',
+  'zone_removed',
+  'address_changed',
 ] as const;
 export type AuditAction = (typeof AUDIT_ACTIONS)[number];
 
 export const auditEntrySchema = z.object({
   id: z.string(),
   action: z.enum(AUDIT_ACTIONS),
-  reviewer: z.string(),
-  holder: z.string().nullable().describe('Null once the account is deleted.'),
+  reviewer: z.string().describe('The address of the user who acted, or `command` for the command line, or `server`.'),
+  holder: z.string().nullable().describe('Null when the action concerns no holder, or the account is deleted.'),
+  reason: z.string().nullable(),
   at: instant,
   localAt: campusTime,
 });
@@ -53,9 +68,9 @@ export const privacyApi = {
   audit: endpoint({
     method: 'GET',
     path: '/review/audit',
-    summary: "Reviewers' decisions and views of ID pictures, newest first",
+    summary: 'Decisions, changes of badges and views of ID pictures, newest first',
     access: ['reviewer'],
     query: pageQuery,
-    reply: pageOf(auditEntrySchema),
+    reply: pageOf(auditEntrySchema).extend({total: z.number()}),
   }),
 };

@@ -30,7 +30,7 @@ const EXPORTED_AS = {
   audit_log: 'reviewerActions',
   documents: 'documents',
 };
-const DERIVED = ['search_terms', 'admissions', 'scan_receipts', 'challenges', 'rate_counters', 'erased_identities'];
+const DERIVED = ['case_claims', 'search_terms', 'admissions', 'scan_receipts', 'challenges', 'rate_counters', 'erased_identities'];
 const IMPERSONAL = ['institutions', 'gates', 'keys', 'settings', 'loose_files', 'deleted_sessions'];
 const TABLES = Object.values(schema).filter(table => is(table, PgTable));
 
@@ -76,7 +76,7 @@ describe('the export', () => {
       identity: card,
       scans: [{scannedBy: 'operator', result: 'valid'}, {scannedBy: 'gate'}],
       appointments: [{place: text, purpose: text, note: text}],
-      reviewerActions: [{action: 'badge_suspended'}, {action: 'badge_reinstated'}],
+      reviewerActions: [{action: 'badge_activated'}, {action: 'badge_suspended', reason: text}, {action: 'badge_reinstated'}],
     });
     expect(body.documents).toHaveLength(8);
     for (const {id, picture} of body.documents)
@@ -135,12 +135,14 @@ describe('deleting the account', () => {
     expect((await holder.delete('/me')).status).toBe(204);
     expect(held.filter(({storageKey}) => server.files.has(storageKey))).toEqual([]);
     expect(await tablesHolding(...traces)).toEqual([]);
-    expect(await kept()).toEqual([scans, auditEntries, hashes + 1]);
+    expect(await kept()).toEqual([scans, auditEntries + 1, hashes + 1]);
     expect(await bystanderData()).toEqual(before);
 
     expect((await holder.get('/me')).status).toBe(401);
     expect((await operator.post('/scan', {code: lastCode})).body.result).toBe('unknown');
-    expect((await reviewer.get('/review/audit')).body.items[0]).toMatchObject({action: 'badge_reinstated', holder: null});
+    expect((await reviewer.get('/review/audit')).body.items.slice(0, 3)).toMatchObject(
+      ['badge_unverified', 'badge_reinstated', 'badge_suspended'].map(action => ({action, holder: null, reason: null})),
+    );
     await server.nobody.post('/auth/signin', {email: holder.email});
     expect((await server.nobody.post('/auth/code', {email: holder.email, code: '123456'})).body.error).toBe('no_account');
     expect((await server.register({email: holder.email})).id).not.toBe(holder.id);

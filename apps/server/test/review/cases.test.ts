@@ -1,25 +1,13 @@
-import {eq} from 'drizzle-orm';
 import {describe, expect, test} from 'vitest';
-import {auditLog} from '../../src/database/schema';
 import {DAILY_CAPS} from '../../src/platform/dailyCap';
 import {readAllPages} from '../support/pages';
-import {refusal, useVerificationServer, type Applicant} from '../verification/applicants';
+import {refusal, type Applicant} from '../verification/applicants';
+import {TYPED, useDesk} from './support';
 
-const campus = useVerificationServer();
+const {campus, inReview, approve, actionsOn: auditOf} = useDesk();
 const {controls} = campus;
 
-const TYPED = {idNumber: 'zz777001', surname: 'TAJRIBI', givenNames: 'OMAR', birthDate: '1999', idExpiry: '2030-01-01'};
-
-const inReview = async () => {
-  const holder = await campus.applicant();
-  await holder.add('portrait');
-  await holder.verify({surname: 'EL FICTIF'});
-  return holder;
-};
-const approve = ({id}: Applicant, body?: object) => campus.reviewer.post(`/review/cases/${id}/approve`, body);
 const reject = ({id}: Applicant, reason = 'Blurred') => campus.reviewer.post(`/review/cases/${id}/reject`, {reason});
-const auditOf = async ({id}: Applicant) =>
-  (await campus.server.services.db.select().from(auditLog).where(eq(auditLog.holderId, id))).map(({action}) => action);
 
 describe('the queue', () => {
   test('is oldest first and paged, with the reasons, the fields and the pictures', async () => {
@@ -64,7 +52,7 @@ describe('a decision', () => {
     expect((await approve(holder)).status).toBe(204);
     expect(await holder.badge()).toMatchObject({status: 'active', name: 'SALMA EL FICTIF'});
     expect(await holder.news()).toEqual(['kyc_approved', 'kyc_review']);
-    expect(await auditOf(holder)).toEqual(['case_approved']);
+    expect(await auditOf(holder)).toEqual(['case_approved', 'badge_activated']);
   });
 
   test("to reject gives the holder the reviewer's words, and another try", async () => {
@@ -78,7 +66,7 @@ describe('a decision', () => {
     const holder = await inReview();
     const replies = await Promise.all([approve(holder), reject(holder), approve(holder), reject(holder)]);
     expect(replies.map(({status}) => status).sort()).toEqual([204, 409, 409, 409]);
-    expect(await auditOf(holder)).toEqual([`case_${(await holder.status()).status}`]);
+    expect(await auditOf(holder)).toEqual((await holder.status()).status === 'approved' ? ['case_approved', 'badge_activated'] : ['case_rejected']);
   });
 
   test('does not reach a newer case than the one that was seen', async () => {

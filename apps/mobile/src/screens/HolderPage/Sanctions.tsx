@@ -14,7 +14,7 @@ export function Sanctions({holder: {userId, status, suspendReason}}: {holder: Ho
   const [asking, setAsking] = useState<Sanction>();
   const params = {userId};
   const suspension = useDeskChange((body: Why) => call(holderApi.suspend, {params, body}), t('audit_badge_suspended'));
-  const reinstatement = useDeskChange(() => call(holderApi.reinstate, {params}), t('audit_badge_reinstated'));
+  const reinstatement = useDeskChange(() => call(holderApi.reinstate, {params, body: {}}), t('audit_badge_reinstated'));
   const revocation = useDeskChange((body: Why) => call(holderApi.revoke, {params, body}), t('audit_badge_revoked'));
   const toggle = suspendReason === null ? 'suspend' : 'reinstate';
   const dialog = (sanction: Sanction): Omit<Parameters<typeof ReasonDialog>[0], 'change'> => ({

@@ -1,4 +1,5 @@
 import {AUDIT_ACTIONS} from '@badge/contract';
+import {sql} from 'drizzle-orm';
 import {bigint, index, pgTable, text, uuid} from 'drizzle-orm/pg-core';
 import {users} from './accounts';
 import {instant} from './columns';
@@ -16,7 +17,16 @@ export const auditLog = pgTable(
     holderId: uuid().references(() => users.id, {onDelete: 'set null'}),
     action: text({enum: AUDIT_ACTIONS}).notNull(),
     reason: text(),
+    /** The id of the case or portrait that was acted on. */
+    subject: text(),
     at: instant().notNull(),
   },
-  table => [index().on(table.institutionId, table.id), index().on(table.holderId), index().on(table.actorId)],
+  table => [
+    index().on(table.institutionId, table.id),
+    index().on(table.holderId),
+    index().on(table.actorId),
+    index()
+      .on(table.subject)
+      .where(sql`subject is not null`),
+  ],
 );

@@ -1,4 +1,4 @@
-import {LANGUAGES, RECORD_DIFFERENCES} from '@badge/contract';
+import {ID_DOCUMENTS, LANGUAGES, RECORD_DIFFERENCES} from '@badge/contract';
 import {sql} from 'drizzle-orm';
 import {date, index, integer, pgTable, real, text, uuid} from 'drizzle-orm/pg-core';
 import {ownerId, users} from './accounts';
@@ -23,6 +23,9 @@ export const identities = pgTable(
   'identities',
   {
     userId: ownerId().primaryKey(),
+    documentType: text({enum: ID_DOCUMENTS}).notNull().default('cnie'),
+    /** The state that issued a passport. */
+    country: text(),
     idNumber: text().notNull(),
     idHash: text().notNull(),
     surname: text().notNull(),

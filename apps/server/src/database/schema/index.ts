@@ -9,6 +9,7 @@ export * from './installation';
 export * from './institutions';
 export * from './notifications';
 export * from './progress';
+export * from './review';
 export * from './scans';
 export * from './search';
 export * from './verification';

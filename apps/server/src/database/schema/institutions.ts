@@ -43,6 +43,7 @@ export const rosterEntries = pgTable(
     primaryKey({columns: [table.institutionId, table.email]}),
     index('roster_entries_number_index').on(table.institutionId, sql`upper(number)`),
     index().on(table.idHash),
+    index().on(table.institutionId, table.unit),
   ],
 );
 

@@ -1,5 +1,6 @@
 export {accountsData} from './data';
 export {accountRoutes} from './routes';
+export {indexHolder} from './searchIndex';
 export {
   deleteUser,
   describeUser,
@@ -13,4 +14,4 @@ export {
   takeRolesFromRoster,
   type NewUser,
 } from './users';
-export {wordsOf} from './words';
+export {spellingsOf, wordsOf} from './words';

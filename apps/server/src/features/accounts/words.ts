@@ -28,6 +28,21 @@ export const wordsOf = (text: string): string[] => {
   return words.filter(Boolean).map(clip);
 };
 
+/** More words than this are no name, and are looked for only as they are typed. */
+const MAX_JOINED_WORDS = 5;
+
+/**
+ * The ways to read a query: as typed, then with neighbours joined, so that `ben ali` also finds BENALI.
+ * Each is a list of words, the longest first.
+ */
+export const spellingsOf = (query: string): string[][] => {
+  const words = wordsOf(query);
+  if (words.length === 0) return [];
+  const pairsJoined = words.slice(1).map((word, place) => [...words.slice(0, place), words[place] + word, ...words.slice(place + 2)]);
+  const joined = words.length > MAX_JOINED_WORDS ? [] : [...pairsJoined, ...(words.length > 2 ? [[words.join('')]] : [])];
+  return [words, ...joined].map(spelling => [...new Set(spelling.map(clip))].sort((a, b) => b.length - a.length));
+};
+
 export interface Findable {
   email: string;
   name: string | null;

@@ -7,13 +7,14 @@ import type {Caller} from '../../http/caller';
 import type {MessageKey} from '../../localization/messages';
 import {lockHolder} from '../../platform/lockedHolder';
 import type {Transaction} from '../../platform/transaction';
+import {requireVersion} from '../../platform/version';
 import {notifyHolder} from '../notifications';
-import {appointmentNotice, describeAppointment} from './describe';
+import {appointmentNotice, appointmentVersion, describeAppointment} from './describe';
 import {visibleTo} from './list';
 import {writeReminders} from './reminders';
 import {askedStart, checkedStart, holderChange, reviewerChange, type AppointmentChange, type StoredAppointment} from './rules';
 
-/** One that is already within the holder's lead time is reminded of at once. */
+/** Tells the holder. An appointment that is already within their lead time gets its reminder at once. */
 const announce = async (tx: Transaction, message: MessageKey, appointment: StoredAppointment): Promise<void> => {
   await notifyHolder(tx, appointment.userId, appointmentNotice(message, appointment));
   await writeReminders(tx, eq(appointments.id, appointment.id));
@@ -50,7 +51,12 @@ export const createAppointment = async (
   return describeAppointment(appointment, holder);
 };
 
-export const changeAppointment = async (tx: Transaction, caller: Caller, id: string, change: AppointmentChange): Promise<Appointment> => {
+export const changeAppointment = async (
+  tx: Transaction,
+  caller: Caller,
+  id: string,
+  {version, ...change}: AppointmentChange,
+): Promise<Appointment> => {
   const {db, clock} = tx;
   const thisOne = eq(appointments.id, id);
   const [found] = await db
@@ -63,6 +69,8 @@ export const changeAppointment = async (tx: Transaction, caller: Caller, id: str
   const current = onlyRow(await db.select().from(appointments).where(thisOne));
 
   const {set, message} = (caller.kind === 'holder' ? holderChange : reviewerChange)(current, change, clock.now());
+  const currentVersion = appointmentVersion(current);
+  requireVersion(version, currentVersion, appointmentVersion({...current, ...set}) === currentVersion);
   const appointment = onlyRow(await db.update(appointments).set(set).where(thisOne).returning());
   if (message) await announce(tx, message, appointment);
   return describeAppointment(appointment, holder);

@@ -1,9 +1,15 @@
 import type {Appointment} from '@badge/contract';
 import {users} from '../../database/schema';
 import type {MessageKey} from '../../localization/messages';
+import {versionOf} from '../../platform/version';
 import {toCampusTime} from '../../time/campus';
 import type {Notice} from '../notifications';
 import type {StoredAppointment} from './rules';
+
+type ShownValues = Pick<StoredAppointment, 'startsAt' | 'place' | 'purpose' | 'state' | 'note'>;
+
+export const appointmentVersion = ({startsAt, place, purpose, state, note}: ShownValues): string =>
+  versionOf([startsAt, place, purpose, state, note]);
 
 export const describeAppointment = (
   {id, userId, startsAt, place, purpose, state, note}: StoredAppointment,
@@ -18,6 +24,7 @@ export const describeAppointment = (
   purpose,
   state,
   note,
+  version: appointmentVersion({startsAt, place, purpose, state, note}),
 });
 
 export const appointmentNotice = (key: MessageKey, {id, startsAt, place, purpose}: StoredAppointment): Notice => ({

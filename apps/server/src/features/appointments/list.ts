@@ -3,6 +3,7 @@ import {and, asc, desc, eq, gt, lte, sql, type SQL} from 'drizzle-orm';
 import * as z from 'zod';
 import {cursorInstant, readCursor, toPage} from '../../database/paging';
 import {appointments, users} from '../../database/schema';
+import {notFound} from '../../errors/refusal';
 import type {Caller} from '../../http/caller';
 import type {Services} from '../../ports/services';
 import {describeAppointment} from './describe';
@@ -14,6 +15,16 @@ const cursorSchema = z.tuple([cursorInstant, z.uuid()]);
 
 export const visibleTo = (caller: Caller): SQL =>
   caller.kind === 'holder' ? eq(appointments.userId, caller.id) : eq(appointments.institutionId, caller.institutionId);
+
+export const findAppointment = async ({db}: Services, caller: Caller, appointmentId: string): Promise<Appointment> => {
+  const [found] = await db
+    .select()
+    .from(appointments)
+    .innerJoin(users, eq(users.id, appointments.userId))
+    .where(and(eq(id, appointmentId), visibleTo(caller)));
+  if (!found) throw notFound('appointment');
+  return describeAppointment(found.appointments, found.users);
+};
 
 /** Each condition is one range of an index. Joined by `or`, they would make the past view step over every upcoming appointment. */
 const rangesOf = (view: ListQuery['view'], now: Date): (SQL | undefined)[] =>

@@ -3,7 +3,7 @@ import type {appointmentApi, Received} from '@badge/contract';
 import type {appointments} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
 import type {MessageKey} from '../../localization/messages';
-import {fromCampusTime} from '../../time/campus';
+import {campusDate, fromCampusTime} from '../../time/campus';
 import {after, DAY} from '../../time/durations';
 
 export type StoredAppointment = typeof appointments.$inferSelect;
@@ -59,12 +59,15 @@ export const reviewerChange = (appointment: StoredAppointment, change: Appointme
   }
   if (state === 'done' || state === 'cancelled') {
     if (edited) throw notAllowed('Close an appointment, or change it, but not both at once.');
+    if (state === 'done' && campusDate(appointment.startsAt) > campusDate(now))
+      throw new Refusal(422, 'too_early', 'An appointment can be marked as done from its own day on.');
     return {set: {state}, message: state === 'cancelled' ? 'appointment_cancelled' : undefined};
   }
   const details = {place, purpose};
   const unanswered = {...details, state: 'scheduled', note: null} as const;
   if (moved) return {set: {...unanswered, startsAt: checkedStart(asked, now), reminded: false}, message: 'appointment_changed'};
-  // Giving the same time again answers a request to reschedule with a no.
-  if (appointment.state === 'reschedule_requested' && (asked || state)) return {set: unanswered, message: 'appointment_kept'};
+  // Giving the same time again declines a request to reschedule.
+  if (appointment.state === 'reschedule_requested' && (asked || state))
+    return {set: {...unanswered, startsAt: checkedStart(appointment.startsAt, now)}, message: 'appointment_kept'};
   return {set: details, message: edited ? 'appointment_changed' : undefined};
 };

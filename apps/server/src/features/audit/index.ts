@@ -1,3 +1,4 @@
 export {auditData} from './data';
-export {recordAboutHolder, recordAudit} from './record';
+export {isRecorded, recordAboutHolder, recordAudit} from './record';
 export {auditRoutes} from './routes';
+export {recordView} from './views';

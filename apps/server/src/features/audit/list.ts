@@ -10,12 +10,13 @@ import {toCampusTime} from '../../time/campus';
 const actors = alias(users, 'actors');
 
 export const listAudit = async ({db}: Services, institutionId: string, {cursor, limit}: PageQuery): Promise<Page<AuditEntry>> => {
-  const {id, action, at} = auditLog;
+  const {id, action, reason, at} = auditLog;
   const last = readCursor(z.int(), cursor);
   const rows = await db
     .select({
       id,
       action,
+      reason,
       at,
       reviewer: sql<string>`coalesce(${actors.email}, ${auditLog.actorKind})`,
       holder: sql<string | null>`coalesce(${users.name}, ${users.email})`,

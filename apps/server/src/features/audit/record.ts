@@ -1,4 +1,5 @@
 import type {AuditAction} from '@badge/contract';
+import {and, eq} from 'drizzle-orm';
 import {auditLog} from '../../database/schema';
 import type {Actor} from '../../platform/actor';
 import type {LockedHolder} from '../../platform/lockedHolder';
@@ -10,11 +11,23 @@ export interface AuditRecord {
   /** The holder whom the action concerns, if there is one. */
   holderId?: string;
   reason?: string;
+  /** The id of the case or portrait that was acted on. */
+  subject?: string;
 }
 
 export const recordAudit = async ({db, clock}: Writer, actor: Actor, record: AuditRecord): Promise<void> =>
   void (await db.insert(auditLog).values({...record, actorKind: actor.id === undefined ? actor.kind : 'user', actorId: actor.id, at: clock.now()}));
 
 /** Records an action on the holder who is locked. */
-export const recordAboutHolder = (tx: LockedHolder, actor: Actor, action: AuditAction, reason?: string): Promise<void> =>
-  recordAudit(tx, actor, {institutionId: tx.holder.institutionId, holderId: tx.holder.id, action, reason});
+export const recordAboutHolder = (tx: LockedHolder, actor: Actor, action: AuditAction, reason?: string, subject?: string): Promise<void> =>
+  recordAudit(tx, actor, {institutionId: tx.holder.institutionId, holderId: tx.holder.id, action, reason, subject});
+
+/** Whether this user has already done this. */
+export const isRecorded = async (
+  {db}: Writer,
+  user: {id: string},
+  {action, subject, reason}: {action: AuditAction; subject: string; reason?: string},
+): Promise<boolean> => {
+  const same = and(eq(auditLog.subject, subject), eq(auditLog.actorId, user.id), eq(auditLog.action, action));
+  return (await db.$count(auditLog, and(same, reason === undefined ? undefined : eq(auditLog.reason, reason)))) > 0;
+};

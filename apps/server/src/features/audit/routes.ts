@@ -1,6 +1,12 @@
 import {privacyApi} from '@badge/contract';
 import type {Routes} from '../../http/router';
+import {createEntryCounter} from './count';
 import {listAudit} from './list';
 
-export const auditRoutes: Routes = (router, services) =>
-  router.answer(privacyApi.audit, ({caller, query}) => listAudit(services, caller.institutionId, query));
+export const auditRoutes: Routes = (router, services) => {
+  const countEntries = createEntryCounter(services);
+  router.answer(privacyApi.audit, async ({caller, query}) => ({
+    ...(await listAudit(services, caller.institutionId, query)),
+    total: await countEntries(caller.institutionId),
+  }));
+};

@@ -2,6 +2,6 @@ export {badgesData} from './data';
 export {createBadge, endIssuedCodes, isSanctioned, updateBadge} from './lifecycle';
 export {limitLeaversBadges, renewBadges} from './renewal';
 export {badgeRoutes} from './routes';
-export {revokeBadge, setSuspension, suspendUnlessSanctioned} from './sanctions';
+export {badgeVersion, reinstateBadge, revokeBadge, suspendBadge, suspendUnlessSanctioned} from './sanctions';
 export {isSignedBy, signBadgeCode} from './signing';
 export {standingOf, type StandingFacts} from './standing';

@@ -1,7 +1,9 @@
 import {eq, sql} from 'drizzle-orm';
 import {badges, institutions} from '../../database/schema';
+import {SERVER} from '../../platform/actor';
 import type {Account, LockedHolder} from '../../platform/lockedHolder';
 import type {Transaction} from '../../platform/transaction';
+import {changeBadge, type StoredBadge} from './change';
 import {newBadgeId} from './signing';
 
 export const isSanctioned = sql<boolean>`(${badges.suspendedAt} is not null or (${badges.revokedAt} is not null and not ${badges.replaced}))`;
@@ -11,14 +13,9 @@ export const createBadge = async ({db}: Transaction, {id: userId, institutionId}
   await db.insert(badges).values({id: newBadgeId(), userId, validUntil: sql`${yearEnd}`});
 };
 
-/** Changes what a badge rests on, and dates its issue the first time that it has both a verification and a portrait. */
-export const updateBadge = async (
-  {db, clock, holder: {id: userId}}: LockedHolder,
-  facts: Partial<Pick<typeof badges.$inferSelect, 'verified' | 'portraitId' | 'validUntil'>>,
-): Promise<void> => {
-  const [badge] = await db.update(badges).set(facts).where(eq(badges.userId, userId)).returning();
-  if (badge?.verified && badge.portraitId && !badge.issuedAt) await db.update(badges).set({issuedAt: clock.now()}).where(eq(badges.userId, userId));
-};
+/** Changes what a badge rests on. */
+export const updateBadge = (tx: LockedHolder, facts: Partial<Pick<StoredBadge, 'verified' | 'portraitId' | 'validUntil'>>): Promise<void> =>
+  changeBadge(tx, SERVER, tx.holder, facts);
 
 /** The codes that a phone has already fetched stop working. */
 export const endIssuedCodes = async ({db}: Transaction, userId: string): Promise<void> =>

@@ -6,7 +6,8 @@ import type {Routes} from '../../http/router';
 import {readPicture} from '../../pictures/storage';
 import {withinDailyCap} from '../../platform/dailyCap';
 import {withHolder} from '../../platform/lockedHolder';
-import {recordAudit} from '../audit';
+import {recordView} from '../audit';
+import {updateBadge} from '../badges';
 import {addPortraitFromSelfie} from './portrait';
 import {describeDocument, findDocument, isEvidence, listDocuments} from './queries';
 import {discardDocuments} from './storage';
@@ -35,8 +36,7 @@ export const documentRoutes: Routes = (router, services) => {
     const picture = found && (await readPicture(services, found.storageKey));
     if (!picture) throw notFound('document');
     // Every guard sees the portrait, so only the other pictures' views are recorded.
-    if (isReviewer && found.kind !== 'portrait')
-      await recordAudit(services, caller, {institutionId: caller.institutionId, holderId: found.userId, action: 'picture_viewed'});
+    if (isReviewer && found.kind !== 'portrait') await withHolder(services, found.userId, tx => recordView(tx, caller));
     return picture;
   });
 
@@ -48,6 +48,7 @@ export const documentRoutes: Routes = (router, services) => {
       if (found.kind === 'selfie_frame' || (await findDocument(tx, named, isEvidence))) {
         throw new Refusal(409, 'evidence_held', 'A verification rests on this picture. Withdrawing consent erases it.');
       }
+      if (found.portraitState === 'accepted') await updateBadge(tx, {portraitId: null});
       await discardDocuments(tx, named);
     });
   });

@@ -10,6 +10,7 @@ import {consentsData} from '../consents';
 import {documentsData} from '../documents';
 import {institutionsData} from '../institutions';
 import {notificationsData} from '../notifications';
+import {reviewData} from '../review';
 import {scansData} from '../scans';
 import {verificationData} from '../verification';
 
@@ -27,5 +28,6 @@ export const ALL_DATA: FeatureData[] = [
   verificationData,
   scansData,
   appointmentsData,
+  reviewData,
   authData,
 ];

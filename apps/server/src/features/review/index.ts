@@ -1,1 +1,2 @@
+export {reviewData} from './data';
 export {reviewRoutes} from './routes';

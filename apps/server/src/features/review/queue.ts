@@ -1,69 +1,83 @@
-import {PROMPTS, type Finding, type HolderRole, type Page, type PageQuery, type ReviewCase} from '@badge/contract';
-import {and, eq, gt, inArray} from 'drizzle-orm';
+import type {CaseFilter, Finding, Received, Reply, reviewApi} from '@badge/contract';
+import {and, arrayContains, eq, exists, gt, inArray, isNotNull, ne, or, sql, type SQL} from 'drizzle-orm';
 import * as z from 'zod';
+import type {Db} from '../../database/database';
 import {readCursor, toPage} from '../../database/paging';
-import {cases, documents, users} from '../../database/schema';
-import type {Account} from '../../platform/lockedHolder';
+import {cases, identities, rosterEntries, users} from '../../database/schema';
+import {notFound, Refusal} from '../../errors/refusal';
+import type {Caller} from '../../http/caller';
 import type {Services} from '../../ports/services';
-import {campusDate, toCampusTime} from '../../time/campus';
-import {lookUpMembers} from '../institutions';
-import {fullName, isExpired, lookUpIdNumbers, type Case} from '../verification';
+import {isLineOf} from '../institutions';
+import {lastCase, type Case} from '../verification';
+import {describeCases} from './describeCases';
+import {idsFoundBy} from './search';
 
-interface Waiting {
-  open: Case;
-  holder: Account;
-}
+export const alreadyDecided = (): Refusal => new Refusal(409, 'already_decided', 'This no longer waits for a reviewer.');
 
-/** The card's front and back, then the frames in a fixed order. */
-const SHOWN_ORDER = ['cnie_front', 'cnie_back', ...PROMPTS];
-
-/** What the records say is looked up afresh: the same number may have been approved since the submission. */
-const lookUpReasons = async (services: Services, institutionId: string, page: Waiting[]): Promise<(waiting: Waiting) => Finding[]> => {
-  const idHashes = page.flatMap(({open}) => open.idHash ?? []);
-  const holders = page.map(({holder}) => holder);
-  const doubtsOf = await lookUpIdNumbers(services, institutionId, idHashes);
-  const membershipOf = await lookUpMembers(services, institutionId, holders);
-  const today = campusDate(services.clock.now());
-
-  return ({open: {findings, idHash, fields, requestCause}, holder}) => {
-    const reasons = new Set([...findings, ...doubtsOf(holder.id, idHash)]);
-    if (fields && isExpired(fields.idExpiry, today)) reasons.add('id_expired');
-    if (!membershipOf(holder).confirmed) reasons.add('membership_unconfirmed');
-    if (requestCause) reasons.add('person_requested');
-    return [...reasons];
-  };
+/** The holder's case, if it waits for a reviewer and is the one that was seen. */
+export const caseInReview = async (services: Services, reviewer: Caller, userId: string, caseId?: number): Promise<Case> => {
+  const last = await lastCase(services, userId);
+  if (last?.institutionId !== reviewer.institutionId) throw notFound('case');
+  if (last.state !== 'manual_review' || last.id !== (caseId ?? last.id)) throw alreadyDecided();
+  return last;
 };
 
-const describeCase = ({open, holder}: Waiting, reasons: Finding[], held: ReviewCase['documents']): ReviewCase => ({
-  caseId: open.id,
-  userId: holder.id,
-  email: holder.email,
-  role: holder.role as HolderRole,
-  submittedAt: open.submittedAt.toISOString(),
-  localSubmittedAt: toCampusTime(open.submittedAt),
-  reasons,
-  fields: open.fields,
-  namesAsRead: open.card && fullName(open.card.fields),
-  ocrConfidence: open.card?.confidence ?? null,
-  livenessScore: open.livenessScore,
-  request: open.requestCause && {cause: open.requestCause, note: open.requestNote},
-  documents: SHOWN_ORDER.flatMap(place => held.filter(({id, kind, prompt}) => (prompt ?? kind) === place && open.evidence.includes(id))),
-});
+const hasCause = (db: Db, cause: Finding): SQL | undefined => {
+  const otherOwners = db
+    .select()
+    .from(identities)
+    .where(and(eq(identities.idHash, cases.idHash), ne(identities.userId, cases.userId)));
+  const arisenSince: Partial<Record<Finding, SQL>> = {person_requested: isNotNull(cases.requestCause), duplicate_id: exists(otherOwners)};
+  return or(arrayContains(cases.findings, [cause]), arisenSince[cause]);
+};
 
-export const listCases = async (services: Services, institutionId: string, {cursor, limit}: PageQuery): Promise<Page<ReviewCase>> => {
+const isInUnit = (db: Db, institutionId: string, unit: string): SQL =>
+  inArray(
+    cases.userId,
+    db
+      .select({id: users.id})
+      .from(users)
+      .innerJoin(rosterEntries, isLineOf(users))
+      .where(and(eq(rosterEntries.institutionId, institutionId), eq(rosterEntries.unit, unit))),
+  );
+
+export const isInQueue = (db: Db, institutionId: string, {q, cause, unit}: CaseFilter): SQL | undefined =>
+  and(
+    eq(cases.institutionId, institutionId),
+    eq(cases.state, 'manual_review'),
+    q ? sql`${cases.userId} in ${idsFoundBy(db, institutionId, q)}` : undefined,
+    cause && hasCause(db, cause),
+    unit ? isInUnit(db, institutionId, unit) : undefined,
+  );
+
+export const listCases = async (
+  services: Services,
+  reviewer: Caller,
+  {cursor, limit, ...filter}: Received<typeof reviewApi.cases>['query'],
+): Promise<Reply<typeof reviewApi.cases>> => {
   const {db} = services;
-  const rows = await db
-    .select({open: cases, holder: users})
-    .from(cases)
-    .innerJoin(users, eq(users.id, cases.userId))
-    .where(and(eq(cases.institutionId, institutionId), eq(cases.state, 'manual_review'), gt(cases.id, readCursor(z.int(), cursor) ?? 0)))
-    .orderBy(cases.id)
-    .limit(limit + 1);
-  const {items, next} = toPage(rows, limit, ({open}) => open.id);
+  const wanted = isInQueue(db, reviewer.institutionId, filter);
+  const [rows, total] = await Promise.all([
+    db
+      .select({id: cases.id})
+      .from(cases)
+      .where(and(wanted, gt(cases.id, readCursor(z.int(), cursor) ?? 0)))
+      .orderBy(cases.id)
+      .limit(limit + 1),
+    db.$count(cases, wanted),
+  ]);
+  const {items, next} = toPage(
+    rows.map(({id}) => id),
+    limit,
+    id => id,
+  );
+  return {items: await describeCases(services, reviewer, items), next, total};
+};
 
-  const {id, kind, prompt} = documents;
-  const evidence = items.flatMap(({open}) => open.evidence);
-  const held = await db.select({id, kind, prompt}).from(documents).where(inArray(id, evidence));
-  const reasonsOf = await lookUpReasons(services, institutionId, items);
-  return {items: items.map(waiting => describeCase(waiting, reasonsOf(waiting), held)), next};
+/** Jumps from each unit to the next in the index, so the roster's size does not matter. */
+export const listUnits = async ({db}: Services, institutionId: string): Promise<string[]> => {
+  const firstUnit = sql`select min(unit) from roster_entries where institution_id = ${institutionId}`;
+  const units = sql`with recursive units (name) as (${firstUnit} union all select (${firstUnit} and unit > name) from units where name is not null)`;
+  const rows = await db.select({name: sql<string>`name`}).from(sql`(${units} select name from units where name is not null) found`);
+  return rows.map(({name}) => name);
 };

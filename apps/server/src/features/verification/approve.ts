@@ -1,4 +1,4 @@
-import type {CardFields} from '@badge/contract';
+import type {TypedDocument} from '@badge/contract';
 import {identities} from '../../database/schema';
 import {withHolder, type LockedHolder} from '../../platform/lockedHolder';
 import {tryModel} from '../../platform/models';
@@ -7,11 +7,11 @@ import {setVerifiedName} from '../accounts';
 import {updateBadge} from '../badges';
 import {findNewPortrait, pictureOf, placePortrait, type StoredDocument} from '../documents';
 import {membershipOf} from '../institutions';
-import {hashIdNumber} from './idNumbers';
+import {hashDocument} from './idNumbers';
 import {fullName} from './names';
 
 export interface Approval {
-  fields: CardFields;
+  fields: TypedDocument;
   ocrConfidence: number | null;
   livenessScore: number | null;
   reviewerId: string | null;
@@ -19,6 +19,13 @@ export interface Approval {
 
 /** Records the identity and issues the badge. A suspension or a revocation stays as it is. */
 type Approve = (approval: Approval) => Promise<void>;
+
+interface FacesToApprove {
+  userId: string;
+  selfieId?: string;
+  /** A portrait that the reviewer has checked, which needs no comparison. */
+  confirmedPortraitId?: string;
+}
 
 interface PortraitComparison {
   selfieId?: string;
@@ -33,8 +40,9 @@ const matchesSelfie = async (services: Services, portraitId?: string, selfieId?:
   return check !== undefined && !check.problem && check.match === 'match';
 };
 
-const comparePortrait = async (services: Services, userId: string, selfieId?: string): Promise<PortraitComparison> => {
+const comparePortrait = async (services: Services, {userId, selfieId, confirmedPortraitId}: FacesToApprove): Promise<PortraitComparison> => {
   const portrait = await findNewPortrait(services, userId);
+  if (portrait && portrait.id === confirmedPortraitId) return {selfieId, portrait, matches: true};
   return {selfieId, portrait, matches: (await tryModel(services, matchesSelfie(services, portrait?.id, selfieId))) ?? false};
 };
 
@@ -46,7 +54,7 @@ export const recordApproval = async (
   const {db, clock, holder} = tx;
   const userId = holder.id;
   const decidedBy = decided.reviewerId ? ('reviewer' as const) : ('auto' as const);
-  const identity = {...fields, ...decided, userId, idHash: hashIdNumber(tx, fields.idNumber), selfieId, decidedBy, decidedAt: clock.now()};
+  const identity = {...fields, ...decided, userId, idHash: hashDocument(tx, fields), selfieId, decidedBy, decidedAt: clock.now()};
   await db.insert(identities).values(identity).onConflictDoUpdate({target: identities.userId, set: identity});
   await setVerifiedName(tx, fullName(fields));
   await updateBadge(tx, {verified: true, validUntil: (await membershipOf(tx, holder)).validUntil});
@@ -59,14 +67,15 @@ export const recordApproval = async (
  */
 export const withApproval = async (
   services: Services,
-  {userId, selfieId}: {userId: string; selfieId?: string},
+  faces: FacesToApprove,
   settle: (tx: LockedHolder<Services>, approve: Approve) => Promise<void>,
 ): Promise<void> => {
-  const comparison = await comparePortrait(services, userId, selfieId);
+  const {userId} = faces;
+  const comparison = await comparePortrait(services, faces);
   const portraitChanged = await withHolder(services, userId, async tx => {
     if ((await findNewPortrait(tx, userId))?.id !== comparison.portrait?.id) return true;
     await settle(tx, approval => recordApproval(tx, approval, comparison));
     return false;
   });
-  if (portraitChanged) await withApproval(services, {userId, selfieId}, settle);
+  if (portraitChanged) await withApproval(services, faces, settle);
 };

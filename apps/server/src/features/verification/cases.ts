@@ -5,7 +5,7 @@ import {Refusal} from '../../errors/refusal';
 import type {MessageKey} from '../../localization/messages';
 import type {LockedHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
-import {setKycStatus} from '../accounts';
+import {indexHolder, setKycStatus} from '../accounts';
 import {findDocument, KEEP_MS, keepDocumentsFor} from '../documents';
 import {notifyHolder} from '../notifications';
 
@@ -36,6 +36,7 @@ const applyState = async (tx: LockedHolder, {userId, state, evidence, decidedAt,
   const {db} = tx;
   await keepDocumentsFor(tx, evidence, decidedAt ? KEEP_MS.decided : KEEP_MS.undecided);
   await setKycStatus(tx, state);
+  if (state === 'manual_review' || state === 'rejected') await indexHolder(tx);
   // After a failed selfie the card need not be photographed again.
   if (decidedAt && holderReason !== 'selfie_failed') await db.delete(cardReadings).where(eq(cardReadings.userId, userId));
   const key = holderReason === 'retake_needed' ? 'kyc_retake' : MESSAGE_OF_STATE[state];

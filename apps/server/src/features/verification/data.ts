@@ -7,10 +7,10 @@ import {eraseVerification} from './erase';
 
 /** Scores and findings are left out: they would teach an impostor what was noticed. */
 const exportHolder: FeatureData['exportHolder'] = async ({db}, {id: userId}) => {
-  const {idNumber, surname, givenNames, birthDate, idExpiry, decidedBy} = identities;
+  const {documentType, country, idNumber, surname, givenNames, birthDate, idExpiry, decidedBy} = identities;
   const {state, submittedAt, fields, requestCause, requestNote, holderReason: reason, reviewerNote, decidedAt} = cases;
   const [identity] = await db
-    .select({idNumber, surname, givenNames, birthDate, idExpiry, decidedBy, decidedAt: identities.decidedAt})
+    .select({documentType, country, idNumber, surname, givenNames, birthDate, idExpiry, decidedBy, decidedAt: identities.decidedAt})
     .from(identities)
     .where(eq(identities.userId, userId));
   const [reading] = await db.select().from(cardReadings).where(eq(cardReadings.userId, userId));

@@ -1,4 +1,4 @@
-import type {Finding} from '@badge/contract';
+import type {Finding, TypedDocument} from '@badge/contract';
 import {and, eq, inArray, ne, sql} from 'drizzle-orm';
 import {keyedHash} from '../../crypto/tokens';
 import {badges, erasedIdentities, identities, users} from '../../database/schema';
@@ -8,6 +8,10 @@ import type {Services} from '../../ports/services';
 import {isSanctioned} from '../badges';
 
 export const hashIdNumber = ({keys}: Services, idNumber: string): string => keyedHash(keys.idNumbers, idNumber);
+
+/** A passport or a residence card can have the same number as somebody's CNIE, so its hash includes what it is. */
+export const hashDocument = (services: Services, {documentType = 'cnie', country = '', idNumber}: TypedDocument): string =>
+  hashIdNumber(services, {cnie: idNumber, passport: `passport ${country} ${idNumber}`, residence_card: `residence card ${idNumber}`}[documentType]);
 
 /** Until the transaction ends, nobody else submits or is approved with this number. */
 export const lockIdNumber = async ({db}: LockedHolder, idHash: string): Promise<void> =>

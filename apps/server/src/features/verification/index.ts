@@ -6,7 +6,7 @@ export {isExpired} from './decision';
 export {eraseVerification} from './erase';
 export {CASE_PICTURES, evaluateCase, type Evaluation} from './evaluate';
 export {examineCase} from './examine';
-export {hashIdNumber, lockIdNumber, lookUpIdNumbers, requireSameIdentity} from './idNumbers';
+export {hashDocument, hashIdNumber, lockIdNumber, lookUpIdNumbers, requireSameIdentity} from './idNumbers';
 export {fullName} from './names';
 export {dropAllEvidence, purgeEvidence} from './retention';
 export {verificationRoutes} from './routes';
