@@ -4,7 +4,7 @@ import {getTableName, is} from 'drizzle-orm';
 import {PgTable} from 'drizzle-orm/pg-core';
 import {expect, test} from 'vitest';
 import * as schema from '../src/database/schema';
-import {ALL_DATA} from '../src/features/privacy';
+import {ALL_DATA} from '../src/features/privacy/allData';
 
 const SOURCE = join(import.meta.dirname, '../src');
 const tables = Object.entries(schema).filter(([, value]) => is(value, PgTable)) as [string, PgTable][];
@@ -26,7 +26,10 @@ const declarersOf = (name: string) =>
 // The keys are read before any feature has its services, so `crypto` keeps them. They hold nothing about a holder.
 test('only the keyring writes the keys', () => expect(writersOf('keys', schema.keys)).toEqual(['crypto']));
 
-test.each(tables.filter(([name]) => name !== 'keys'))(
+// Triggers add these rows, which hold random ids alone.
+test('only the backup takes the endings', () => expect(writersOf('endings', schema.endings)).toEqual(['backup']));
+
+test.each(tables.filter(([name]) => !['keys', 'endings'].includes(name)))(
   '%s has one owner, which alone writes it and answers for its export and erasure',
   (name, table) => {
     expect(declarersOf(name)).toHaveLength(1);

@@ -1,16 +1,21 @@
 /** The checks of `doctor`. Each says what it found, or throws what is wrong. */
 import {execFile} from 'node:child_process';
+import {randomUUID} from 'node:crypto';
 import {existsSync} from 'node:fs';
 import {statfs} from 'node:fs/promises';
 import {join} from 'node:path';
 import {promisify} from 'node:util';
-import {sql, type SQL} from 'drizzle-orm';
 import {explainRelayError, smtpMailer} from '../adapters/mail/smtp';
+import {isNotNull, sql, type SQL} from 'drizzle-orm';
+import {describeStore, openStores} from '../adapters/files';
 import {startModels} from '../adapters/models';
 import {secretOf} from '../config/demoSecret';
 import {filesFolder, type Settings} from '../config/settings';
 import {onlyRow, type Db} from '../database/database';
+import {looseFiles} from '../database/schema';
 import {CommandError} from '../errors/commandError';
+import {requireOwnStore} from '../pictures/storeMark';
+import {driftMs, readDatabaseClock} from '../platform/databaseClock';
 import {makeSpecimen} from '../specimens';
 import {toCampusTime} from '../time/campus';
 import {SECOND} from '../time/durations';
@@ -40,7 +45,7 @@ export const checkStoredKeys = async (db: Db, settings: Settings): Promise<strin
 };
 
 export const checkClock = async (db: Db): Promise<string> => {
-  const drift = Math.abs(Number(await ask(db, sql`date_part('epoch', clock_timestamp())`)) * SECOND - Date.now());
+  const drift = Math.abs(driftMs(await readDatabaseClock(db)));
   const found = `${(drift / SECOND).toFixed(1)} s from the database's; campus time is ${toCampusTime(new Date())}`;
   if (drift > LARGEST_DRIFT_MS) throw new CommandError(`${found}. Set up NTP on both machines.`);
   return found;
@@ -56,6 +61,17 @@ export const checkMail = async ({SMTP_URL, MAIL_FROM}: Settings, to: string | un
     })
     .finally(mailer.close);
   return to ? `the relay took a mail for ${to}` : 'the relay answers';
+};
+
+export const checkStore = async (db: Db, settings: Settings): Promise<string> => {
+  const {files} = openStores(settings);
+  await requireOwnStore(db, files);
+  const probe = randomUUID();
+  await files.write(probe, Buffer.alloc(1));
+  await files.remove(probe);
+  const stuck = await db.select().from(looseFiles).where(isNotNull(looseFiles.failedAt));
+  if (stuck.length === 0) return `${describeStore(settings)} belongs to this database`;
+  throw new CommandError(`Files that the server cannot remove: ${stuck.length}, such as ${stuck[0]?.storageKey}. Check who owns them.`);
 };
 
 export const checkDisk = async (settings: Settings): Promise<string> => {

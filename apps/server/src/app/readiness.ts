@@ -17,6 +17,7 @@ export const checkSecret = async (db: Db, secret: string): Promise<boolean> => {
 
 /** A full disk passes: scans must go on while it is. */
 export const checkDataFolder = async (settings: Settings): Promise<void> => {
+  if (settings.BADGE_FILES_URL) return;
   const folder = filesFolder(settings);
   try {
     await mkdir(folder, {recursive: true, mode: 0o700});

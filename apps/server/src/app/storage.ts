@@ -2,13 +2,13 @@ import {sql} from 'drizzle-orm';
 import {readMigrationFiles} from 'drizzle-orm/migrator';
 import {pino} from 'pino';
 import {systemClock} from '../adapters/clock';
-import {diskFileStore} from '../adapters/files/disk';
-import {embeddedFolder, filesFolder, type Mode, type Settings} from '../config/settings';
+import {openStores} from '../adapters/files';
+import {embeddedFolder, type Mode, type Settings} from '../config/settings';
 import type {Database, Db} from '../database/database';
 import {openPostgres} from '../database/postgres';
 import {CommandError} from '../errors/commandError';
 import {reasonOf} from '../errors/reason';
-import {finishRestore} from '../features/backup';
+import {finishRestore, type Replay} from '../features/backup';
 import {MIGRATIONS_DIR} from '../paths';
 import {readFact, setFactOnce} from '../platform/installation';
 import type {Writer} from '../ports/services';
@@ -17,7 +17,7 @@ import type {Writer} from '../ports/services';
 export const commandServices = (db: Db, settings: Settings): Writer => ({
   db,
   clock: systemClock,
-  files: diskFileStore(filesFolder(settings)),
+  ...openStores(settings),
   log: pino({level: 'warn'}, process.stderr),
 });
 
@@ -40,12 +40,11 @@ const refuseNewerSchema = async (db: Db): Promise<void> => {
 };
 
 /** PostgreSQL when `DATABASE_URL` is set. Otherwise the embedded database: in the data folder, or in memory. */
-export const openDatabase = async (settings: Settings, inMemory = false): Promise<Database> => {
+export const openDatabase = async (settings: Settings, inMemory = false): Promise<Database & {replay?: Replay}> => {
   const database = await connect(settings, inMemory);
   try {
     await refuseNewerSchema(database.db);
-    await finishRestore(commandServices(database.db, settings));
-    return database;
+    return {...database, replay: await finishRestore(commandServices(database.db, settings))};
   } catch (error) {
     await database.close();
     throw error;

@@ -1,44 +1,82 @@
 import {resolve} from 'node:path';
 import {Command} from 'commander';
-import {diskFileStore} from '../adapters/files/disk';
-import {filesFolder, readSettings, type Settings} from '../config/settings';
+import {describeStore, openStores} from '../adapters/files';
+import {commandServices, openDatabase} from '../app/storage';
+import {readSettings, type Settings} from '../config/settings';
+import {openKeyring} from '../crypto/keyring';
 import {CommandError} from '../errors/commandError';
-import {restoreBackup, writeBackup, type RestoreTarget} from '../features/backup';
-import {administer} from './administer';
+import {listGates} from '../features/admin';
+import {replaceKeys, restoreBackup, writeBackup, type Replay} from '../features/backup';
+import {requireOwnStore} from '../pictures/storeMark';
+import {COMMAND_LINE} from '../platform/actor';
+import {administer, currentSecret, type Administration} from './administer';
+import {countingPictures} from './countingBar';
+import {untilInterrupted} from './interrupt';
 
-const storageOf = (settings: Settings): RestoreTarget => {
-  if (!settings.DATABASE_URL) {
-    throw new CommandError(
-      "DATABASE_URL is not set, and backups are made with PostgreSQL's tools. To keep the demo, stop it and copy its data folder.",
-    );
-  }
-  const folder = filesFolder(settings);
-  return {databaseUrl: settings.DATABASE_URL, folder, files: diskFileStore(folder)};
+const LOST_SHOWN = 10;
+
+const postgresUrl = ({DATABASE_URL}: Settings): string => {
+  if (DATABASE_URL) return DATABASE_URL;
+  throw new CommandError(
+    "DATABASE_URL is not set, and backups are made with PostgreSQL's tools. To keep the demo, stop it and copy its data folder.",
+  );
 };
 
 export const backupCommand: Command = new Command('backup')
   .description(
-    'Write the database, the portraits and the diplomas to one file, while the server runs. It needs pg_dump. ' +
-      'Raw card photos and selfie frames are left out. So is BADGE_SECRET: keep it elsewhere, since a restored server cannot start without it.',
+    'Write the database, the portraits and the diplomas to one file, encrypted with BADGE_SECRET, while the server runs. It needs pg_dump. ' +
+      'Raw card photos and selfie frames are left out. Keep the secret elsewhere: nothing opens the file without it.',
   )
-  .argument('<file>', 'a new file, such as badge-2027-01-06.tar')
+  .argument('<file>', 'a new file, such as badge-2027-01-06.tar.age')
   .action(async (file: string) => {
-    const storage = storageOf(readSettings(process.env));
-    await administer(async ({db}) => {
-      const {pictures, missing} = await writeBackup({...storage, db}, resolve(file));
-      console.log(`Wrote ${file}. Pictures: ${pictures}. BADGE_SECRET is not in it.`);
-      if (missing > 0) throw new CommandError(`The backup is incomplete. Pictures missing from ${storage.folder}: ${missing}. Check BADGE_DATA_DIR.`);
+    const databaseUrl = postgresUrl(readSettings(process.env));
+    await administer(async admin => {
+      const {db, settings} = admin;
+      const secret = await currentSecret(settings);
+      const source = {...admin, databaseUrl, secret, keys: await openKeyring(db, secret)};
+      await requireOwnStore(db, openStores(settings).files);
+      const {pictures, lost} = await untilInterrupted(signal => writeBackup(source, resolve(file), signal));
+      console.log(`Wrote ${file}. Pictures: ${pictures}. Only BADGE_SECRET opens it.`);
+      if (lost.length === 0) return;
+      const named = lost.slice(0, LOST_SHOWN).join(', ');
+      throw new CommandError(`The backup lacks the pictures that are missing or damaged in ${describeStore(settings)}: ${lost.length} (${named}).`);
     });
   });
 
+const reportReplay = async (admin: Administration, {recordWasWhole, keysAreOld}: Replay): Promise<void> => {
+  if (recordWasWhole) console.log('What was deleted, withdrawn, suspended or revoked after the backup stays so.');
+  else {
+    console.log(
+      'The record of what was ended after this backup is missing or incomplete. So all operators, reviewers and administrators are signed out.',
+    );
+    console.log('Repeat the deletions and sanctions since the backup, and check that each of these gate keys should still work:');
+    for (const gate of await listGates(admin, COMMAND_LINE)) if (!gate.revokedAt) console.log(`  ${gate.institution}  ${gate.name}`);
+  }
+  if (!keysAreOld) return;
+  console.log('The keys were replaced after this backup, so they are replaced again now.');
+  await countingPictures(async step => replaceKeys(admin, await currentSecret(admin.settings), step));
+};
+
 export const restoreCommand: Command = new Command('restore')
   .description(
-    'Fill an empty database and an empty data folder from a backup, all or nothing. It needs pg_restore. ' +
-      'What was deleted, suspended or revoked after the backup comes back as it was, and open cases ask for a retake.',
+    "Fill an empty database from a backup, all or nothing. It needs pg_restore, and the BADGE_SECRET of the backup's day. " +
+      'What was deleted, suspended or revoked after the backup stays so, and open cases ask for a retake.',
   )
   .argument('<file>', 'a file written by `backup`')
-  .action(async (file: string) => {
-    const pictures = await restoreBackup(storageOf(readSettings(process.env)), file);
+  .option('--replace-pictures', 'use a picture store that is not empty, and remove from it the pictures that the backup does not know')
+  .action(async (file: string, {replacePictures}: {replacePictures?: boolean}) => {
+    const settings = readSettings(process.env);
+    const databaseUrl = postgresUrl(settings);
+    const target = {
+      ...openStores(settings),
+      databaseUrl,
+      replacePictures,
+      secret: await currentSecret(settings),
+      scratchFolder: settings.BADGE_DATA_DIR,
+    };
+    const pictures = await untilInterrupted(signal => restoreBackup(target, file, signal));
     // Opening the database migrates it, and finishes the restore.
-    await administer(async () => console.log(`Restored ${file}. Pictures: ${pictures}. Start the server with the BADGE_SECRET of the backup's day.`));
+    const {db, close, replay} = await openDatabase(settings);
+    console.log(`Restored ${file}. Pictures: ${pictures}.`);
+    await (replay ? reportReplay({...commandServices(db, settings), settings}, replay) : Promise.resolve()).finally(close);
   });

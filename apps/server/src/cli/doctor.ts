@@ -1,6 +1,16 @@
 import {existsSync} from 'node:fs';
 import {Command} from 'commander';
-import {checkBackupTools, checkClock, checkDatabase, checkDisk, checkMail, checkModels, checkStoredKeys, checkWebApp} from '../app/doctorChecks';
+import {
+  checkBackupTools,
+  checkClock,
+  checkDatabase,
+  checkDisk,
+  checkMail,
+  checkModels,
+  checkStore,
+  checkStoredKeys,
+  checkWebApp,
+} from '../app/doctorChecks';
 import {openDatabase, storedMode} from '../app/storage';
 import {embeddedFolder, inspectSettings} from '../config/settings';
 import type {Database} from '../database/database';
@@ -22,7 +32,7 @@ const report = async (name: string, check: () => Promise<string>): Promise<void>
 
 export const doctorCommand: Command = new Command('doctor')
   .description(
-    'Check the settings, database, secret, clock, mail, disk and models, and exit with 1 if any fails. It is safe beside a running server.',
+    'Check the settings, database, secret, clock, picture store, mail, disk and models, and exit with 1 if any fails. It is safe beside a running server.',
   )
   .option('--mail-to <email>', 'also send a test mail to this address', parseEmail)
   .action(async ({mailTo}: {mailTo?: string}) => {
@@ -45,11 +55,12 @@ export const doctorCommand: Command = new Command('doctor')
       const {db, close} = database;
       await report('secret', () => checkStoredKeys(db, settings));
       await report('clock', () => checkClock(db));
+      await report('pictures', () => checkStore(db, settings));
       if (settings.DATABASE_URL) await report('backups', () => checkBackupTools(db));
       await close();
     }
     if (mode === 'serve' || settings.SMTP_URL || mailTo) await report('mail', () => checkMail(settings, mailTo));
-    await report('disk', () => checkDisk(settings));
+    if (!settings.BADGE_FILES_URL) await report('disk', () => checkDisk(settings));
     await report('models', checkModels);
     await report('web app', () => checkWebApp(settings));
   });

@@ -15,7 +15,8 @@ const COMMANDS: Record<string, [summary: string, load: () => Promise<Command>]> 
   gate: ['add, revoke and list gates', async () => (await import('./gate')).gateCommand],
   backup: ['write the database and the pictures to one file', async () => (await import('./backup')).backupCommand],
   restore: ['fill an empty database from a backup', async () => (await import('./backup')).restoreCommand],
-  secret: ['change BADGE_SECRET', async () => (await import('./secret')).secretCommand],
+  files: ['move the pictures to a bucket', async () => (await import('./files')).filesCommand],
+  secret: ['change BADGE_SECRET, or replace the keys', async () => (await import('./secret')).secretCommand],
   evaluate: ['run verification on folders of pictures', async () => (await import('./evaluate')).evaluateCommand],
   specimen: ['draw an invented card to try verification with', async () => (await import('./specimen')).specimenCommand],
 };

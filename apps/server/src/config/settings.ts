@@ -32,6 +32,13 @@ const settingsSchema = z.object({
     .prefault('.data')
     .transform(path => resolve(path))
     .describe('the folder for pictures, shared by all processes (default: .data)'),
+  BADGE_FILES_URL: z
+    .url()
+    .regex(
+      /^(https:\/\/[^:@/]+:[^@/]+@[^@/]+|http:\/\/[^:@/]+:[^@/]+@(localhost|127(\.\d+){3})(:\d+)?)\/[a-z\d][a-z\d.-]{2,62}\/?(\?region=[\w-]+)?$/,
+    )
+    .optional()
+    .describe('an S3-compatible bucket for the pictures, as https://KEY:SECRET@HOST/BUCKET (default: the folder)'),
   HOST: z.string().default('127.0.0.1').describe('the address to listen on (default: 127.0.0.1)'),
   PORT: z.coerce.number().int().min(0).max(65_535).default(8080).describe('a port from 0 to 65535 (default: 8080)'),
   TRUST_PROXY: z
@@ -61,7 +68,7 @@ const NEEDED_TO_SERVE: SettingName[] = ['DATABASE_URL', 'BADGE_SECRET', 'SMTP_UR
 const ruleOf = (name: SettingName): string => settingsSchema.shape[name].description ?? '';
 
 export const SETTINGS_HELP = (Object.keys(settingsSchema.shape) as SettingName[])
-  .map(name => `  ${(NEEDED_TO_SERVE.includes(name) ? `${name} *` : name).padEnd(16)}${ruleOf(name)}`)
+  .map(name => `  ${(NEEDED_TO_SERVE.includes(name) ? `${name} *` : name).padEnd(17)}${ruleOf(name)}`)
   .join('\n');
 
 export const isWeakSecret = (secret: string): boolean => secret.length < 32 || new Set(secret).size < 8;

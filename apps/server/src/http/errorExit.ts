@@ -6,7 +6,7 @@ import {Refusal} from '../errors/refusal';
 const namePart = ({instancePath, message}: {instancePath: string; message?: string}, part = 'request'): string =>
   `${instancePath.slice(1).replaceAll('/', '.') || part}: ${message}`;
 
-const asRefusal = (error: FastifyError): Refusal | undefined => {
+export const asRefusal = (error: FastifyError): Refusal | undefined => {
   if (error instanceof Refusal) return error;
   if (error.validation) {
     const causes = error.validation.slice(0, 5).map(issue => namePart(issue, error.validationContext));

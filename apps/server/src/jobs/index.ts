@@ -1,7 +1,8 @@
+import {endingsJob} from './endings';
 import {outboxJob} from './outbox';
 import {fileRemovalJob, picturePurgeJob, recordPurgeJob} from './purge';
 import {reminderJob} from './reminders';
 import type {Job} from './schedule';
 import {verificationJob} from './verification';
 
-export const JOBS: Job[] = [verificationJob, reminderJob, outboxJob, picturePurgeJob, fileRemovalJob, recordPurgeJob];
+export const JOBS: Job[] = [verificationJob, reminderJob, outboxJob, picturePurgeJob, fileRemovalJob, recordPurgeJob, endingsJob];

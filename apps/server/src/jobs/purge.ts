@@ -10,6 +10,7 @@ import type {Job} from './schedule';
 export const recordPurgeJob: Job = {
   name: 'purge records',
   everyMs: HOUR,
+  purges: true,
   async run(services, stopping) {
     const {db, clock} = services;
     for (const [column, lifeMs] of ALL_DATA.flatMap(({lifetimes = []}) => lifetimes)) {
@@ -21,7 +22,7 @@ export const recordPurgeJob: Job = {
   },
 };
 
-export const picturePurgeJob: Job = {name: 'purge pictures', everyMs: HOUR, run: purgeEvidence};
+export const picturePurgeJob: Job = {name: 'purge pictures', everyMs: HOUR, purges: true, run: purgeEvidence};
 
 /** Removes the files that a crash or a fault of the store left behind. */
 export const fileRemovalJob: Job = {name: 'remove files', everyMs: MINUTE, run: removeDueFiles};

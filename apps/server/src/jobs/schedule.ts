@@ -6,6 +6,8 @@ import type {Services} from '../ports/services';
 export interface Job {
   name: string;
   everyMs: number;
+  /** It destroys what is old, so it needs a trusted date and the right picture store. */
+  purges?: true;
   /** A long run should stop between two steps once `stopping` is aborted. */
   run(services: Services, stopping: AbortSignal): Promise<void>;
 }
@@ -17,11 +19,13 @@ export interface RunningJobs {
 }
 
 /** Runs each job at once, then `everyMs` after each run ends. A failed run is logged, and the next one tries again. */
-export const startJobs = (services: Services, jobs: Job[]): RunningJobs => {
+export const startJobs = (services: Services, jobs: Job[], mayRun: (job: Job) => Promise<boolean>): RunningJobs => {
   const stopper = new AbortController();
   const {signal} = stopper;
   const runOnce = (job: Job): Promise<void> =>
-    job.run(services, signal).catch((error: unknown) => services.log.error({job: job.name, fault: describeFault(error)}, 'job failed'));
+    mayRun(job)
+      .then(allowed => (allowed ? job.run(services, signal) : undefined))
+      .catch((error: unknown) => services.log.error({job: job.name, fault: describeFault(error)}, 'job failed'));
 
   const loops = jobs.map(async job => {
     while (!signal.aborted) {

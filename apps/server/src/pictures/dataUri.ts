@@ -1,7 +1,9 @@
 import type {Keyring} from '../crypto/keyring';
-import {unseal} from '../crypto/seal';
+import {openPicture} from './sealed';
 
 export const JPEG_DATA_URI = 'data:image/jpeg;base64,';
 
-export const thumbnailUri = (keys: Keyring, sealed: Uint8Array | null): string | null =>
-  sealed && JPEG_DATA_URI + unseal(keys.pictures, sealed).toString('base64');
+export const thumbnailUri = (keys: Keyring, sealed: Uint8Array | null): string | null => {
+  const jpeg = sealed && openPicture(keys, sealed);
+  return jpeg ? JPEG_DATA_URI + jpeg.toString('base64') : null;
+};

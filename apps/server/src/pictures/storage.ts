@@ -1,12 +1,12 @@
 /** Every stored file is either owned by a row or listed as loose, so a crash at any point leaves no file that nobody knows of. */
 import {randomUUID} from 'node:crypto';
 import {eq} from 'drizzle-orm';
-import {seal, unseal} from '../crypto/seal';
 import {looseFiles} from '../database/schema';
 import type {Transaction} from '../platform/transaction';
 import type {Services} from '../ports/services';
 import {after, HOUR} from '../time/durations';
 import {removeIfLoose} from './removal';
+import {openPicture, sealPicture} from './sealed';
 
 export interface StoredFile {
   storageKey: string;
@@ -22,7 +22,7 @@ export const withNewFile = async <T>(services: Services & {afterCommit?: never},
   const storageKey = randomUUID();
   await db.insert(looseFiles).values({storageKey, sweepAfter: after(clock.now(), HOUR)});
   try {
-    await files.write(storageKey, seal(keys.pictures, jpeg));
+    await files.write(storageKey, sealPicture(keys, jpeg));
     return await use({storageKey, sizeBytes: jpeg.length});
   } finally {
     await removeIfLoose(services, [storageKey]);
@@ -39,7 +39,10 @@ export const releaseFiles = async (tx: Transaction, storageKeys: string[]): Prom
   tx.afterCommit(services => removeIfLoose(services, storageKeys));
 };
 
-export const readPicture = async ({files, keys}: Services, storageKey: string): Promise<Buffer | undefined> => {
+/** Returns undefined when the file is gone or damaged, so that the rest of the work goes on. Damage is logged. */
+export const readPicture = async ({files, keys, log}: Services, storageKey: string): Promise<Buffer | undefined> => {
   const sealed = await files.read(storageKey);
-  return sealed && unseal(keys.pictures, sealed);
+  const picture = sealed && openPicture(keys, sealed);
+  if (sealed && !picture) log.error({storageKey}, 'a picture is damaged');
+  return picture;
 };

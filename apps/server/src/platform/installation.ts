@@ -2,7 +2,12 @@ import {eq} from 'drizzle-orm';
 import type {Db} from '../database/database';
 import {installation} from '../database/schema';
 
-type Fact = 'mode' | 'seeded';
+/**
+ * - `mode`: which of the three servers this database belongs to. `seeded`: the demo's accounts were made.
+ * - `storeId`: the mark of this database's picture store. `storeMarked`: a store has been given that mark.
+ * - `endingsId`: the mark of the record of endings. `backedUpAt` and `purgedAt` are instants.
+ */
+type Fact = 'mode' | 'seeded' | 'storeId' | 'storeMarked' | 'endingsId' | 'backedUpAt' | 'purgedAt' | 'healthCheckedAt';
 
 export const readFact = async (db: Db, name: Fact): Promise<string | undefined> =>
   (await db.select().from(installation).where(eq(installation.name, name)))[0]?.value;
@@ -10,3 +15,6 @@ export const readFact = async (db: Db, name: Fact): Promise<string | undefined> 
 /** Stores a fact that has no value yet, and returns whether it did. */
 export const setFactOnce = async (db: Db, name: Fact, value: string): Promise<boolean> =>
   (await db.insert(installation).values({name, value}).onConflictDoNothing().returning()).length > 0;
+
+export const setFact = async (db: Db, name: Fact, value: string): Promise<void> =>
+  void (await db.insert(installation).values({name, value}).onConflictDoUpdate({target: installation.name, set: {value}}));

@@ -4,19 +4,18 @@ import type {Db, ScanSql} from '../database/database';
 import type {CardReader} from './cardReader';
 import type {Clock} from './clock';
 import type {FaceAnalyser} from './faceAnalyser';
-import type {FileStore} from './fileStore';
+import type {Stores} from './fileStore';
 import type {Mailer} from './mailer';
 import type {PictureIntake} from './pictureIntake';
 
 /** All that the features depend on. `demo`, `stand-in` and `serve` differ only in what they put here. */
-export interface Services {
+export interface Services extends Stores {
   db: Db;
   scanSql: ScanSql;
   keys: Keyring;
   clock: Clock;
   log: Logger;
   mailer: Mailer;
-  files: FileStore;
   cardReader: CardReader;
   faces: FaceAnalyser;
   intake: PictureIntake;
@@ -24,4 +23,4 @@ export interface Services {
 }
 
 /** The services that a command has too, with no server and no secret. */
-export type Writer = Pick<Services, 'db' | 'clock' | 'files' | 'log'>;
+export type Writer = Pick<Services, 'db' | 'clock' | 'files' | 'endings' | 'log'>;

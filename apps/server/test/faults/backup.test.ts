@@ -1,14 +1,16 @@
-import {readFile, stat} from 'node:fs/promises';
+import {cp, open, readFile, stat} from 'node:fs/promises';
 import {join} from 'node:path';
+import {buffer} from 'node:stream/consumers';
 import {inArray} from 'drizzle-orm';
 import {expect, onTestFinished} from 'vitest';
 import {documents} from '../../src/database/schema';
-import {withHolder} from '../../src/platform/lockedHolder';
+import {decryptBackup} from '../../src/features/backup/encryption';
 import {openCase} from '../../src/features/verification/cases';
+import {withHolder} from '../../src/platform/lockedHolder';
 import {httpClient} from '../support/client';
 import {prepareSite} from '../support/site';
 import {test} from './support/fixtures';
-import {filesInDatabase, filesOnDisk, keepDoing, pageOfWidth, replacePages} from './support/load';
+import {filesInDatabase, filesInStore, keepDoing, pageOfWidth, replacePages} from './support/load';
 
 test('a backup made under load restores the same holders, portraits and verdicts', async ({command, site}) => {
   const [holders, operator, reviewer, applicant] = await Promise.all([
@@ -40,14 +42,19 @@ test('a backup made under load restores the same holders, portraits and verdicts
 
   const archive = await readFile(file);
   expect((await stat(file)).mode & 0o077).toBe(0);
+  expect(archive.includes(site.env.BADGE_SECRET)).toBe(false);
+  const inside = await buffer(await decryptBackup(await open(file), site.env.BADGE_SECRET));
+  expect(inside.includes('files/')).toBe(true);
   for (const secret of [site.env.BADGE_SECRET, ...rawPhotos.map(({storageKey}) => `files/${storageKey}`)])
-    expect(archive.includes(secret)).toBe(false);
+    expect(inside.includes(secret)).toBe(false);
   expect(await command.run(['restore', file], site.env)).toMatchObject({status: 1, stderr: expect.stringContaining('database is not empty')});
 
   const copy = await prepareSite(command);
   onTestFinished(copy.close);
-  expect(await command.run(['restore', file], copy.env)).toMatchObject({status: 0, stderr: ''});
-  expect(await filesOnDisk(copy)).toEqual(await filesInDatabase(copy));
+  await cp(join(site.env.BADGE_DATA_DIR, 'endings'), join(copy.env.BADGE_DATA_DIR, 'endings'), {recursive: true});
+  expect(await command.run(['restore', file], copy.env)).toMatchObject({status: 1, stderr: expect.stringContaining('does not open this backup')});
+  expect(await command.run(['restore', file], {...copy.env, BADGE_SECRET: site.env.BADGE_SECRET})).toMatchObject({status: 0, stderr: ''});
+  expect(await filesInStore(copy)).toEqual(await filesInDatabase(copy));
   await expect(command.start('serve', copy.env)).rejects.toThrow('BADGE_SECRET is not the secret');
   const restored = await command.start('serve', {...copy.env, BADGE_SECRET: site.env.BADGE_SECRET});
 

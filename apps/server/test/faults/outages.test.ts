@@ -5,7 +5,7 @@ import {expect, onTestFinished, vi} from 'vitest';
 import {openSite} from '../support/site';
 import {startSmtpServer} from '../support/smtp';
 import {test} from './support/fixtures';
-import {filesInDatabase, filesOnDisk, keepDoing, pageOfWidth, replacePages} from './support/load';
+import {filesInDatabase, filesInStore, keepDoing, pageOfWidth, replacePages} from './support/load';
 import {hasPostgresPrograms, mountSmallDisk, startOwnCluster} from './support/machine';
 
 const PATIENCE = {timeout: 90_000, interval: 100};
@@ -90,7 +90,7 @@ test('on a full disk, uploads are refused clearly with no half file, and scans g
   for (const [server, room] of [page.length >> 2, 0].entries()) {
     await writeFile(filler, Buffer.alloc(bavail * bsize - room));
     expect(await upload(server)).toMatchObject({status: 503, body: {error: 'storage_full', message: expect.stringContaining('disk is full')}});
-    expect(await filesOnDisk(site)).toEqual(await filesInDatabase(site));
+    expect(await filesInStore(site)).toEqual(await filesInDatabase(site));
     expect((await operator.on(server).post('/scan', {code: holder.code()})).body).toMatchObject({result: 'valid', holder: {name: holder.name}});
   }
 
@@ -100,5 +100,5 @@ test('on a full disk, uploads are refused clearly with no half file, and scans g
 
   await rm(filler);
   expect((await upload(0)).status).toBe(201);
-  expect(await filesOnDisk(site)).toHaveLength(2);
+  expect(await filesInStore(site)).toHaveLength(2);
 });

@@ -1,15 +1,19 @@
 import {randomUUID} from 'node:crypto';
 import {once} from 'node:events';
+import {existsSync} from 'node:fs';
 import {connect} from 'node:net';
 import {text} from 'node:stream/consumers';
 import sharp from 'sharp';
-import {expect, vi} from 'vitest';
+import {expect, onTestFinished, vi} from 'vitest';
 import {removeDueFiles} from '../../src/pictures/removal';
 import {after, DAY} from '../../src/time/durations';
+import type {InstalledCommand} from '../support/command';
+import {openSite, type Site} from '../support/site';
+import {createBucket, S3_URL} from './support/bucket';
 import {test} from './support/fixtures';
-import {filesInDatabase, filesOnDisk, keepDoing, replacePages, withRetries} from './support/load';
+import {filesInDatabase, filesInStore, keepDoing, replacePages, withRetries} from './support/load';
 
-test('20 SIGKILLs under load lose no answered scan or upload, and retries make no duplicate', async ({command, site}) => {
+const killUnderLoad = async (command: InstalledCommand, site: Site) => {
   const [holders, operator] = [await site.addHolders(8), await site.addUser('operator')];
   let retries = 0;
   const scans = keepDoing(
@@ -48,7 +52,17 @@ test('20 SIGKILLs under load lose no answered scan or upload, and retries make n
     expect((await sharp((await holder.on(1).get(`/documents/${last.id}`)).bytes).metadata()).width).toBe(last.width);
   }
   await removeDueFiles({...site.services, clock: {now: () => after(new Date(), DAY)}});
-  expect(await filesOnDisk(site)).toEqual(await filesInDatabase(site));
+  expect(await filesInStore(site)).toEqual(await filesInDatabase(site));
+};
+
+test('20 SIGKILLs under load lose no answered scan or upload, and retries make no duplicate', ({command, site}) => killUnderLoad(command, site));
+
+test('nor do they when the servers share only PostgreSQL and a bucket', async ({command, skip}) => {
+  skip(!S3_URL, 'TEST_S3_URL is not set');
+  const site = await openSite(command, {settings: {BADGE_FILES_URL: await createBucket()}});
+  onTestFinished(site.close);
+  await killUnderLoad(command, site);
+  expect(existsSync(site.env.BADGE_DATA_DIR)).toBe(false);
 });
 
 test('one code sent to two gates on two processes at once admits once', async ({site}) => {

@@ -46,7 +46,7 @@ const facts = {
 await rm(folder, {recursive: true, force: true});
 await mkdir(folder, {recursive: true});
 await writeFile(join(folder, 'facts.json'), `${JSON.stringify(facts, null, 2)}\n`);
-await writeBackup({...server.services, databaseUrl}, join(folder, 'backup.tar'));
+await writeBackup({...server.services, databaseUrl, secret: facts.secret}, join(folder, 'backup.tar'));
 // Plain SQL, which the embedded database can load too. Only psql reads the lines that start with a backslash.
 const dump = execFileSync('pg_dump', ['--no-owner', '--no-privileges', '--inserts', databaseUrl], {encoding: 'utf8'});
 await writeFile(join(folder, 'database.sql'), dump.replace(/^(\\|--).*\n/gm, '').replace(/\n{2,}/g, '\n'));

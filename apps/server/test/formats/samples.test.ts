@@ -5,11 +5,11 @@ import {tmpdir} from 'node:os';
 import {join} from 'node:path';
 import {PGlite} from '@electric-sql/pglite';
 import {describe, expect, onTestFinished, test} from 'vitest';
-import {diskFileStore} from '../../src/adapters/files/disk';
+import {openStores} from '../../src/adapters/files';
 import {memoryFileStore} from '../../src/adapters/files/memory';
 import type {Adapters} from '../../src/app/adapters';
 import {startServer} from '../../src/app/server';
-import {embeddedFolder, filesFolder, readSettings, type Mode, type Settings} from '../../src/config/settings';
+import {embeddedFolder, readSettings, type Mode, type Settings} from '../../src/config/settings';
 import {restoreBackup} from '../../src/features/backup/restore';
 import {httpClient} from '../support/client';
 import {createTestDatabase, POSTGRES_URL} from '../support/database';
@@ -27,14 +27,19 @@ describe.each(readdirSync(SAMPLES))('what release %s stored', release => {
   };
 
   /** Its sessions, its keys, a code that a phone had fetched, and its pictures all still work. */
-  const expectToWork = async (mode: Mode, settings: Settings, adapters: Partial<Adapters> = {}) => {
+  const expectToWork = async (
+    mode: Mode,
+    settings: Settings,
+    adapters: Partial<Adapters> = {},
+    operatorTokenAt = async (_url: string) => operator.token,
+  ) => {
     const {url, close} = await startServer(mode, settings, {
       clock: {now: () => new Date(madeAt)},
       mailer: {send: async () => undefined},
       ...adapters,
     });
     onTestFinished(close);
-    expect((await httpClient(url, operator.token).post('/scan', {code: holder.code})).body).toMatchObject({
+    expect((await httpClient(url, await operatorTokenAt(url)).post('/scan', {code: holder.code})).body).toMatchObject({
       result: 'valid',
       holder: {name: holder.name, portrait: expect.stringMatching(/^data:image\/jpeg;base64,\/9j\//)},
     });
@@ -58,7 +63,12 @@ describe.each(readdirSync(SAMPLES))('what release %s stored', release => {
     const {url: databaseUrl, drop} = await createTestDatabase();
     onTestFinished(drop);
     const settings = await newSettings(databaseUrl);
-    await restoreBackup({databaseUrl, folder: filesFolder(settings), files: diskFileStore(filesFolder(settings))}, pathOf('backup.tar'));
-    await expectToWork('stand-in', settings);
+    await restoreBackup({...openStores(settings), databaseUrl, secret, scratchFolder: settings.BADGE_DATA_DIR}, pathOf('backup.tar'));
+    // The backup comes with no record of what was ended after it, so the staff must sign in again.
+    await expectToWork('stand-in', settings, {}, async url => {
+      expect((await httpClient(url, operator.token).get('/me')).status).toBe(401);
+      await httpClient(url).post('/auth/signin', {email: 'operator@demo.test'});
+      return (await httpClient(url).post('/auth/code', {email: 'operator@demo.test', code: '123456'})).body.token;
+    });
   });
 });

@@ -2,6 +2,7 @@ import {eq, getTableName, is, sql} from 'drizzle-orm';
 import {PgTable} from 'drizzle-orm/pg-core';
 import {afterAll, beforeAll, describe, expect, test} from 'vitest';
 import * as schema from '../../src/database/schema';
+import {saveEndings} from '../../src/features/backup/endings';
 import {AWKWARD_TEXTS} from '../support/awkwardText';
 import {holderWithHistory} from '../support/history';
 import {startTestServer, type TestServer} from '../support/server';
@@ -31,7 +32,7 @@ const EXPORTED_AS = {
   documents: 'documents',
 };
 const DERIVED = ['case_claims', 'search_terms', 'admissions', 'scan_receipts', 'challenges', 'rate_counters', 'erased_identities'];
-const IMPERSONAL = ['institutions', 'gates', 'keys', 'settings', 'loose_files', 'deleted_sessions'];
+const IMPERSONAL = ['endings', 'institutions', 'gates', 'keys', 'settings', 'loose_files', 'deleted_sessions'];
 const TABLES = Object.values(schema).filter(table => is(table, PgTable));
 
 let server: TestServer;
@@ -134,6 +135,8 @@ describe('deleting the account', () => {
 
     expect((await holder.delete('/me')).status).toBe(204);
     expect(held.filter(({storageKey}) => server.files.has(storageKey))).toEqual([]);
+    // The account's random id moves to the record of endings, outside the database.
+    await saveEndings(server.services);
     expect(await tablesHolding(...traces)).toEqual([]);
     expect(await kept()).toEqual([scans, auditEntries + 1, hashes + 1]);
     expect(await bystanderData()).toEqual(before);

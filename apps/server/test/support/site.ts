@@ -12,7 +12,7 @@ import {inTransaction} from '../../src/platform/transaction';
 import type {Services} from '../../src/ports/services';
 import {drawPortrait} from '../../src/specimens/drawnPortrait';
 import {httpClient} from './client';
-import type {InstalledCommand} from './command';
+import type {Environment, InstalledCommand} from './command';
 import {createTestDatabase, queryOnce} from './database';
 import {activateHolder} from './holders';
 import {startSmtpServer} from './smtp';
@@ -20,7 +20,7 @@ import {startSmtpServer} from './smtp';
 /** The settings of a new installation: an empty database, a relay on loopback, a data folder that is not there yet. */
 export const prepareSite = async (
   {folder}: InstalledCommand,
-  {clusterUrl = undefined as string | undefined, dataDir = join(folder, randomUUID())} = {},
+  {clusterUrl = undefined as string | undefined, dataDir = join(folder, randomUUID()), settings = {} as Environment} = {},
 ) => {
   const [database, relay] = await Promise.all([createTestDatabase(clusterUrl), startSmtpServer()]);
   const env = {
@@ -30,6 +30,7 @@ export const prepareSite = async (
     SMTP_URL: relay.url,
     MAIL_FROM: 'badge@uni.test',
     PUBLIC_URL: 'https://badge.uni.test',
+    ...settings,
   };
   return {
     env,

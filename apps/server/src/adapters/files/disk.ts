@@ -1,5 +1,5 @@
-import {mkdir, open, readFile, rename, rm, writeFile} from 'node:fs/promises';
-import {dirname, join} from 'node:path';
+import {mkdir, open, readdir, readFile, rename, rm, writeFile} from 'node:fs/promises';
+import {basename, dirname, join} from 'node:path';
 import {faultCode} from '../../errors/faults';
 import {Refusal} from '../../errors/refusal';
 import type {FileStore} from '../../ports/fileStore';
@@ -11,8 +11,17 @@ const syncFolder = async (path: string): Promise<void> => {
   await folder.sync().finally(() => folder.close());
 };
 
+const unlessMissing = <T>(reading: Promise<T>): Promise<T | undefined> =>
+  reading.catch((error: unknown) => {
+    if (faultCode(error) === 'ENOENT') return undefined;
+    throw error;
+  });
+
+/** A file lies in a folder that is named after the start of its key. */
+const FOLDER_CHARS = 2;
+
 export const diskFileStore = (root: string): FileStore => {
-  const pathOf = (key: string): string => join(root, key.slice(0, 2), key);
+  const pathOf = (key: string): string => join(root, key.slice(0, FOLDER_CHARS), key);
   const draftOf = (key: string): string => `${pathOf(key)}.part`;
   const remove = async (key: string): Promise<void> => void (await Promise.all([rm(pathOf(key), {force: true}), rm(draftOf(key), {force: true})]));
 
@@ -31,10 +40,13 @@ export const diskFileStore = (root: string): FileStore => {
         throw error;
       }
     },
-    read: key =>
-      readFile(pathOf(key)).catch((error: unknown) => {
-        if (faultCode(error) === 'ENOENT') return undefined;
-        throw error;
-      }),
+    read: key => unlessMissing(readFile(pathOf(key))),
+    async *list() {
+      for (const folder of (await unlessMissing(readdir(root, {withFileTypes: true}))) ?? []) {
+        // A mounted disk also has a `lost+found`.
+        if (!folder.isDirectory() || folder.name.length !== FOLDER_CHARS) continue;
+        yield* new Set((await readdir(join(root, folder.name))).map(name => basename(name, '.part')));
+      }
+    },
   };
 };

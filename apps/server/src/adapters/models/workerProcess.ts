@@ -35,7 +35,7 @@ const ENTRY = new URL(IS_SOURCE ? 'worker.ts' : 'worker.js', import.meta.url);
 const loaderFlags = (): string[] => (IS_SOURCE ? ['--import', pathToFileURL(createRequire(import.meta.url).resolve('tsx')).href] : []);
 
 export const startWorker = ({kind, niceness, timeoutMs}: WorkerSettings): WorkerProcess => {
-  const {BADGE_SECRET, DATABASE_URL, SMTP_URL, ...env} = process.env;
+  const {BADGE_SECRET, BADGE_FILES_URL, DATABASE_URL, SMTP_URL, ...env} = process.env;
   // Whatever a native library prints goes to standard error, clear of a command's output.
   const child = fork(ENTRY, [kind], {env, execArgv: loaderFlags(), serialization: 'advanced', stdio: ['ignore', 2, 2, 'ipc']});
   if (child.pid) setPriority(child.pid, Math.min(LOWEST_PRIORITY, getPriority() + niceness));

@@ -2,4 +2,4 @@ export {authData} from './data';
 export {LOCK_MS, lockAddress, lockedRefusal, resetSignIn} from './lock';
 export {createAccount} from './register';
 export {authRoutes} from './routes';
-export {endAllSessions, startSession} from './sessions';
+export {dropSessions, endAllSessions, startSession} from './sessions';

@@ -1,6 +1,7 @@
 import {isHolderRole} from '@badge/contract';
-import {eq} from 'drizzle-orm';
+import {eq, type SQL} from 'drizzle-orm';
 import {hashToken, newToken} from '../../crypto/tokens';
+import type {Db} from '../../database/database';
 import {deletedSessions, sessions} from '../../database/schema';
 import type {Caller} from '../../http/caller';
 import type {Account, LockedHolder} from '../../platform/lockedHolder';
@@ -43,3 +44,5 @@ export const markSessionsDeleted = async ({db, clock, holder}: LockedHolder): Pr
   const live = await db.select({tokenHash: sessions.tokenHash}).from(sessions).where(eq(sessions.userId, holder.id));
   for (const {tokenHash} of live) await db.insert(deletedSessions).values({tokenHash, deletedAt: clock.now()});
 };
+
+export const dropSessions = async (db: Db, which: SQL): Promise<void> => void (await db.delete(sessions).where(which));

@@ -1,10 +1,9 @@
 /**
- * A backup is a plain tar file: `format` with its version, then pictures and `database.dump`, then `sha256`, a digest of all before it.
+ * Inside its encryption, a backup is a tar file: `format` with its version, then pictures and `database.dump`, then `sha256`, a digest of all before it.
  * It is never unpacked by name: each entry is handed to the caller as a stream, so no path inside it can reach the disk.
  */
 import {createHash} from 'node:crypto';
-import type {FileHandle} from 'node:fs/promises';
-import type {Writable} from 'node:stream';
+import type {Readable, Writable} from 'node:stream';
 import {text} from 'node:stream/consumers';
 import {pipeline} from 'node:stream/promises';
 import tar from 'tar-stream';
@@ -15,7 +14,7 @@ const FORMAT_MARK = /^student-badge backup (\d+)\n$/;
 const LONGEST_MARK = 100;
 
 export const DUMP_ENTRY = 'database.dump';
-/** The keys of pictures that were deleted while the backup ran, one to a line. */
+/** Release 0.1.0 listed here the pictures that were deleted while the backup ran. A restore now finds them by itself. */
 export const DELETED_ENTRY = 'deleted';
 export const PICTURE_ENTRY = /^files\/([\da-f]{8}(?:-[\da-f]{4}){3}-[\da-f]{12})$/;
 
@@ -68,12 +67,12 @@ const checkFormat = (mark: string): void => {
 };
 
 /** Hands each entry to `take`, which must read it to its end. Only once this resolves is what it was given known to be whole. */
-export const readArchive = async (file: FileHandle, take: (entry: Entry & {content: AsyncIterable<Buffer>}) => Promise<void>): Promise<void> => {
+export const readArchive = async (input: Readable, take: (entry: Entry & {content: AsyncIterable<Buffer>}) => Promise<void>): Promise<void> => {
   const archive = tar.extract();
   const digest = digester();
   let state = 'start' as 'start' | 'open' | 'whole';
   // A failure here also fails the loop below.
-  pipeline(file.createReadStream(), archive as unknown as Writable).catch(() => undefined);
+  pipeline(input, archive as unknown as Writable).catch(() => undefined);
 
   try {
     for await (const stream of archive) {

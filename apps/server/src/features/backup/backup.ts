@@ -1,25 +1,28 @@
-import {createWriteStream, existsSync} from 'node:fs';
-import {rename, rm} from 'node:fs/promises';
+import {existsSync} from 'node:fs';
+import {open, rename, rm, type FileHandle} from 'node:fs/promises';
 import {dirname} from 'node:path';
+import {PassThrough} from 'node:stream';
+import {pipeline} from 'node:stream/promises';
 import {EVIDENCE_KINDS} from '@badge/contract';
 import {notInArray, sql} from 'drizzle-orm';
+import type {Keyring} from '../../crypto/keyring';
 import {onlyRow, type Db} from '../../database/database';
 import {documents} from '../../database/schema';
 import {CommandError} from '../../errors/commandError';
-import type {FileStore} from '../../ports/fileStore';
-import {bufferEntry, DELETED_ENTRY, DUMP_ENTRY, writeArchive, type Entry} from './archive';
-import {runPgTool, withDumpFile, type DumpFile} from './pgTools';
+import {openPicture} from '../../pictures/sealed';
+import {setFact} from '../../platform/installation';
+import type {Writer} from '../../ports/services';
+import {bufferEntry, DUMP_ENTRY, writeArchive, type Entry} from './archive';
+import {encryptBackup} from './encryption';
+import {startRecord} from './endings';
+import {dumpDatabase, readFromStart, withDumpFile} from './pgTools';
 
-export interface BackupSource {
-  db: Db;
-  files: FileStore;
-  databaseUrl: string;
-}
+export type BackupSource = Writer & {keys: Keyring; secret: string; databaseUrl: string};
 
 export interface BackupReport {
   pictures: number;
-  /** Pictures that the database knows and the disk has lost. */
-  missing: number;
+  /** The keys of the pictures that the store has lost or damaged. The backup holds all the rest. */
+  lost: string[];
 }
 
 /** Compression is most of a dump's time, so it is the lightest. A sign-in code that was used since must not work again after a restore. */
@@ -39,7 +42,12 @@ const listPictures = async (db: Db): Promise<string[]> =>
  * was copied spoils the round, but the next has far less to copy. The first round whose pictures are all there is the one that is dumped.
  * A picture that is absent in two snapshots was not deleted, but lost.
  */
-const addSnapshot = async (source: BackupSource, dump: DumpFile, add: (entry: Entry) => Promise<void>): Promise<BackupReport> => {
+const addSnapshot = async (
+  source: BackupSource,
+  dump: FileHandle,
+  add: (entry: Entry) => Promise<void>,
+  signal?: AbortSignal,
+): Promise<BackupReport> => {
   const copied = new Set<string>();
   const absent = new Set<string>();
 
@@ -47,36 +55,43 @@ const addSnapshot = async (source: BackupSource, dump: DumpFile, add: (entry: En
     const keys = await listPictures(snapshot);
     const absentBefore = absent.size;
     for (const key of keys.filter(key => !copied.has(key) && !absent.has(key))) {
+      signal?.throwIfAborted();
       const sealed = await source.files.read(key);
-      if (sealed) await add(bufferEntry(`files/${key}`, sealed));
-      (sealed ? copied : absent).add(key);
+      const isWhole = sealed && openPicture(source.keys, sealed);
+      if (isWhole) await add(bufferEntry(`files/${key}`, sealed));
+      (isWhole ? copied : absent).add(key);
     }
     if (absent.size > absentBefore) return undefined;
     const {id} = onlyRow(await snapshot.select({id: sql<string>`pg_export_snapshot()`}).from(sql`(select) as one`));
-    await runPgTool('pg_dump', source.databaseUrl, [...DUMP_FLAGS, `--snapshot=${id}`], dump);
+    await dumpDatabase(source.databaseUrl, [...DUMP_FLAGS, `--snapshot=${id}`], dump, signal);
     return keys;
   };
 
   let keys: string[] | undefined;
   while (!keys) keys = await source.db.transaction(round, {isolationLevel: 'repeatable read', accessMode: 'read only'});
 
-  const kept = new Set(keys);
-  await add(bufferEntry(DELETED_ENTRY, Buffer.from([...copied].filter(key => !kept.has(key)).join('\n'))));
-  await add({name: DUMP_ENTRY, size: (await dump.reader.stat()).size, content: dump.reader.createReadStream()});
-  const missing = keys.filter(key => absent.has(key)).length;
-  return {pictures: keys.length - missing, missing};
+  await add({name: DUMP_ENTRY, size: (await dump.stat()).size, content: readFromStart(dump)});
+  const lost = keys.filter(key => absent.has(key));
+  return {pictures: keys.length - lost.length, lost};
 };
 
-/** The file gets its name only once it is whole. */
-export const writeBackup = async (source: BackupSource, path: string): Promise<BackupReport> => {
+/** The file gets its name only once it is whole. A failure, or an abort of `signal`, leaves nothing behind. */
+export const writeBackup = async (source: BackupSource, path: string, signal?: AbortSignal): Promise<BackupReport> => {
   if (existsSync(path)) throw new CommandError(`${path} exists, and a backup never replaces a file. Choose another name.`);
   if (!existsSync(dirname(path))) throw new CommandError(`There is no folder ${dirname(path)}.`);
+  await startRecord(source);
   const draft = `${path}.${process.pid}.part`;
+  const output = await open(draft, 'wx', 0o600);
   try {
-    const report = await withDumpFile(dirname(path), dump =>
-      writeArchive(createWriteStream(draft, {flags: 'wx', mode: 0o600, flush: true}), add => addSnapshot(source, dump, add)),
+    const plain = new PassThrough();
+    const [report] = await withDumpFile(dirname(path), async dump =>
+      Promise.all([
+        writeArchive(plain, add => addSnapshot(source, dump, add, signal)),
+        encryptBackup(plain, source.secret).then(encrypted => pipeline(encrypted, output.createWriteStream({flush: true}), {signal})),
+      ]).finally(() => plain.destroy()),
     );
     await rename(draft, path);
+    await setFact(source.db, 'backedUpAt', source.clock.now().toISOString());
     return report;
   } finally {
     await rm(draft, {force: true});

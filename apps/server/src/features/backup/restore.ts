@@ -1,19 +1,26 @@
-import {mkdir, open, readdir, rm, writeFile, type FileHandle} from 'node:fs/promises';
-import {join} from 'node:path';
-import {buffer, text} from 'node:stream/consumers';
+import {mkdir, open, writeFile, type FileHandle} from 'node:fs/promises';
+import {Readable} from 'node:stream';
+import {buffer} from 'node:stream/consumers';
+import {finished} from 'node:stream/promises';
 import pg from 'pg';
+import {unwrapKey} from '../../crypto/keyring';
 import {CommandError} from '../../errors/commandError';
 import {reasonOf} from '../../errors/reason';
+import {listFiles, readMark, removeMark, writeMark} from '../../pictures/storeMark';
 import type {FileStore} from '../../ports/fileStore';
 import {damaged, DELETED_ENTRY, DUMP_ENTRY, PICTURE_ENTRY, readArchive} from './archive';
-import {runPgTool, withDumpFile, type DumpFile} from './pgTools';
-import {UNFINISHED_RESTORE} from './unfinished';
+import {decryptBackup, wrongSecret} from './encryption';
+import {readDumpedTable, restoreDatabase, withDumpFile} from './pgTools';
+import {RESTORING_MARK, UNFINISHED_RESTORE} from './unfinished';
 
 export interface RestoreTarget {
   databaseUrl: string;
+  secret: string;
   files: FileStore;
-  /** Where `files` keeps them. */
-  folder: string;
+  /** A folder for the dump while it is restored. */
+  scratchFolder: string;
+  /** Allows a store that holds pictures. Those that the restored database does not know are removed. */
+  replacePictures?: boolean;
 }
 
 const LARGEST_PICTURE = 64 * 2 ** 20;
@@ -27,49 +34,71 @@ const queryUnmigrated = async (connectionString: string, statement: string): Pro
   return (await client.query(statement).finally(() => client.end())).rows;
 };
 
-const refuseUnlessEmpty = async ({databaseUrl, folder}: RestoreTarget): Promise<void> => {
+/** Returns whether the store holds the pictures of an installation. */
+const checkTarget = async ({databaseUrl, files, replacePictures}: RestoreTarget): Promise<boolean> => {
   const tables = await queryUnmigrated(databaseUrl, `select from pg_tables where schemaname not in ('pg_catalog', 'information_schema')`);
   if (tables.length > 0) throw new CommandError('The database is not empty. Create a new one, and run no other command on it before `restore`.');
-  await mkdir(folder, {recursive: true, mode: 0o700});
-  // Pictures that the restored database does not know would never be purged.
-  if ((await readdir(folder)).length > 0) throw new CommandError(`${folder} is not empty. Move it aside, or set BADGE_DATA_DIR to a new folder.`);
+  const inUse = (await readMark(files)) !== RESTORING_MARK && !(await listFiles(files).next()).done;
+  if (inUse && !replacePictures) throw new CommandError('The picture store is not empty. Use an empty one, or add --replace-pictures.');
+  return inUse;
 };
 
-/** Returns the number of pictures. */
-const unpack = async (backup: FileHandle, files: FileStore, dump: DumpFile): Promise<number> => {
-  const keys = new Set<string>();
-  await readArchive(backup, async ({name, size, content}) => {
-    const key = PICTURE_ENTRY.exec(name)?.[1];
-    if (key && size <= LARGEST_PICTURE) {
-      await files.write(key, await buffer(content));
-      keys.add(key);
-    } else if (name === DELETED_ENTRY && size <= LARGEST_PICTURE) {
-      for (const deleted of (await text(content)).split('\n')) if (keys.delete(deleted)) await files.remove(deleted);
-    } else if (name === DUMP_ENTRY) {
-      await writeFile(dump.writer, content);
-    } else throw damaged();
+type Unpackers = Record<'picture' | 'dump', (content: AsyncIterable<Buffer>, key: string) => Promise<unknown>>;
+
+const unpack = async (backup: FileHandle, secret: string, take: Partial<Unpackers>, signal?: AbortSignal): Promise<void> =>
+  readArchive(await decryptBackup(backup, secret), async ({name, size, content}) => {
+    signal?.throwIfAborted();
+    const key = PICTURE_ENTRY.exec(name)?.[1] ?? '';
+    if (name !== DUMP_ENTRY && !((key || name === DELETED_ENTRY) && size <= LARGEST_PICTURE)) throw damaged();
+    const unpacker = name === DUMP_ENTRY ? take.dump : key && take.picture;
+    await (unpacker ? unpacker(content, key) : finished(Readable.from(content).resume()));
   });
-  return keys.size;
+
+/** A backup of release 0.1.0 is not encrypted, so only the keys inside it show whether the secret is the right one. */
+const requireSecret = async (dump: FileHandle, secret: string): Promise<void> => {
+  const wrapped = /^pictures\t.*?\\x([\da-f]+)/m.exec(await readDumpedTable(dump, 'keys'))?.[1];
+  try {
+    if (wrapped) unwrapKey(secret, {purpose: 'pictures', wrapped: Buffer.from(wrapped, 'hex')});
+  } catch {
+    throw wrongSecret();
+  }
 };
 
-/** All or nothing: the database is written last, in one transaction, and a failure takes the pictures away again. Returns their number. */
-export const restoreBackup = async (target: RestoreTarget, path: string): Promise<number> => {
-  const {databaseUrl, files, folder} = target;
+/**
+ * Writes the pictures and then the database, in one transaction, and returns the number of pictures. Nothing is written before the whole
+ * file and the secret are checked. A failure or an abort leaves the store as it was, and a kill leaves nothing that blocks another try.
+ */
+export const restoreBackup = async (target: RestoreTarget, path: string, signal?: AbortSignal): Promise<number> => {
+  const {databaseUrl, secret, files, scratchFolder} = target;
   const backup = await open(path);
-  try {
-    await refuseUnlessEmpty(target);
-    return await withDumpFile(folder, async dump => {
-      try {
-        const pictures = await unpack(backup, files, dump);
-        await queryUnmigrated(databaseUrl, `create schema if not exists ${UNFINISHED_RESTORE}`);
-        await runPgTool('pg_restore', databaseUrl, ['--single-transaction'], dump);
-        return pictures;
-      } catch (error) {
-        for (const name of await readdir(folder)) await rm(join(folder, name), {recursive: true});
-        throw error;
-      }
-    });
-  } finally {
-    await backup.close();
-  }
+  const added: string[] = [];
+  let pictures = 0;
+
+  const restore = async (dump: FileHandle): Promise<void> => {
+    const inUse = await checkTarget(target);
+    await unpack(backup, secret, {dump: content => writeFile(dump, content)}, signal);
+    await requireSecret(dump, secret);
+
+    const addPicture = async (content: AsyncIterable<Buffer>, key: string): Promise<void> => {
+      if (!inUse || !(await files.read(key))) added.push(key);
+      await files.write(key, await buffer(content));
+      pictures++;
+    };
+    const earlierMark = await readMark(files);
+    try {
+      await writeMark(files, RESTORING_MARK);
+      await unpack(backup, secret, {picture: addPicture}, signal);
+      await queryUnmigrated(databaseUrl, `create schema if not exists ${UNFINISHED_RESTORE}`);
+      await restoreDatabase(databaseUrl, dump, signal);
+    } catch (error) {
+      await queryUnmigrated(databaseUrl, `drop schema if exists ${UNFINISHED_RESTORE}`).catch(() => undefined);
+      for (const key of added) await files.remove(key);
+      await (earlierMark === undefined ? removeMark(files) : writeMark(files, earlierMark));
+      throw error;
+    }
+  };
+
+  await mkdir(scratchFolder, {recursive: true, mode: 0o700});
+  await withDumpFile(scratchFolder, restore).finally(() => backup.close());
+  return pictures;
 };

@@ -1,8 +1,10 @@
 import {randomUUID} from 'node:crypto';
-import {readdir} from 'node:fs/promises';
-import {join} from 'node:path';
+import {Readable} from 'node:stream';
 import {setTimeout as sleep} from 'node:timers/promises';
 import sharp from 'sharp';
+import {openStores} from '../../../src/adapters/files';
+import {readSettings} from '../../../src/config/settings';
+import {listFiles} from '../../../src/pictures/storeMark';
 import type {HttpClient} from '../../support/client';
 import type {Site, SiteHolder} from '../../support/site';
 
@@ -55,11 +57,8 @@ export const replacePages = (holders: SiteHolder[], pauseMs: number, retried?: (
     pauseMs,
   );
 
-export const filesOnDisk = async ({env}: Pick<Site, 'env'>) =>
-  (await readdir(join(env.BADGE_DATA_DIR, 'files'), {recursive: true, withFileTypes: true}))
-    .filter(entry => entry.isFile())
-    .map(({name}) => name)
-    .sort();
+export const filesInStore = async ({env}: Pick<Site, 'env'>): Promise<string[]> =>
+  (await Readable.from(listFiles(openStores(readSettings(env)).files)).toArray()).sort();
 
 export const filesInDatabase = async ({query}: Pick<Site, 'query'>): Promise<string[]> =>
   (await query('select storage_key from documents')).map(row => row.storage_key).sort();
