@@ -35,7 +35,10 @@ export const london = (): Person[] =>
       };
     });
 
-export const halfOfLondon = (half: 'tuning' | 'held out'): Person[] => london().filter((_, index) => index % 2 === (half === 'tuning' ? 0 : 1));
+/** Thresholds are set on one half of the pictures, and figures are given for the other. */
+export type Half = 'tuning' | 'held out';
+
+export const halfOfLondon = (half: Half): Person[] => london().filter((_, index) => index % 2 === (half === 'tuning' ? 0 : 1));
 
 export const countOf = <Item>(items: readonly Item[], holds: (item: Item) => unknown): string => `${items.filter(holds).length} of ${items.length}`;
 

@@ -1,6 +1,6 @@
-import {fitSimilarity} from '../vision/geometry';
+import {clamp, fitSimilarity, quantile} from '../vision/geometry';
 import {fivePoints} from '../vision/landmarks';
-import {sampleColour} from '../vision/picture';
+import {type Plane, sampleGrey} from '../vision/picture';
 import type {Face} from './locate';
 import {type Networks, normalise} from './network';
 
@@ -21,9 +21,22 @@ export interface Template {
   yaw: number;
 }
 
+/** The share of the darkest and of the brightest pixels that stretching the contrast may cut off. */
+const CLIPPED = 0.01;
+
+/** Grey with its contrast stretched, in each of the three channels. A fresh selfie is then more like an old, faded portrait. */
+const stretchedGrey = ({values}: Plane): Float32Array => {
+  const black = quantile(values, CLIPPED);
+  const range = Math.max(quantile(values, 1 - CLIPPED) - black, 1);
+  const grey = values.map(value => 255 * clamp((value - black) / range, 0, 1));
+  const planes = new Float32Array(3 * grey.length);
+  for (const channel of [0, 1, 2]) planes.set(grey, channel * grey.length);
+  return planes;
+};
+
 export const templateOf = async ({identity}: Networks, {picture, points, yaw}: Face): Promise<Template> => {
   const crop = fitSimilarity(ARCFACE_POINTS, fivePoints(points));
-  const {output} = await identity(normalise(sampleColour(picture, crop, SIZE), 127, 128));
+  const {output} = await identity(normalise(stretchedGrey(sampleGrey(picture, crop, SIZE)), 127, 128));
   return {vector: normalise(output, 0, Math.hypot(...output)), yaw};
 };
 
