@@ -3,9 +3,9 @@ import sharp from 'sharp';
 import {beforeAll, describe, expect, test} from 'vitest';
 import {FACE_DATA, halfOfLondon, mapInOrder, labelsOf, london, type Person, pictureOf} from '../support/faces/data';
 import {FORGERIES} from '../support/faces/forgeries';
-import {cardOf} from '../support/faces/idCard';
+import {cardOf, headOf, printed} from '../support/faces/idCard';
 import {DIM_ROOM, film, showOnScreen, WEBCAM} from '../support/faces/simulate';
-import {asPhoneFrame, faceIn, framesOf, type Sitting, sittingOf} from '../support/faces/sitting';
+import {asPhoneFrame, coachAndJudge, faceIn, framesOf, retake, type Sitting, sittingOf} from '../support/faces/sitting';
 import {loadFaceAnalyser} from '../../src/adapters/models/faces';
 import {showsMoire} from '../../src/adapters/models/faces/checks/moire';
 import {faceRegion} from '../../src/adapters/models/faces/vision/landmarks';
@@ -90,6 +90,66 @@ describe.skipIf(!FACE_DATA)('on public faces', () => {
   test('coaching gives away neither a flat turn nor a second person', async () => {
     const {turn_left: flat} = await FORGERIES['Photo tilted 55°'].forge(own, theirs);
     for (const picture of [flat, theirs.turn_left]) expect(await hintFor('turn_left', picture, own.look_straight)).toBeUndefined();
+  });
+
+  test('a frame shows the same pose whatever was asked', async () => {
+    for (const shown of PROMPTS) {
+      for (const prompt of PROMPTS) {
+        const {shows, hint} = await check(prompt, own[shown], own.look_straight);
+        expect([shows, hint === undefined]).toEqual([shown, prompt === shown]);
+      }
+    }
+  });
+
+  test('a whole challenge is approved, although its straight frames are one picture', async () => {
+    expect(await coachAndJudge(analyser, own)).toMatchObject({findings: [], doubts: []});
+  });
+
+  test('stored measurements give the judgement that reading the frames again gives', async () => {
+    const frames = await mapInOrder(framesOf(own), async ({prompt, picture}) => {
+      const checked = await check(prompt, picture);
+      return {prompt, accepted: true, picture: checked.picture, measurements: JSON.parse(JSON.stringify(checked.measurements))};
+    });
+    expect(await analyser.judgeSelfie({frames})).toEqual(await analyser.judgeSelfie({frames: frames.map(({measurements, ...frame}) => frame)}));
+  });
+
+  test('a face that fills every frame is asked to move back, and goes to review', async () => {
+    const close = await retake(own, asPhoneFrame);
+    expect(await check('look_straight', close.look_straight)).toMatchObject({shows: 'look_straight', hint: 'arms_length'});
+    const {livenessScore, findings} = await judge({frames: close});
+    expect([livenessScore, findings]).toEqual([0.7, ['no_surroundings']]);
+    expect((await judge({frames: {...close, look_straight: own.look_straight}})).findings).toEqual([]);
+  });
+
+  test('a second person is marked in a later straight frame, and a passer-by in a missed frame is not', async () => {
+    const doubtsWith = async accepted =>
+      (await analyser.judgeSelfie({frames: framesOf(own).toSpliced(2, 0, {prompt: 'look_straight', picture: theirs.look_straight, accepted})}))
+        .doubts;
+    expect(await doubtsWith(true)).toEqual([{frame: 2, finding: 'different_people'}]);
+    expect(await doubtsWith(false)).toEqual([]);
+  });
+
+  test('a screen in a missed frame is marked', async () => {
+    const missed = {prompt: 'blink', picture: await showOnScreen(own.look_straight), accepted: false};
+    const {spoofSuspected, doubts} = await analyser.judgeSelfie({frames: [missed, ...framesOf(own)]});
+    expect([spoofSuspected, doubts]).toEqual([true, [{frame: 0, finding: 'spoof_suspected'}]]);
+  });
+
+  test("a registrar's small, faded photo is like its owner, and not like a stranger", async () => {
+    const photo = await printed(await headOf(holder), 'old');
+    const compare = (selfie, listed) => analyser.compareWithPhoto({selfie, photo: listed});
+    const results = [
+      await compare(holder.straight, photo),
+      await compare(stranger.straight, photo),
+      await compare(holder.straight, await blank(90, 120)),
+    ];
+    expect(results).toEqual(['alike', 'different', 'unclear']);
+  });
+
+  test('the portrait is cut out upright from a card that lies upside down', async () => {
+    const picture = await analyser.cutCardPortrait(await cardOf(holder, 2, 'fresh'));
+    expect((await analyser.checkPortrait({picture, reference: holder.straight})).match).toBe('match');
+    expect(await analyser.cutCardPortrait(await blank(1000, 640))).toBeUndefined();
   });
 
   test('coaching names what to change', async () => {

@@ -39,7 +39,14 @@ export const readSitting = async (networks: Networks, frames: readonly SittingFr
     if (accepted) reading.templates.push({frame, template: await templateOf(networks, face)});
     const frontal = isFrontal(face.yaw);
     const moire = frontal && showsMoire(face);
-    reading.passive.push({frame, accepted, frontal, wide: showsSurroundings(face), moire, odds: await liveOdds(networks, face)});
+    reading.passive.push({
+      frame,
+      accepted,
+      frontal,
+      wide: showsSurroundings(face),
+      moire,
+      odds: await liveOdds(networks, face, reading.passive.length),
+    });
   }
   return reading;
 };

@@ -18,11 +18,15 @@ const ALLOWANCE = 3.8;
 const ORDINARY_SIDES = 1.2;
 const ODDS_PER_SIDE = 4;
 
-/** The second crop is squeezed, so that it keeps what lies above and below a face that fills an upright frame. */
-const cropsOf = ({picture, box: {centre, side}}: Face): Mapping[] => [
-  mirrored(cropOf(fitInside({centre, side: WIDE * side}, picture), SIZE), SIZE),
-  squeezedCropOf({centre, side: NEAR * side}, picture, SIZE),
-];
+/** The near crop is squeezed, so that it keeps what lies above and below a face that fills an upright frame. */
+const CROPS = {
+  wide: ({picture, box: {centre, side}}: Face): Mapping => mirrored(cropOf(fitInside({centre, side: WIDE * side}, picture), SIZE), SIZE),
+  near: ({picture, box: {centre, side}}: Face): Mapping => squeezedCropOf({centre, side: NEAR * side}, picture, SIZE),
+};
+
+/** The model makes different errors on each crop. The first frame gets both, and the others take turns, which halves the work. */
+const cropsOf = (face: Face, position: number): Mapping[] =>
+  position === 0 ? [CROPS.wide(face), CROPS.near(face)] : [CROPS[position % 2 ? 'near' : 'wide'](face)];
 
 const modelOdds = async ({passive}: Networks, rgb: Float32Array, soften: boolean): Promise<number> => {
   const bgr = new Float32Array(3 * AREA);
@@ -35,12 +39,12 @@ const modelOdds = async ({passive}: Networks, rgb: Float32Array, soften: boolean
 };
 
 /**
- * The log-odds that a face is neither a print nor a screen. The model makes different errors on each crop, so the two are averaged.
- * It takes the noise of a dim picture for a spoof, so such a picture is softened. It is never brightened: it could be a dimmed screen.
+ * The log-odds that a face is neither a print nor a screen. `position` counts the faces of the sitting that came before it.
+ * The model takes the noise of a dim picture for a spoof, so such a picture is softened. It is never brightened: it could be a dimmed screen.
  */
-export const liveOdds = async (networks: Networks, face: Face): Promise<number> => {
+export const liveOdds = async (networks: Networks, face: Face, position: number): Promise<number> => {
   const soften = isDim(face.picture);
   const odds: number[] = [];
-  for (const crop of cropsOf(face)) odds.push(await modelOdds(networks, sampleColour(face.picture, crop, SIZE), soften));
+  for (const crop of cropsOf(face, position)) odds.push(await modelOdds(networks, sampleColour(face.picture, crop, SIZE), soften));
   return mean(odds) + ALLOWANCE - ODDS_PER_SIDE * Math.max(0, borderSides(face) - ORDINARY_SIDES);
 };

@@ -23,11 +23,14 @@ export interface Template {
 
 /** The share of the darkest and of the brightest pixels that stretching the contrast may cut off. */
 const CLIPPED = 0.01;
+/** One pixel in this many is enough to find them, and far quicker to sort. */
+const SAMPLED = 5;
 
 /** Grey with its contrast stretched, in each of the three channels. A fresh selfie is then more like an old, faded portrait. */
 const stretchedGrey = ({values}: Plane): Float32Array => {
-  const black = quantile(values, CLIPPED);
-  const range = Math.max(quantile(values, 1 - CLIPPED) - black, 1);
+  const sample = values.filter((_, at) => at % SAMPLED === 0);
+  const black = quantile(sample, CLIPPED);
+  const range = Math.max(quantile(sample, 1 - CLIPPED) - black, 1);
   const grey = values.map(value => 255 * clamp((value - black) / range, 0, 1));
   const planes = new Float32Array(3 * grey.length);
   for (const channel of [0, 1, 2]) planes.set(grey, channel * grey.length);

@@ -21,14 +21,17 @@ export const decodePicture = async (jpeg: Buffer): Promise<Picture> => {
   return {width: info.width, height: info.height, pixels: data};
 };
 
+const meanOfFour = (pixels: Uint8Array, top: number, bottom: number): number =>
+  ((pixels[top] ?? 0) + (pixels[top + 3] ?? 0) + (pixels[bottom] ?? 0) + (pixels[bottom + 3] ?? 0) + 2) >> 2;
+
 const halve = ({width: fullWidth, height: fullHeight, pixels: full}: Picture): Picture => {
   const [width, height, stride] = [fullWidth >> 1, fullHeight >> 1, 3 * fullWidth];
   const pixels = new Uint8Array(3 * width * height);
   for (let y = 0, out = 0; y < height; y++) {
-    for (let x = 0; x < width; x++) {
-      for (let at = 2 * y * stride + 6 * x, end = at + 3; at < end; at++) {
-        pixels[out++] = ((full[at] ?? 0) + (full[at + 3] ?? 0) + (full[at + stride] ?? 0) + (full[at + stride + 3] ?? 0) + 2) >> 2;
-      }
+    for (let top = 2 * y * stride, bottom = top + stride, end = out + 3 * width; out < end; top += 6, bottom += 6, out += 3) {
+      pixels[out] = meanOfFour(full, top, bottom);
+      pixels[out + 1] = meanOfFour(full, top + 1, bottom + 1);
+      pixels[out + 2] = meanOfFour(full, top + 2, bottom + 2);
     }
   }
   return {width, height, pixels};
