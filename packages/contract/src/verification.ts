@@ -22,6 +22,7 @@ export const FINDINGS = [
   'flat_face',
   'depth_unsure',
   'spoof_suspected',
+  'no_surroundings',
   'different_people',
   'frame_reused',
   'liveness_low',

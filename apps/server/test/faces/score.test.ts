@@ -37,7 +37,7 @@ describe('the liveness score', () => {
     ['a face is another person', {}, {identity: 'mismatch'}, 'reject', ['different_people']],
     ['the passive model is sure of a spoof', {}, {live: 0}, 'review', ['spoof_suspected']],
     ['the passive model gives no number', {}, {live: NaN}, 'review', []],
-    ['no frame shows the surroundings', {}, {tooClose: true}, 'review', ['liveness_low']],
+    ['no frame shows the surroundings', {}, {tooClose: true}, 'review', ['no_surroundings']],
     ['the passive model just suspects', {}, {live: 0.499}, 'review', ['spoof_suspected']],
   ])('when %s', (_, results, rest, expected, findings) => {
     const evidence = {...CLEAN, ...rest, results: {...CLEAN.results, ...results}};

@@ -29,7 +29,7 @@ export const judgeSelfie = async (networks: Networks, {frames, cardFront}: Selfi
     }),
     ...templates.slice(1).flatMap(({frame}, index) => (matches[index] === 'match' ? [] : {frame, finding: 'different_people' as const})),
     ...(spoof?.suspects ?? []).map(frame => ({frame, finding: 'spoof_suspected' as const})),
-    ...templates.slice(0, 1).map(({frame}) => ({frame, finding: 'liveness_low' as const})),
+    ...templates.slice(0, 1).map(({frame}) => ({frame, finding: 'no_surroundings' as const})),
   ];
   return {
     version: VERSION,

@@ -60,7 +60,7 @@ const passiveCeiling = (live: number): number =>
 export const scoreLiveness = ({results, identity, live, tooClose}: Evidence): {livenessScore: number; findings: Finding[]} => {
   const effects = PROMPTS.map(prompt => RESULTS[results[prompt] ?? 'missed']);
   const findings = new Set(effects.flatMap(({finding}) => finding ?? []));
-  if (tooClose) findings.add('liveness_low');
+  if (tooClose) findings.add('no_surroundings');
   const ceilings = [
     findings.size > 0 ? DOUBT : 1,
     effects.filter(({miss}) => miss).length > 1 ? FAIL : 1,
