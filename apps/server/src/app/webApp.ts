@@ -10,6 +10,9 @@ export const serveWebApp = async (app: FastifyInstance, root: string): Promise<v
     root,
     preCompressed: true,
     cacheControl: false,
+    // These come from a file's size and date, which two builds can share. A browser would then never see the new version.
+    etag: false,
+    lastModified: false,
     setHeaders: (response, path) => {
       response.setHeader('cache-control', isFingerprinted(path.slice(root.length)) ? 'public, max-age=31536000, immutable' : 'no-cache');
       response.setHeader('vary', 'accept-encoding');
