@@ -31,6 +31,8 @@ export const FINDINGS = [
   'duplicate_id',
   'blocked_id',
   'membership_unconfirmed',
+  'roster_mismatch',
+  'specimen',
   'model_failed',
   'person_requested',
 ] as const;

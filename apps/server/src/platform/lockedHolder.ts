@@ -1,5 +1,5 @@
 import {HOLDER_ROLES} from '@badge/contract';
-import {and, eq, inArray, type SQL} from 'drizzle-orm';
+import {and, eq, inArray, sql, type SQL} from 'drizzle-orm';
 import {users} from '../database/schema';
 import {notFound} from '../errors/refusal';
 import type {Writer} from '../ports/services';
@@ -15,8 +15,15 @@ type WhichHolder = string | {userId: string; institutionId: string};
 
 export const isHolderOf = (institutionId: string): SQL | undefined => and(eq(users.institutionId, institutionId), inArray(users.role, HOLDER_ROLES));
 
+const holdersKey = (institutionId: unknown): SQL => sql`hashtextextended('holders of ' || ${institutionId}, 0)`;
+
+/** Takes the lock of every holder of an institution at once, for a change to all of them. Scans do not wait for it. */
+export const lockAllHolders = async ({db}: Transaction, institutionId: string): Promise<void> =>
+  void (await db.execute(sql`select pg_advisory_xact_lock(${holdersKey(institutionId)})`));
+
 export const lockHolder = async <S extends Writer>(tx: Transaction<S>, which: WhichHolder): Promise<LockedHolder<S>> => {
   const wanted = typeof which === 'string' ? eq(users.id, which) : and(eq(users.id, which.userId), isHolderOf(which.institutionId));
+  await tx.db.execute(sql`select pg_advisory_xact_lock_shared(${holdersKey(users.institutionId)}) from ${users} where ${wanted}`);
   const [holder] = await tx.db.select().from(users).where(wanted).for('no key update');
   if (!holder) throw notFound('holder');
   return {...tx, holder};

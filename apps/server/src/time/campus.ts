@@ -14,3 +14,6 @@ export const defaultYearEnd = (now: Date): string => {
   const year = Number(today.slice(0, 4));
   return `${today <= `${year}-08-31` ? year : year + 1}-08-31`;
 };
+
+/** Both are calendar dates, written YYYY-MM-DD. */
+export const addDays = (date: string, days: number): string => moment.utc(date).add(days, 'days').format('YYYY-MM-DD');

@@ -9,6 +9,7 @@ export {
   markDisabled,
   setAddress,
   setKycStatus,
+  setRole,
   setMembership,
   setVerifiedName,
   takeRolesFromRoster,

@@ -1,4 +1,4 @@
-import {isHolderRole, type Membership, type User} from '@badge/contract';
+import {isHolderRole, type HolderRole, type Membership, type User} from '@badge/contract';
 import {and, eq, getTableColumns, ne, sql} from 'drizzle-orm';
 import {onlyRow} from '../../database/database';
 import {institutions, users} from '../../database/schema';
@@ -64,6 +64,9 @@ export const markDisabled = async ({db, clock}: Transaction, userId: string, dis
     .update(users)
     .set({disabledAt: disabled ? clock.now() : null})
     .where(eq(users.id, userId)));
+
+export const setRole = async ({db, holder}: LockedHolder, role: HolderRole): Promise<void> =>
+  void (await db.update(users).set({role}).where(eq(users.id, holder.id)));
 
 /** The roster's role replaces the one that a holder picked at registration. Returns how many roles changed. */
 export const takeRolesFromRoster = async ({db}: Transaction, institutionId: string): Promise<number> => {

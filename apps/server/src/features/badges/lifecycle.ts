@@ -14,7 +14,7 @@ export const createBadge = async ({db}: Transaction, {id: userId, institutionId}
 };
 
 /** Changes what a badge rests on. */
-export const updateBadge = (tx: LockedHolder, facts: Partial<Pick<StoredBadge, 'verified' | 'portraitId' | 'validUntil'>>): Promise<void> =>
+export const updateBadge = (tx: LockedHolder, facts: Partial<Pick<StoredBadge, 'verified' | 'portraitId' | 'validUntil' | 'ended'>>): Promise<void> =>
   changeBadge(tx, SERVER, tx.holder, facts);
 
 /** The codes that a phone has already fetched stop working. */

@@ -7,7 +7,7 @@ import type {LockedHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
 import {isSanctioned} from '../badges';
 
-export const hashIdNumber = ({keys}: Services, idNumber: string): string => keyedHash(keys.idNumbers, idNumber);
+export const hashIdNumber = ({keys}: Pick<Services, 'keys'>, idNumber: string): string => keyedHash(keys.idNumbers, idNumber);
 
 /** A passport or a residence card can have the same number as somebody's CNIE, so its hash includes what it is. */
 export const hashDocument = (services: Services, {documentType = 'cnie', country = '', idNumber}: TypedDocument): string =>
