@@ -70,7 +70,7 @@ export function detourChapters() {
     await press('continue');
     await fireUntil('selfie_slow_how');
     await stop('selfie_slow_how');
-    await (await frame()).fulfill({json: {accepted: false, prompt: 'blink'}});
+    await (await frame()).fulfill({json: {accepted: false, prompt: 'blink', step: 1, movementsLeft: 3}});
     await fireUntil('selfie_unseen_how');
     await stop('selfie_unseen_how');
 

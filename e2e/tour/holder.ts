@@ -84,16 +84,18 @@ export function holderChapters() {
 
     // The stand-in accepts every frame, so these answers take its place.
     const answers = [
-      {accepted: true, prompt: 'turn_left', then: ['selfie_seen', 'selfie_turn_left']},
-      {accepted: false, prompt: 'turn_left', hint: 'turn_further', then: ['selfie_hint_turn_further']},
-      {accepted: false, prompt: 'blink', then: ['selfie_not_seen', 'selfie_blink']},
-      {accepted: true, prompt: null, then: ['selfie_done', 'selfie_incomplete']},
+      {accepted: true, prompt: 'turn_left', movementsLeft: 3, then: ['selfie_turn_left']},
+      {accepted: false, prompt: 'turn_left', hint: 'more_light', movementsLeft: 3, then: ['selfie_hint_more_light']},
+      {accepted: false, prompt: 'turn_left', hint: 'turn_further', movementsLeft: 3, then: ['selfie_hint_turn_further']},
+      {accepted: true, prompt: 'turn_right', movementsLeft: 2, then: ['selfie_seen', 'selfie_turn_right']},
+      {accepted: false, prompt: 'blink', movementsLeft: 1, then: ['selfie_not_seen', 'selfie_blink']},
+      {accepted: true, prompt: null, movementsLeft: 0, then: ['selfie_done', 'selfie_incomplete']},
     ];
     await timers.hold();
     await press('selfie_start');
     await stop('selfie_look_straight');
     for (const {then, ...json} of answers) {
-      await page.route('**/frames', route => route.fulfill({json}));
+      await page.route('**/frames', route => route.fulfill({json: {...json, step: 1}}));
       for (const key of then) {
         await timers.fire();
         await stop(key, page.locator('#root').getByText(t(key), {exact: true}));

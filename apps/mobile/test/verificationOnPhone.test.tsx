@@ -58,11 +58,11 @@ async function open(step: VerificationStatus['step'], known: Partial<Verificatio
     'post /kyc/begin': {status: 204, data: {}},
     'get /documents': {status: 200, data: {items: []}},
     'post /documents': {status: 201, data: {id: USER.id, kind: 'cnie_front', uploadedAt: '2027-01-06T09:00:00Z'}},
-    'post /kyc/challenge': {status: 201, data: {id: USER.id, prompt: 'look_straight', expiresAt: '2027-01-06T09:03:00Z'}},
+    'post /kyc/challenge': {status: 201, data: {id: USER.id, prompt: 'look_straight', step: 0, movementsLeft: 3, expiresAt: '2027-01-06T09:03:00Z'}},
   };
   const requests = fakeServer(({method, url}) => {
     status.step = (nextSteps[`${method} ${url}`] ?? status.step) as typeof step;
-    return replies[`${method} ${url}`] ?? {status: 200, data: {accepted: true, prompt: 'blink'}};
+    return replies[`${method} ${url}`] ?? {status: 200, data: {accepted: true, prompt: 'blink', step: 1, movementsLeft: 3}};
   });
   render(
     <QueryClientProvider client={queryClient}>

@@ -12,6 +12,7 @@ export * from './holders';
 export * from './notifications';
 export * from './privacy';
 export * from './review';
+export * from './reviewedSelfie';
 export * from './roster';
 export * from './scans';
 export * from './text';

@@ -5,6 +5,7 @@ import {PROMPTS} from './challenge';
 import {DOCUMENT_KINDS, documentSchema} from './documents';
 import {endpoint} from './endpoint';
 import {campusTime, idParams, instant, optionalText, pageOf, pageQuery, plainLine, typedText, userParams} from './fields';
+import {reviewedSelfieSchema} from './reviewedSelfie';
 import {plainText} from './text';
 import {cardFieldsSchema, FINDINGS, PERSON_REQUEST_CAUSES} from './verification';
 
@@ -73,6 +74,7 @@ export const openedCaseSchema = reviewCaseSchema.extend({
   status: z.enum(STANDINGS).describe("Of the holder's badge. An approval lifts no suspension or revocation."),
   suspendReason: z.string().nullable(),
   earlierRejection: z.object({localAt: campusTime, reasons: z.array(z.enum(FINDINGS)), reviewerNote: z.string().nullable()}).nullable(),
+  selfie: reviewedSelfieSchema,
   selfieId: z.uuid().nullable().describe('The frame that becomes the verified face.'),
   portraitId: z.uuid().nullable().describe('A portrait that is not on the badge yet.'),
 });

@@ -1,4 +1,4 @@
-import type {FrameAnswer, Hint, Prompt} from '@badge/contract';
+import {CAPTURE_WAIT_MS, type FrameAnswer, type Hint, type Prompt} from '@badge/contract';
 import {assign, fromPromise, setup} from 'xstate';
 import {i18n} from '../localization/i18n';
 import {announce} from '../services/device/announce';
@@ -8,45 +8,60 @@ import {type Challenge, sendFrame, startChallenge} from '../services/verificatio
 import {errorCode} from '../utils/CallError';
 import {failureOf} from './failureOf';
 
-/** From a prompt to its capture: time to read it, and to move. */
-const POSE_MS: Record<Prompt, number> = {look_straight: 1300, turn_left: 2100, turn_right: 2100, blink: 2300};
-/** From a hint to the next capture: time to face the screen again, read, and move back. */
-const CORRECTION_MS = 2300;
-/** From the tone to the next prompt: time to face the screen again. */
-const REST_MS = 600;
+/** How long the result of a movement is shown. It is part of the wait before the next frame. */
+const RESULT_MS = 600;
 /** Nobody should wait longer than this with their eyes shut. */
 const PATIENCE_MS = 3500;
 /** A spoken prompt takes longer than a seen one. */
 const SPOKEN_PACE = 2;
+const LIGHT_HINTS: (Hint | undefined)[] = ['too_dark', 'more_light'];
 
-interface SelfieContext {
+interface SelfieContext extends Pick<FrameAnswer, 'step' | 'movementsLeft' | 'hint'> {
   takeFrame: () => Promise<string>;
   spoken: boolean;
   challengeId: string;
-  prompt: Prompt;
-  /** The prompt after this one, or null at the end. */
-  next: Prompt | null;
-  /** For each prompt that is over, whether it was seen done. */
+  /** Null at the end. */
+  prompt: Prompt | null;
+  /** The time from the prompt or its hint to the capture. */
+  waitMs: number;
+  /** Whether the first look straight ahead, and each movement that is over, was seen. A later look is listed only when it was missed. */
   results: boolean[];
   /** Counts the countdowns to a capture. */
   round: number;
-  hint?: Hint;
+  /** The room is dim, so the screen lights the face. */
+  lit: boolean;
   error?: unknown;
 }
 
 type SelfieEvent = {type: 'start'; spoken: boolean} | {type: 'pause' | 'sendAnyway'};
 
-const FRESH = {challengeId: '', prompt: 'look_straight', next: null, hint: undefined} as const;
+const FRESH = {challengeId: '', prompt: 'look_straight', step: 0, movementsLeft: 3, waitMs: CAPTURE_WAIT_MS.first, hint: undefined} as const;
 
-export const poseTime = ({prompt, hint, spoken}: SelfieContext): number => (hint ? CORRECTION_MS : POSE_MS[prompt]) * (spoken ? SPOKEN_PACE : 1);
+export const poseTime = ({waitMs, spoken}: SelfieContext): number => waitMs * (spoken ? SPOKEN_PACE : 1);
 
-/** A reviewer can settle one missed movement. With two, or with no straight frame, a submission would only waste an attempt. */
+/** A reviewer can settle one missed movement. With two, or with no straight frame, there is too little to look at. */
 const isHopeless = ({results}: SelfieContext): boolean => results[0] === false || results.filter(seen => !seen).length > 1;
 
-const answerPrompt = async ({takeFrame, challengeId, prompt}: SelfieContext, signal: AbortSignal): Promise<FrameAnswer> => {
+const answerPrompt = async ({takeFrame, challengeId, step}: SelfieContext, signal: AbortSignal): Promise<FrameAnswer> => {
   const frame = await takeFrame();
-  return sendFrame({id: challengeId, prompt}, frame, signal).finally(() => discardFile(frame));
+  return sendFrame({id: challengeId, step}, frame, signal).finally(() => discardFile(frame));
 };
+
+const afterAnswer = (context: SelfieContext, {accepted, hint, prompt, step, movementsLeft}: FrameAnswer): Partial<SelfieContext> => {
+  const isRetry = !accepted && prompt === context.prompt;
+  const isLaterLook = accepted && context.prompt === 'look_straight' && context.results.length > 0;
+  return {
+    prompt,
+    step,
+    movementsLeft,
+    hint: isRetry ? hint : undefined,
+    results: isRetry || isLaterLook ? context.results : [...context.results, accepted],
+    waitMs: CAPTURE_WAIT_MS.other,
+    lit: context.lit || LIGHT_HINTS.includes(hint),
+  };
+};
+
+const TAKE_ANSWER = {type: 'takeAnswer', params: ({event}: {event: {output: FrameAnswer}}): FrameAnswer => event.output} as const;
 
 /** With the head turned or the eyes closed nobody can read, so every change of state has its own sound. */
 export const selfieMachine = setup({
@@ -55,15 +70,18 @@ export const selfieMachine = setup({
     startChallenge: fromPromise<Challenge>(({signal}) => startChallenge(signal)),
     answerPrompt: fromPromise<FrameAnswer, SelfieContext>(({input, signal}) => answerPrompt(input, signal)),
   },
-  delays: {pose: ({context}) => poseTime(context), rest: REST_MS, patience: PATIENCE_MS},
+  delays: {pose: ({context}) => poseTime(context), rest: RESULT_MS, patience: PATIENCE_MS},
   actions: {
     keepError: assign({error: ({event}) => failureOf(event)}),
     takePace: assign({error: undefined, spoken: ({event}) => event.type === 'start' && event.spoken}),
     forgetChallenge: assign({...FRESH, results: []}),
-    advance: assign({prompt: ({context}) => context.next ?? context.prompt, hint: undefined}),
+    takeAnswer: assign(({context}, answer: FrameAnswer) => afterAnswer(context, answer)),
+    waitToFaceForward: assign({
+      waitMs: ({context}) => (context.prompt === 'look_straight' ? CAPTURE_WAIT_MS.afterMovement - RESULT_MS : context.waitMs),
+    }),
     sayPrompt: ({context: {prompt}}) => {
       playCue('prompt');
-      announce(`${i18n.t(`selfie_${prompt}`)}. ${i18n.t(`selfie_${prompt}_how`)}`);
+      if (prompt) announce(`${i18n.t(`selfie_${prompt}`)}. ${i18n.t(`selfie_${prompt}_how`)}`);
     },
     sayHint: ({context: {hint}}) => {
       playCue('missed');
@@ -73,16 +91,16 @@ export const selfieMachine = setup({
       playCue('missed');
       announce(i18n.t('selfie_slow_how'));
     },
-    sayResult: ({context: {results, next}}) => {
+    sayResult: ({context: {results, prompt}}) => {
       const seen = results.at(-1);
-      const lastOfAll = next === null && results.every(Boolean);
+      const lastOfAll = prompt === null && results.every(Boolean);
       playCue(lastOfAll ? 'finished' : seen ? 'accepted' : 'missed');
       announce(i18n.t(seen ? 'selfie_seen' : 'selfie_not_seen'));
     },
   },
 }).createMachine({
   id: 'selfie',
-  context: ({input}) => ({...input, ...FRESH, spoken: false, round: 0, results: []}),
+  context: ({input}) => ({...input, ...FRESH, spoken: false, round: 0, results: [], lit: false}),
   initial: 'ready',
   states: {
     ready: {on: {start: {target: 'opening', actions: 'takePace'}}},
@@ -92,7 +110,10 @@ export const selfieMachine = setup({
       on: {pause: 'ready'},
       invoke: {
         src: 'startChallenge',
-        onDone: {target: 'running', actions: assign(({event: {output}}) => ({challengeId: output.id, prompt: output.prompt}))},
+        onDone: {
+          target: 'running',
+          actions: assign(({event: {output}}) => ({challengeId: output.id, prompt: output.prompt, movementsLeft: output.movementsLeft})),
+        },
         onError: {target: 'ready', actions: 'keepError'},
       },
     },
@@ -112,18 +133,18 @@ export const selfieMachine = setup({
             input: ({context}) => context,
             onDone: [
               {
-                guard: ({context, event}) => event.output.prompt === context.prompt,
+                guard: ({context, event: {output}}) => !output.accepted && output.prompt === context.prompt,
                 target: 'posing',
-                actions: [assign({hint: ({event}) => event.output.hint}), 'sayHint'],
+                actions: [TAKE_ANSWER, 'sayHint'],
               },
+              // The face simply stays straight. Nothing changes on the screen.
+              {guard: ({context, event: {output}}) => output.prompt === context.prompt, target: 'posing', actions: TAKE_ANSWER},
               {
-                target: '#selfie.resting',
-                actions: assign(({context, event: {output}}) => ({
-                  next: output.prompt,
-                  hint: output.hint,
-                  results: [...context.results, output.accepted],
-                })),
+                guard: ({context, event: {output}}) => output.accepted && context.prompt === 'look_straight' && output.prompt !== null,
+                target: 'posing',
+                actions: [TAKE_ANSWER, 'sayPrompt'],
               },
+              {target: '#selfie.resting', actions: TAKE_ANSWER},
             ],
             onError: [
               {
@@ -141,18 +162,18 @@ export const selfieMachine = setup({
     resting: {
       tags: 'underway',
       entry: 'sayResult',
-      on: {pause: {guard: ({context}) => context.next !== null && !isHopeless(context), target: 'paused', actions: 'advance'}},
+      on: {pause: {guard: ({context}) => context.prompt !== null && !isHopeless(context), target: 'paused'}},
       after: {
         rest: [
           {guard: ({context}) => isHopeless(context), target: 'unseen'},
-          {guard: ({context}) => context.next !== null, target: 'running', actions: 'advance'},
+          {guard: ({context}) => context.prompt !== null, target: 'running', actions: 'waitToFaceForward'},
           {guard: ({context}) => context.results.includes(false), target: 'incomplete'},
           {target: 'done'},
         ],
       },
     },
 
-    paused: {entry: assign({hint: undefined}), on: {start: {target: 'running', actions: 'takePace'}}},
+    paused: {entry: assign({hint: undefined, waitMs: CAPTURE_WAIT_MS.other}), on: {start: {target: 'running', actions: 'takePace'}}},
 
     /** One movement was missed: the holder may try again, or leave it to a reviewer. */
     incomplete: {entry: () => announce(i18n.t('selfie_incomplete_how')), on: {start: {target: 'opening', actions: 'takePace'}, sendAnyway: 'done'}},

@@ -6,6 +6,7 @@ import {reencode} from '../adapters/intake/reencode';
 import {smtpMailer} from '../adapters/mail/smtp';
 import {terminalMailer} from '../adapters/mail/terminal';
 import {startModels, type Models} from '../adapters/models';
+import {endlessLine} from '../adapters/models/waitingLine';
 import {STAND_IN_CODE, type StandInControls} from '../adapters/standIn/controls';
 import {standInCardReader, standInFaceAnalyser} from '../adapters/standIn/models';
 import type {Settings} from '../config/settings';
@@ -15,7 +16,7 @@ import {SECOND} from '../time/durations';
 
 export type Adapters = Omit<Services, 'db' | 'scanSql' | 'keys' | 'log' | keyof Stores> & Partial<Stores> & {close?(): Promise<void>};
 
-const withIntake = ({reencode, ...models}: Models): Pick<Adapters, 'cardReader' | 'faces' | 'intake' | 'close'> => ({
+const withIntake = ({reencode, ...models}: Models): Pick<Adapters, 'cardReader' | 'faces' | 'selfieLine' | 'intake' | 'close'> => ({
   ...models,
   intake: createIntake(reencode),
 });
@@ -30,6 +31,7 @@ export const realAdapters = (settings: Settings): Adapters => ({
 export const standInAdapters = (controls: StandInControls): Adapters => ({
   cardReader: standInCardReader(controls),
   faces: standInFaceAnalyser(controls),
+  selfieLine: endlessLine,
   intake: createIntake(reencode),
   clock: {now: () => new Date(Date.now() + (controls.clockOffsetSeconds ?? 0) * SECOND)},
   mailer: terminalMailer,

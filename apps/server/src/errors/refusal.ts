@@ -13,6 +13,8 @@ export class Refusal extends Error {
 /** Also the answer for what belongs to someone else, so that nobody learns that it exists. */
 export const notFound = (what: string): Refusal => new Refusal(404, 'not_found', `There is no such ${what}.`);
 
+export const busy = (retryAfter = 5): Refusal => new Refusal(503, 'busy', 'The server is checking many pictures. Try again shortly.', retryAfter);
+
 export const refuseAsBroken = (): never => {
   throw new Refusal(422, 'broken_picture', 'The JPEG is damaged or cut short.');
 };

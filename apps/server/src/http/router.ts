@@ -5,6 +5,7 @@ import * as z from 'zod';
 import type {Services} from '../ports/services';
 import {readForm} from './bodies';
 import {createCallerCheck, type Caller} from './caller';
+import {createUploadTurns} from './uploadTurns';
 
 type Call<E extends Endpoint> = Received<E> &
   (E extends {form: z.ZodType} ? {file: Buffer} : unknown) & {request: FastifyRequest; reply: FastifyReply};
@@ -39,6 +40,11 @@ const describe = ({summary, access, params, query, body, form, status = 200, rep
 export const createRouter = (app: FastifyInstance, services: Services): Router => {
   const identifyCaller = createCallerCheck(services);
   const callers = new WeakMap<FastifyRequest, Caller>();
+  const waitForUploadTurn = createUploadTurns();
+  const readFormInTurn = async (request: FastifyRequest, reply: FastifyReply): Promise<void> => {
+    await waitForUploadTurn(callers.get(request)?.id ?? '', reply.raw);
+    await readForm(request);
+  };
 
   const register = (endpoint: Endpoint, handler: (call: never) => Promise<unknown>, access: Endpoint['access']): void =>
     void app.route({
@@ -46,7 +52,7 @@ export const createRouter = (app: FastifyInstance, services: Services): Router =
       url: endpoint.path,
       schema: describe(endpoint),
       onRequest: access === 'public' ? [] : async request => void callers.set(request, await identifyCaller(request.headers.authorization, access)),
-      preValidation: endpoint.form ? readForm : [],
+      preValidation: endpoint.form ? readFormInTurn : [],
       handler: async (request, reply) => {
         const {params, query, body} = request;
         const upload = endpoint.form && {form: body, file: (body as {file: Buffer}).file};

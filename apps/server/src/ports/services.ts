@@ -7,6 +7,7 @@ import type {FaceAnalyser} from './faceAnalyser';
 import type {Stores} from './fileStore';
 import type {Mailer} from './mailer';
 import type {PictureIntake} from './pictureIntake';
+import type {WaitingLine} from './waitingLine';
 
 /** All that the features depend on. `demo`, `stand-in` and `serve` differ only in what they put here. */
 export interface Services extends Stores {
@@ -18,6 +19,8 @@ export interface Services extends Stores {
   mailer: Mailer;
   cardReader: CardReader;
   faces: FaceAnalyser;
+  /** Admits only as many selfies as the face workers can coach in time. */
+  selfieLine: WaitingLine;
   intake: PictureIntake;
   newEmailCode(): string;
 }

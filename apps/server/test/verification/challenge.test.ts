@@ -58,27 +58,31 @@ describe('reading the card', () => {
 });
 
 describe('the challenge', () => {
-  test('asks to look straight, then for each move once, in an order that varies, up to a daily cap', async () => {
-    const holder = await campus.applicant();
-    await holder.consent();
+  test('asks to look straight, then for each movement once, in an order that varies', async () => {
     const orders = new Set<string>();
-    let started = 0;
-    for (; orders.size < 2; started++) {
+    while (orders.size < 2) {
+      const holder = await campus.applicant();
+      await holder.readCard();
       const order: string[] = [];
       await holder.finishChallenge(prompt => (order.push(prompt), PHOTO));
-      expect([order[0], order.slice(1).sort()]).toEqual(['look_straight', ['blink', 'turn_left', 'turn_right']]);
-      orders.add(order.join());
+      const movements = order.filter(prompt => prompt !== 'look_straight');
+      expect([order[0], movements.toSorted()]).toEqual(['look_straight', ['blink', 'turn_left', 'turn_right']]);
+      expect(await holder.documents('selfie_frame')).toHaveLength(order.length);
+      orders.add(movements.join());
     }
-    expect(await holder.documents('selfie_frame')).toHaveLength(4);
-    for (; started < DAILY_CAPS.challenges; started++) expect((await holder.post('/kyc/challenge')).status).toBe(201);
+  });
+
+  test('has a daily cap', async () => {
+    const {holder} = await challenged();
+    for (let started = 1; started < DAILY_CAPS.challenges; started++) expect((await holder.post('/kyc/challenge')).status).toBe(201);
     expect(await holder.post('/kyc/challenge')).toMatchObject(refusal(429, 'daily_limit'));
   });
 
-  test('hints at each miss, moves on after five, and keeps no missed frame', async () => {
+  test('hints at each miss, moves on after five, and keeps no frame without a face', async () => {
     const {holder, id} = await challenged();
     vi.spyOn(campus.faces, 'checkFrame').mockResolvedValue({picture: Buffer.alloc(0), hint: 'too_dark'});
     for (let miss = 1; miss < 5; miss++)
-      expect((await holder.sendFrame(id)).body).toEqual({accepted: false, hint: 'too_dark', prompt: 'look_straight'});
+      expect((await holder.sendFrame(id)).body).toEqual({accepted: false, hint: 'too_dark', prompt: 'look_straight', step: miss, movementsLeft: 3});
     const {prompt} = (await holder.sendFrame(id)).body;
     expect(prompt).not.toBe('look_straight');
     expect((await holder.sendFrame(id)).body.prompt).toBe(prompt);
@@ -99,9 +103,10 @@ describe('the challenge', () => {
 
   test('gives a retried frame its first answer, and takes none for a prompt that is still to come', async () => {
     const {holder, id} = await challenged();
-    expect((await holder.sendFrame(id, {prompt: 'blink'})).body).toEqual({accepted: false, prompt: 'look_straight'});
-    const {body} = await holder.sendFrame(id, {prompt: 'look_straight'});
-    expect((await holder.sendFrame(id, {prompt: 'look_straight'})).body).toEqual(body);
+    expect((await holder.sendFrame(id, {prompt: 'blink'})).body).toEqual({accepted: false, prompt: 'look_straight', step: 0, movementsLeft: 3});
+    expect((await holder.sendFrame(id, {step: '1'})).body).toMatchObject({accepted: false, step: 0});
+    const {body} = await holder.sendFrame(id, {step: '0'});
+    expect((await holder.sendFrame(id, {step: '0'})).body).toEqual(body);
     expect(await holder.documents('selfie_frame')).toHaveLength(1);
   });
 
@@ -125,6 +130,13 @@ describe('the challenge', () => {
     expect(answers.filter(({body}) => body.prompt !== 'look_straight')).toHaveLength(1);
   });
 
+  test('counts a missed frame once when it is sent twice at the same moment', async () => {
+    const {holder, id} = await challenged();
+    vi.spyOn(campus.faces, 'checkFrame').mockResolvedValue({picture: PHOTO, hint: 'too_dark'});
+    const answers = await Promise.all([holder.sendFrame(id, {step: '0'}), holder.sendFrame(id, {step: '0'})]);
+    expect(answers.map(({body}) => body)).toMatchObject(Array(2).fill({accepted: false, hint: 'too_dark', step: 1}));
+  });
+
   test('keeps no frame that was still being checked when the next challenge began', async () => {
     const {holder, id} = await challenged();
     const slow = holdNext(campus.faces, 'checkFrame');
@@ -146,15 +158,18 @@ describe('the challenge', () => {
     expect([width, height, exif]).toEqual([200, 400, undefined]);
   });
 
-  test("is its holder's alone, and ends with the next one or after 3 minutes", async () => {
+  test("is its holder's alone, and ends with the next one or after 3 minutes, or a minute after its last frame if that is later", async () => {
     const {holder, id} = await challenged();
     expect((await (await campus.applicant()).sendFrame(id)).status).toBe(404);
     const next = (await holder.post('/kyc/challenge')).body;
     expect(await holder.sendFrame(id)).toMatchObject(refusal(410, 'challenge_over'));
     campus.server.advance(3 * MINUTE - 1);
     expect((await holder.sendFrame(next.id)).status).toBe(200);
-    campus.server.advance(1);
+    campus.server.advance(MINUTE);
     expect(await holder.sendFrame(next.id)).toMatchObject(refusal(410, 'challenge_over'));
+    const unanswered = (await holder.post('/kyc/challenge')).body;
+    campus.server.advance(3 * MINUTE);
+    expect(await holder.sendFrame(unanswered.id)).toMatchObject(refusal(410, 'challenge_over'));
   });
 
   test('can be submitted for 15 minutes once finished; after that only the selfie is done again', async () => {

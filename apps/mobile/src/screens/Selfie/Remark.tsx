@@ -6,6 +6,7 @@ import {Row} from '../../components/containers/Layout';
 import {Problem} from '../../components/text/Problem';
 import {Heading, Small} from '../../components/text/Text';
 import {useOnline} from '../../hooks/useOnline';
+import {useWaitingForTurn} from '../../hooks/useWaitingForTurn';
 import {errorText} from '../../localization/errorText';
 import {colors} from '../../styles/theme';
 import type {SelfieState} from './scene';
@@ -32,10 +33,12 @@ const Words = styled(Heading)`
 function Content({state}: {state: SelfieState}): ReactElement | null {
   const {t} = useTranslation();
   const online = useOnline();
+  const waiting = useWaitingForTurn();
   const {hint, error} = state.context;
   if (!online) return <Small center role="status" tone="warning">{`${t('offline')}. ${t('offline_waiting')}`}</Small>;
+  if (waiting) return <Small center role="status" tone="warning">{`${t('turn_waiting')}. ${t('turn_waiting_how')}`}</Small>;
   if (error) return <Problem center text={errorText(error)} />;
-  if (hint && !(state.matches('resting') || state.matches('incomplete') || state.matches('done')))
+  if (hint)
     return (
       <Pill $gap={10}>
         <Icon name="info" size={20} color={colors.ink} />

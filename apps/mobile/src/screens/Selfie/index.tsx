@@ -27,12 +27,12 @@ const Words = styled.View<{$large: boolean}>`
   gap: 2px;
 `;
 
-const Theatre = styled.View`
+const Body = styled.View`
   flex-grow: 1;
   margin-bottom: -16px;
 `;
 
-// A browser cannot tell, and says yes.
+// A browser cannot detect a screen reader, and always answers that there is one.
 const hasScreenReader = async (): Promise<boolean> => Platform.OS !== 'web' && AccessibilityInfo.isScreenReaderEnabled();
 
 export function Selfie(): ReactElement {
@@ -40,8 +40,9 @@ export function Selfie(): ReactElement {
   const flow = VerificationFlow.useActorRef();
   const camera = usePhotoCamera({facing: 'front', maxSide: FRAME_SIDE});
   const [state, send] = useActor(selfieMachine, {input: {takeFrame: camera.take, error: flow.getSnapshot().context.error}});
-  const {challengeId, results, round, hint} = state.context;
+  const {challengeId, prompt, results, movementsLeft, round, hint, lit} = state.context;
   const done = state.matches('done');
+  const forReviewer = results.includes(false);
 
   useStayAwake();
   useEffect(() => prepareCues(['prompt', 'accepted', 'missed', 'finished']), []);
@@ -49,8 +50,8 @@ export function Selfie(): ReactElement {
     if (!camera.ready) send({type: 'pause'});
   }, [camera.ready, send]);
   useEffect(() => {
-    if (done) flow.send({type: 'selfieTaken', challengeId});
-  }, [done, challengeId, flow]);
+    if (done) flow.send({type: 'selfieTaken', challengeId, forReviewer});
+  }, [done, challengeId, forReviewer, flow]);
 
   const pause = (): void => send({type: 'pause'});
   const start = async (): Promise<void> => send({type: 'start', spoken: await hasScreenReader()});
@@ -72,7 +73,9 @@ export function Selfie(): ReactElement {
       {detail}
     </Small>
   );
-  const countdown = state.matches('running') ? {round, duration: poseTime(state.context), afterMiss: hint !== undefined} : undefined;
+  // Between movements there is no countdown, because only the server knows how long the face must stay straight.
+  const countsDown = state.matches('running') && (prompt !== 'look_straight' || results.length === 0);
+  const countdown = countsDown ? {round, duration: poseTime(state.context), afterMiss: hint !== undefined} : undefined;
   return (
     <Screen
       scene={title}
@@ -87,15 +90,22 @@ export function Selfie(): ReactElement {
       {camera.fault ? (
         <CameraTrouble fault={camera.fault} reason={t('selfie_camera_reason')} />
       ) : (
-        <Theatre>
+        <Body>
           <Words $large={large}>
             <Title center>{title}</Title>
             {!large && how}
           </Words>
-          <Stage preview={camera.preview} cue={cue} results={results} countdown={countdown} />
+          <Stage
+            preview={camera.preview}
+            lit={lit}
+            cue={cue}
+            results={results}
+            parts={Math.max(1, results.length) + movementsLeft}
+            countdown={countdown}
+          />
           <Remark state={state} />
           {large && how}
-        </Theatre>
+        </Body>
       )}
     </Screen>
   );

@@ -11,7 +11,7 @@ interface Scene {
   cue: Prompt | 'seen' | 'not_seen';
 }
 
-/** Between prompts, the machine's state names the words too. */
+/** What the coach shows in each state that has no prompt. The state's name is also the key of its words. */
 const STILL_CUES = {
   ready: 'look_straight',
   paused: 'look_straight',
@@ -29,10 +29,10 @@ const scene = (name: Scene['cue'] | keyof typeof STILL_CUES, cue: Scene['cue']):
 
 /** What the screen says and draws in a state of the machine. */
 export const sceneOf = (state: SelfieState): Scene => {
-  const {prompt, results, next} = state.context;
+  const {prompt, results} = state.context;
   if (state.hasTag('slow')) return scene('slow', STILL_CUES.slow);
-  if (state.matches('running')) return scene(prompt, prompt);
-  if (state.matches('resting')) return results.at(-1) ? scene(next ? 'seen' : 'done', 'seen') : scene('not_seen', 'not_seen');
+  if (state.matches('running') && prompt) return scene(prompt, prompt);
+  if (state.matches('resting')) return results.at(-1) ? scene(prompt ? 'seen' : 'done', 'seen') : scene('not_seen', 'not_seen');
   const name = (['paused', 'incomplete', 'unseen', 'done'] as const).find(still => state.matches(still)) ?? 'ready';
   return scene(name, STILL_CUES[name]);
 };

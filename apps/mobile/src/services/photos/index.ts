@@ -4,6 +4,7 @@ import {launchImageLibraryAsync} from 'expo-image-picker';
 import type {JpegOptions} from '../../types/photoCamera';
 import {CallError, isTransient} from '../../utils/CallError';
 import {call} from '../api/client';
+import {waitForTurn} from '../api/waitForTurn';
 import {newId} from '../device/crypto';
 import {discardFile, fileSize} from '../storage/files';
 import {reshape, withPicture} from './reshape';
@@ -38,12 +39,12 @@ export const pickPhoto = async (fit: JpegOptions): Promise<string | undefined> =
   return copy && (await toJpeg(copy, fit).finally(() => discardFile(copy))).uri;
 };
 
-/** Sends again, up to three times, while the failure is one that may pass. */
-export const withUploadRetries = async <Result>(send: () => Promise<Result>): Promise<Result> => {
+/** Sends again, up to three times, while the failure is one that may pass. Waiting for a busy server uses none of the three. */
+export const withUploadRetries = async <Result>(send: () => Promise<Result>, signal?: AbortSignal): Promise<Result> => {
   for (const delay of [0, ...RETRY_DELAYS_MS]) {
     if (delay) await new Promise(resolve => setTimeout(resolve, delay));
     try {
-      return await send();
+      return await waitForTurn(send, signal);
     } catch (error) {
       if (!isTransient(error)) throw error;
     }
@@ -57,5 +58,5 @@ export const uploadPhoto = (
   {replaces, signal}: {replaces?: string; signal?: AbortSignal} = {},
 ): Promise<HolderDocument> => {
   const form = {kind, uploadId: newId(), replaces};
-  return withUploadRetries(() => call(documentApi.upload, {form, file, signal}));
+  return withUploadRetries(() => call(documentApi.upload, {form, file, signal}), signal);
 };

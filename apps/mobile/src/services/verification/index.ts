@@ -3,7 +3,6 @@ import {
   type FrameAnswer,
   type KycStatus,
   type Names,
-  type Prompt,
   type Reply,
   type Sent,
   type UploadKind,
@@ -51,9 +50,12 @@ export const readCard = (body: Sent<Api['readCard']>['body'], signal: AbortSigna
 export const startChallenge = (signal: AbortSignal): Promise<Challenge> =>
   retryWhenOnline(() => call(verificationApi.startChallenge, {signal}), signal);
 
-/** The frame names its prompt, so that a second sending is not judged against the next one. */
-export const sendFrame = ({id, prompt}: {id: string; prompt: Prompt}, file: string, signal: AbortSignal): Promise<FrameAnswer> =>
-  retryWhenOnline(() => withUploadRetries(() => call(verificationApi.sendFrame, {params: {id}, form: {prompt}, file, signal})), signal);
+/** The frame names its step, so that a second sending is not judged against the next prompt. */
+export const sendFrame = ({id, step}: {id: string; step: number}, file: string, signal: AbortSignal): Promise<FrameAnswer> =>
+  retryWhenOnline(
+    () => withUploadRetries(() => call(verificationApi.sendFrame, {params: {id}, form: {step: String(step)}, file, signal}), signal),
+    signal,
+  );
 
 export const submitCase = (body: Sent<Api['submit']>['body'], signal: AbortSignal): Promise<undefined> =>
   retryWhenOnline(() => withUploadRetries(() => call(verificationApi.submit, {body, signal})), signal);

@@ -1,10 +1,9 @@
 import {fileTypeFromBuffer} from 'file-type';
 import PQueue from 'p-queue';
 import sharp from 'sharp';
-import {Refusal, refuseAsBroken} from '../../errors/refusal';
+import {busy, Refusal, refuseAsBroken} from '../../errors/refusal';
 import type {PictureIntake} from '../../ports/pictureIntake';
 import {MINUTE} from '../../time/durations';
-import {busy} from '../models/pool';
 import {startWorker} from '../models/workerProcess';
 import {reencode, type Reencode} from './reencode';
 

@@ -1,17 +1,22 @@
 /** The models, behind their ports. They run in other processes, so that their crashes, memory and CPU are not the server's. */
 import {availableParallelism} from 'node:os';
 import type {Services} from '../../ports/services';
-import {MINUTE} from '../../time/durations';
+import {MINUTE, SECOND} from '../../time/durations';
 import type {Reencode} from '../intake/reencode';
+import {readInTurns} from './cardTurns';
 import {createPool, type PoolSettings} from './pool';
+import {createWaitingLine, endlessLine} from './waitingLine';
 
-export type Models = Pick<Services, 'cardReader' | 'faces'> & {reencode: Reencode; close(): Promise<void>};
+export type Models = Pick<Services, 'cardReader' | 'faces' | 'selfieLine'> & {reencode: Reencode; close(): Promise<void>};
 
 /** Faces have workers of their own: a frame is answered in a moment, and must not wait behind a card that takes seconds. */
 const FACES = {kind: 'faces', niceness: 5, timeoutMs: MINUTE, backlog: 32} as const;
 const CARDS = {kind: 'cards', niceness: 10, timeoutMs: 2 * MINUTE, backlog: 8} as const;
-/** Someone is holding a pose, someone is watching a spinner, nobody is waiting. */
-const PRIORITY = {frame: 2, portrait: 1, judgement: 0};
+/** A frame goes first, because its holder is holding a pose. */
+const PRIORITY = {frame: 3, portrait: 2, judgement: 1, upload: 0};
+/** For each worker. A selfie sends a frame every two seconds, so this many leave the worker time for judgements and uploads. */
+const SELFIE_LINE = {places: 12, secondsPerTurn: 1, idleMs: 15 * SECOND};
+const CARD_LINE = {places: 6, secondsPerTurn: 1, idleMs: Infinity};
 
 const MOST_WORKERS_BY_DEFAULT = 8;
 /** For the server and its database. A low priority is not enough: a scan that wakes on a worker's core waits for the scheduler's next tick. */
@@ -30,15 +35,21 @@ const openModels = (forFaces: PoolSettings, forCards: PoolSettings): Models => {
       compareWithPhoto: (...args) => faces.run({method: 'compareWithPhoto', args}, PRIORITY.judgement),
       cutCardPortrait: (...args) => faces.run({method: 'cutCardPortrait', args}, PRIORITY.portrait),
     },
-    // An upload is short work, so it takes its turn with the frames.
-    reencode: file => faces.run({method: 'reencode', args: [file]}, PRIORITY.frame),
+    reencode: file => faces.run({method: 'reencode', args: [file]}, PRIORITY.upload),
+    selfieLine: endlessLine,
     close: async () => void (await Promise.all([faces.close(), cards.close()])),
   };
 };
 
-/** For a server: at least 2 workers in all, which yield to its scans. */
-export const startModels = (workers = defaultWorkers()): Models =>
-  openModels({...FACES, workers: Math.floor(workers / 2)}, {...CARDS, workers: Math.ceil(workers / 2)});
+const lineFor = (workers: number, {places, secondsPerTurn, idleMs}: typeof CARD_LINE): Models['selfieLine'] =>
+  createWaitingLine({places: places * workers, secondsPerTurn: secondsPerTurn / workers, idleMs});
+
+/** For a server, which has at least 2 workers. They run at a lower priority than its scans. */
+export const startModels = (workers = defaultWorkers()): Models => {
+  const [forFaces, forCards] = [Math.floor(workers / 2), Math.ceil(workers / 2)];
+  const models = openModels({...FACES, workers: forFaces}, {...CARDS, workers: forCards});
+  return {...models, cardReader: readInTurns(models.cardReader, lineFor(forCards, CARD_LINE)), selfieLine: lineFor(forFaces, SELFIE_LINE)};
+};
 
 /** For a command with no scans to protect, which works on so many cases at once. */
 export const startBatchModels = (workers: number): Models => openModels({...FACES, workers, niceness: 0}, {...CARDS, workers, niceness: 0});

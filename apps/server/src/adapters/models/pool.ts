@@ -1,11 +1,11 @@
 import PQueue from 'p-queue';
-import {Refusal} from '../../errors/refusal';
+import {busy} from '../../errors/refusal';
 import type {ModelCall} from './protocol';
 import {startWorker, type WorkerProcess, type WorkerSettings} from './workerProcess';
 
 export interface PoolSettings extends WorkerSettings {
   workers: number;
-  /** Calls that may wait for each worker. More are refused. */
+  /** How many calls of one priority may wait for each worker. More are refused. */
   backlog: number;
 }
 
@@ -16,9 +16,6 @@ export interface Pool {
   run<Answer>(call: ModelCall, priority?: number): Promise<Answer>;
   close(): Promise<void>;
 }
-
-const RETRY_SECONDS = 5;
-export const busy = (): Refusal => new Refusal(503, 'busy', 'The server is checking many pictures. Try again shortly.', RETRY_SECONDS);
 
 /** Workers start when they are first needed, and one that died is replaced in the same way. */
 export const createPool = (settings: PoolSettings): Pool => {
@@ -51,7 +48,7 @@ export const createPool = (settings: PoolSettings): Pool => {
   return {
     warm: () => void freeWorker(),
     async run<Answer>(call: ModelCall, priority = 0) {
-      if (queue.size >= settings.workers * settings.backlog) throw busy();
+      if (queue.sizeBy({priority}) >= settings.workers * settings.backlog) throw busy();
       return (await queue.add(() => perform(call), {priority})) as Answer;
     },
     async close() {

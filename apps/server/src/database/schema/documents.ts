@@ -15,7 +15,7 @@ export const documents = pgTable(
     storageKey: uuid().notNull(),
     sizeBytes: integer().notNull(),
     uploadId: text(),
-    /** Of a selfie frame. */
+    /** The prompt that an accepted selfie frame shows. */
     prompt: text({enum: PROMPTS}),
     portraitState: text({enum: PORTRAIT_STATES}),
     /** A portrait that was cut from the selfie is erased with it when consent is withdrawn. */

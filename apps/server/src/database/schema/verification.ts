@@ -7,10 +7,14 @@ import {
   type CardFields,
   type Names,
   type Prompt,
+  FRAME_RESULTS,
+  type FrameResult,
+  type Hint,
 } from '@badge/contract';
 import {sql} from 'drizzle-orm';
-import {bigint, index, integer, jsonb, pgTable, real, text, uniqueIndex, uuid} from 'drizzle-orm/pg-core';
+import {bigint, boolean, index, jsonb, pgTable, real, text, uniqueIndex, uuid} from 'drizzle-orm/pg-core';
 import type {CardReading} from '../../ports/cardReader';
+import type {Measurements} from '../../ports/faceAnalyser';
 import {ownerId, users} from './accounts';
 import {instant, randomId} from './columns';
 import {documents} from './documents';
@@ -35,6 +39,18 @@ export const cardReadings = pgTable(
   table => [index().on(table.frontId), index().on(table.backId)],
 );
 
+/** One answered frame of a challenge. */
+export interface ChallengeStep {
+  prompt: Prompt;
+  result: FrameResult;
+  hint?: Hint;
+  late?: boolean;
+  /** It was the prompt's last try, and was not accepted. */
+  missed?: boolean;
+  /** Left out when the frame showed no face, and was not kept. */
+  documentId?: string;
+}
+
 export const challenges = pgTable(
   'challenges',
   {
@@ -42,13 +58,41 @@ export const challenges = pgTable(
     userId: ownerId(),
     /** Those still to come, the current one first. Empty once the challenge is finished. */
     prompts: text({enum: PROMPTS}).array().notNull(),
-    misses: integer().notNull().default(0),
-    /** The document of each accepted frame. */
-    frames: jsonb().$type<Partial<Record<Prompt, string>>>().notNull().default({}),
+    steps: jsonb().$type<ChallengeStep[]>().notNull().default([]),
+    /** When the current prompt or its last hint was given. */
+    askedAt: instant().notNull().defaultNow(),
     expiresAt: instant().notNull(),
   },
   table => [index().on(table.userId)],
 );
+
+/** A row outlives its challenge and its account, so that erasing either does not give the short form back. */
+export const challengeStarts = pgTable(
+  'challenge_starts',
+  {
+    challengeId: randomId(),
+    userId: uuid().references(() => users.id, {onDelete: 'set null'}),
+    /** Null when no card had been read. */
+    idHash: text(),
+    form: text({enum: ['short', 'long']}).notNull(),
+    startedAt: instant().notNull(),
+  },
+  table => [index().on(table.userId), index().on(table.idHash)],
+);
+
+/** What is known about a stored frame. It is erased with the frame. The frame's document names the prompt only if the frame was accepted. */
+export const selfieFrames = pgTable('selfie_frames', {
+  documentId: uuid()
+    .primaryKey()
+    .references(() => documents.id, {onDelete: 'cascade'}),
+  prompt: text({enum: PROMPTS}).notNull(),
+  result: text({enum: FRAME_RESULTS}).notNull(),
+  late: boolean().notNull().default(false),
+  askedAt: instant(),
+  receivedAt: instant().notNull(),
+  measurements: jsonb().$type<Measurements>(),
+  findings: text({enum: FINDINGS}).array().notNull().default([]),
+});
 
 /** A submission or a request for a person, and what became of it. */
 export const cases = pgTable(
@@ -71,6 +115,9 @@ export const cases = pgTable(
     /** Until then, one process is examining it and the others leave it alone. */
     leasedUntil: instant(),
     livenessScore: real(),
+    /** The version of the face checks that judged it. */
+    checksVersion: text(),
+    /** While the case is pending, these are the findings of its challenge. */
     findings: text({enum: FINDINGS}).array().notNull().default([]),
     rosterDifferences: text({enum: RECORD_DIFFERENCES}).array().notNull().default([]),
     holderReason: text({enum: HOLDER_REASONS}),

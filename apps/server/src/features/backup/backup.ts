@@ -25,8 +25,11 @@ export interface BackupReport {
   lost: string[];
 }
 
-/** Compression is most of a dump's time, so it is the lightest. A sign-in code that was used since must not work again after a restore. */
-const DUMP_FLAGS = ['--format=custom', '--compress=1', '--exclude-table-data=email_codes'];
+/**
+ * Compression is most of a dump's time, so it is the lightest. A sign-in code that was used since must not work again after a restore.
+ * A backup holds no selfie frames, so it holds no measurements of them either.
+ */
+const DUMP_FLAGS = ['--format=custom', '--compress=1', '--exclude-table-data=email_codes', '--exclude-table-data=selfie_frames'];
 
 /** Raw card photos and frames are left out, so that no backup outlives their 30 days. */
 const listPictures = async (db: Db): Promise<string[]> =>

@@ -10,12 +10,14 @@ export const ownedBy = (userId: string, kind: DocumentKind): SQL | undefined => 
 /** A document that a case rests on, open or decided. */
 export const isEvidence = sql`exists (select from ${cases} where ${cases.userId} = ${documents.userId} and ${documents.id} = any(${cases.evidence}))`;
 
+/** Of several that match, it returns the one that was uploaded first. */
 export const findDocument = async ({db}: Pick<Services, 'db'>, ...which: (SQL | undefined)[]): Promise<StoredDocument | undefined> =>
   (
     await db
       .select()
       .from(documents)
       .where(and(...which))
+      .orderBy(documents.position)
   )[0];
 
 /** Undefined when the document or its file is gone. */

@@ -1,5 +1,5 @@
 import {EVIDENCE_KINDS} from '@badge/contract';
-import {and, inArray, lte} from 'drizzle-orm';
+import {and, eq, inArray, lte, not} from 'drizzle-orm';
 import {documents} from '../../database/schema';
 import type {LockedHolder} from '../../platform/lockedHolder';
 import {inTransaction, type Transaction} from '../../platform/transaction';
@@ -20,6 +20,13 @@ export const keepDocumentsFor = async ({db, clock}: LockedHolder, ids: string[],
     .update(documents)
     .set({purgeAfter: after(clock.now(), ms)})
     .where(inArray(documents.id, ids)));
+
+/** Once a holder is verified, their portrait and diploma have no term. */
+export const keepOwnPictures = async ({db, holder}: LockedHolder): Promise<void> =>
+  void (await db
+    .update(documents)
+    .set({purgeAfter: null})
+    .where(and(eq(documents.userId, holder.id), not(isRawPicture))));
 
 export const purgeDocuments = async (services: Writer): Promise<void> => {
   const due = lte(documents.purgeAfter, services.clock.now());

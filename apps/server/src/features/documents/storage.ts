@@ -5,8 +5,12 @@ import {claimFile, releaseFiles, withNewFile, type StoredFile} from '../../pictu
 import {withHolder, type LockedHolder} from '../../platform/lockedHolder';
 import type {Transaction} from '../../platform/transaction';
 import type {Services} from '../../ports/services';
+import {after, DAY} from '../../time/durations';
 
 export type StoredDocument = typeof documents.$inferSelect;
+
+/** How long a portrait or a diploma page is kept if its holder is never verified. */
+const UNVERIFIED_KEEP_MS = 90 * DAY;
 
 /** Writes a picture, then lets `claim` make it a document under the holder's lock. If it does not, the file is removed. */
 export const keepPicture = <T>(
@@ -21,10 +25,11 @@ export const addDocument = async (
   document: Omit<typeof documents.$inferInsert, 'userId' | 'uploadedAt'>,
 ): Promise<StoredDocument> => {
   await claimFile(tx, document);
+  const purgeAfter = tx.holder.kycStatus === 'approved' ? null : after(tx.clock.now(), UNVERIFIED_KEEP_MS);
   return onlyRow(
     await tx.db
       .insert(documents)
-      .values({...document, userId: tx.holder.id, uploadedAt: tx.clock.now()})
+      .values({purgeAfter, ...document, userId: tx.holder.id, uploadedAt: tx.clock.now()})
       .returning(),
   );
 };

@@ -11,7 +11,7 @@ import {toCampusTime} from '../../time/campus';
 import {after, MINUTE} from '../../time/durations';
 import {recordView} from '../audit';
 import {findNewPortrait} from '../documents';
-import {selfieIdOf, type Case} from '../verification';
+import {describeFrame, framesAmong, selfieIdOf, type Case} from '../verification';
 import {describeCases, isClaimedByColleague} from './describeCases';
 import {describeHolder} from './holders';
 import {caseInReview, isInQueue} from './queue';
@@ -45,6 +45,7 @@ const showCase = async (tx: LockedHolder<Services>, reviewer: Caller, open: Case
     status,
     suspendReason,
     earlierRejection: await earlierRejectionOf(tx, open),
+    selfie: {frames: (await framesAmong(tx, open.evidence)).map(describeFrame), checksVersion: open.checksVersion},
     selfieId: (await selfieIdOf(tx, open)) ?? null,
     portraitId: (await findNewPortrait(tx, open.userId))?.id ?? null,
   };

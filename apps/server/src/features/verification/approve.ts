@@ -5,7 +5,7 @@ import {tryModel} from '../../platform/models';
 import type {Services} from '../../ports/services';
 import {setVerifiedName} from '../accounts';
 import {updateBadge} from '../badges';
-import {findNewPortrait, pictureOf, placePortrait, type StoredDocument} from '../documents';
+import {findNewPortrait, keepOwnPictures, pictureOf, placePortrait, type StoredDocument} from '../documents';
 import {membershipOf} from '../institutions';
 import {hashDocument} from './idNumbers';
 import {fullName} from './names';
@@ -56,6 +56,7 @@ export const recordApproval = async (
   const decidedBy = decided.reviewerId ? ('reviewer' as const) : ('auto' as const);
   const identity = {...fields, ...decided, userId, idHash: hashDocument(tx, fields), selfieId, decidedBy, decidedAt: clock.now()};
   await db.insert(identities).values(identity).onConflictDoUpdate({target: identities.userId, set: identity});
+  await keepOwnPictures(tx);
   await setVerifiedName(tx, fullName(fields));
   await updateBadge(tx, {verified: true, validUntil: (await membershipOf(tx, holder)).validUntil});
   if (portrait) await placePortrait(tx, portrait, matches ? 'accepted' : 'waiting');

@@ -8,9 +8,10 @@ import type {Services} from '../../ports/services';
 import {indexHolder, setKycStatus} from '../accounts';
 import {findDocument, KEEP_MS, keepDocumentsFor} from '../documents';
 import {notifyHolder} from '../notifications';
+import {requireRoomForMailbox} from './mailboxLimit';
 
 export type Case = typeof cases.$inferSelect;
-export type CaseChange = Pick<Case, 'state'> & Partial<Pick<Case, 'livenessScore' | 'findings' | 'holderReason' | 'reviewerNote'>>;
+export type CaseChange = Pick<Case, 'state'> & Partial<Pick<Case, 'livenessScore' | 'checksVersion' | 'findings' | 'holderReason' | 'reviewerNote'>>;
 
 const MESSAGE_OF_STATE: Partial<Record<Case['state'], MessageKey>> = {
   manual_review: 'kyc_review',
@@ -27,7 +28,7 @@ export const requireNoOpenCase = async ({db}: Pick<Services, 'db'>, userId: stri
   if (await db.$count(cases, and(eq(cases.userId, userId), isOpen))) throw new Refusal(409, 'case_open', 'A verification awaits its decision.');
 };
 
-/** The case's `look_straight` frame, while it is held. */
+/** The case's first accepted `look_straight` frame, while it is held. That is the face that was compared with the card. */
 export const selfieIdOf = async (services: Pick<Services, 'db'>, {evidence}: Case): Promise<string | undefined> =>
   (await findDocument(services, inArray(documents.id, evidence), eq(documents.prompt, 'look_straight')))?.id;
 
@@ -47,6 +48,7 @@ export const openCase = async (
   tx: LockedHolder,
   details: Omit<typeof cases.$inferInsert, 'userId' | 'institutionId' | 'submittedAt'>,
 ): Promise<Case> => {
+  await requireRoomForMailbox(tx);
   const opened = onlyRow(
     await tx.db
       .insert(cases)

@@ -1,14 +1,27 @@
 import {eq} from 'drizzle-orm';
-import {attempts, cardReadings, cardRefusals, cases, challenges, erasedIdentities, identities, verificationStarts} from '../../database/schema';
+import {
+  attempts,
+  cardReadings,
+  cardRefusals,
+  cases,
+  challenges,
+  challengeStarts,
+  erasedIdentities,
+  identities,
+  verificationStarts,
+  selfieFrames,
+} from '../../database/schema';
 import type {FeatureData} from '../../platform/featureData';
 import {DAY} from '../../time/durations';
 import {KEEP_MS} from '../documents';
+import {SHORT_FORM_EVERY_MS} from './challengeStarts';
 import {eraseVerification} from './erase';
 
 /** Scores and findings are left out: they would teach an impostor what was noticed. */
 const exportHolder: FeatureData['exportHolder'] = async ({db}, {id: userId}) => {
   const {documentType, country, idNumber, surname, givenNames, birthDate, idExpiry, decidedBy} = identities;
   const {state, submittedAt, fields, requestCause, requestNote, holderReason: reason, reviewerNote, decidedAt} = cases;
+  const {startedAt} = challengeStarts;
   const [identity] = await db
     .select({documentType, country, idNumber, surname, givenNames, birthDate, idExpiry, decidedBy, decidedAt: identities.decidedAt})
     .from(identities)
@@ -26,15 +39,17 @@ const exportHolder: FeatureData['exportHolder'] = async ({db}, {id: userId}) => 
       .from(cases)
       .where(eq(cases.userId, userId))
       .orderBy(cases.id),
+    selfiesStarted: await db.select({startedAt}).from(challengeStarts).where(eq(challengeStarts.userId, userId)).orderBy(startedAt),
     attempts: await db.select({madeAt: attempts.madeAt}).from(attempts).where(eq(attempts.userId, userId)).orderBy(attempts.madeAt),
   };
 };
 
 export const verificationData: FeatureData = {
-  tables: [identities, erasedIdentities, verificationStarts, cardReadings, cardRefusals, challenges, cases, attempts],
+  tables: [identities, erasedIdentities, verificationStarts, cardReadings, cardRefusals, challenges, challengeStarts, selfieFrames, cases, attempts],
   lifetimes: [
     [cardReadings.readAt, KEEP_MS.abandoned],
     [challenges.expiresAt, KEEP_MS.abandoned],
+    [challengeStarts.startedAt, SHORT_FORM_EVERY_MS],
     [attempts.madeAt, DAY],
   ],
   exportHolder,

@@ -8,7 +8,7 @@ export interface Facts {
   today: string;
   card?: {idExpiry?: string; ocrConfidence?: number};
   selfie?: Partial<Pick<SelfieJudgement, 'livenessScore' | 'face' | 'findings'>>;
-  /** What the pictures cannot tell, such as a duplicate ID number. Any of them needs a reviewer. */
+  /** What the pictures cannot tell, such as a duplicate ID number. Any of them needs a reviewer, and `person_requested` rules out a rejection. */
   doubts?: Finding[];
 }
 
@@ -26,12 +26,12 @@ const isUnder = (score: number | undefined, threshold: number): boolean => score
 
 const whereTrue = <Key extends string>(tests: Partial<Record<Key, boolean>>): Key[] => (Object.keys(tests) as Key[]).filter(key => tests[key]);
 
-/** A fact that is missing counts neither way, but nothing is approved without all of them. */
+/** A missing fact never rejects a case, but no case is approved without all the facts. */
 export const decide = ({today, card = {}, selfie = {}, doubts = []}: Facts): Decision => {
   const {livenessScore, face, findings = []} = selfie;
   const {idExpiry, ocrConfidence} = card;
   const expired = idExpiry !== undefined && isExpired(idExpiry, today);
-  const reasons = [
+  const found = [
     ...whereTrue<Finding>({id_expired: expired, card_unclear: isUnder(ocrConfidence, APPROVE_FROM.ocr)}),
     ...findings,
     ...whereTrue<Finding>({
@@ -41,13 +41,14 @@ export const decide = ({today, card = {}, selfie = {}, doubts = []}: Facts): Dec
     }),
     ...doubts,
   ];
+  const reasons = [...new Set(found)];
 
   const [rejection] = whereTrue<HolderReason>({
     id_expired: expired,
     card_unclear: isUnder(ocrConfidence, REJECT_UNDER),
     selfie_failed: isUnder(livenessScore, REJECT_UNDER),
   });
-  if (rejection) return {decision: 'rejected', reasons, holderReason: rejection};
+  if (rejection && !doubts.includes('person_requested')) return {decision: 'rejected', reasons, holderReason: rejection};
   const proven = [idExpiry, ocrConfidence, livenessScore, face].every(fact => fact !== undefined) && reasons.length === 0;
   return proven ? {decision: 'approved', reasons} : {decision: 'manual_review', reasons, holderReason: 'needs_person'};
 };

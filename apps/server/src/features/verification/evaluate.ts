@@ -8,7 +8,7 @@ import {decide, type Decision} from './decision';
 export const CASE_PICTURES = ['front', 'back', ...PROMPTS] as const;
 export type CasePicture = (typeof CASE_PICTURES)[number];
 
-export interface Evaluation extends Partial<Omit<SelfieJudgement, 'findings'>> {
+export interface Evaluation extends Partial<Omit<SelfieJudgement, 'findings' | 'doubts' | 'version'>> {
   card?: CardFields;
   ocrConfidence?: number;
   decision?: Decision['decision'];
@@ -26,7 +26,7 @@ const recordErrorIn =
     errors[source] = error instanceof Error ? error.message : String(error);
   };
 
-/** A frame that is not in the folder is no missed prompt, so the score needs all four. */
+/** A frame that is absent from the folder does not count as a missed prompt. So there is a score only when all four are there. */
 const judgeFrames = async ({faces}: Models, pictures: Partial<Record<Prompt, Buffer>>, cardFront?: Buffer): Promise<Partial<SelfieJudgement>> => {
   const given = Object.keys(pictures) as Prompt[];
   const frames = PROMPTS.flatMap(prompt => (pictures[prompt] ? {prompt, picture: pictures[prompt], accepted: true} : []));

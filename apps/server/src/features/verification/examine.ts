@@ -1,4 +1,4 @@
-/** Decides submitted cases, off the request. A case stays `pending` until its decision commits, so a crash loses none. */
+/** Decides submitted cases, after the request has been answered. A case stays `pending` until its decision commits, so a crash loses none. */
 import {and, eq, inArray, isNull, lte, or} from 'drizzle-orm';
 import {cases, documents} from '../../database/schema';
 import {readPicture} from '../../pictures/storage';
@@ -17,8 +17,9 @@ import {decide} from './decision';
 import {lockIdNumber, lookUpIdNumbers} from './idNumbers';
 import {matchesCard} from './names';
 import {askForRetake} from './retention';
+import {framesAmong, markDoubts, type StoredFrame} from './sitting';
 
-/** It only spares repeated work: were two processes to examine one case, the first to commit would decide it. */
+/** The lease only saves repeated work. If two processes examine one case, the first to commit decides it. */
 export const LEASE_MS = 20 * SECOND;
 
 interface Pictures {
@@ -46,32 +47,34 @@ const lease = async ({db, clock}: Services, caseId?: number): Promise<Case | und
   return leased;
 };
 
-/** Undefined when one of them is gone. */
-const readEvidence = async (services: Services, {evidence}: Case): Promise<Pictures | undefined> => {
-  const held = await services.db.select().from(documents).where(inArray(documents.id, evidence));
+/** Returns undefined when one of the pictures is gone. */
+const readEvidence = async (services: Services, {evidence}: Case, stored: StoredFrame[]): Promise<Pictures | undefined> => {
+  const held = await services.db.select().from(documents).where(inArray(documents.id, evidence)).orderBy(documents.position);
   const pictures: Pictures = {frames: []};
-  for (const {kind, prompt, storageKey} of held) {
+  for (const {id, kind, storageKey} of held) {
     const picture = await readPicture(services, storageKey);
     if (!picture) return undefined;
-    if (prompt) pictures.frames.push({prompt, picture, accepted: true});
+    const frame = stored.find(({documentId}) => documentId === id);
+    if (frame)
+      pictures.frames.push({prompt: frame.prompt, picture, accepted: frame.result === 'done', measurements: frame.measurements ?? undefined});
     if (kind === 'cnie_front') pictures.cardFront = picture;
   }
   return held.length === evidence.length ? pictures : undefined;
 };
 
 /** A holder who verifies again must also have the face that was verified before, while that is held. */
-const judge = async (services: Services, submitted: Case): Promise<SelfieJudgement | 'pictures_lost'> => {
-  const pictures = await readEvidence(services, submitted);
+const judge = async (services: Services, submitted: Case, frames: StoredFrame[]): Promise<SelfieJudgement | 'pictures_lost'> => {
+  const pictures = await readEvidence(services, submitted, frames);
   if (!pictures) return 'pictures_lost';
   const judgement = await services.faces.judgeSelfie(pictures);
-  const picture = pictures.frames.find(({prompt}) => prompt === 'look_straight')?.picture;
+  const picture = pictures.frames.find(({prompt, accepted}) => accepted && prompt === 'look_straight')?.picture;
   const reference = await pictureOf(services, (await verifiedFaceOf(services, submitted.userId)).referenceId);
   if (judgement.face !== 'match' || !picture || !reference) return judgement;
   const check = await services.faces.checkPortrait({picture, reference});
   return {...judgement, face: (!check.problem && check.match) || 'unsure'};
 };
 
-const settle = async (services: Services, submitted: Case, selfie?: SelfieJudgement): Promise<void> => {
+const settle = async (services: Services, submitted: Case, frames: StoredFrame[], selfie?: SelfieJudgement): Promise<void> => {
   const {id, userId, card, fields, idHash} = submitted;
   if (!card || !fields || !idHash) throw new Error('A pending case has no card.');
 
@@ -80,6 +83,7 @@ const settle = async (services: Services, submitted: Case, selfie?: SelfieJudgem
     if ((await tx.db.$count(cases, and(eq(cases.id, id), isPending))) === 0) return;
     await lockIdNumber(tx, idHash);
     const doubts = (await lookUpIdNumbers(tx, holder.institutionId, [idHash]))(userId, idHash);
+    doubts.push(...submitted.findings);
     if (!matchesCard(fields, card)) doubts.push('name_changed');
     if (!(await membershipOf(tx, holder)).confirmed) doubts.push('membership_unconfirmed');
     if (!selfie) doubts.push('model_failed');
@@ -87,19 +91,21 @@ const settle = async (services: Services, submitted: Case, selfie?: SelfieJudgem
     const ocrConfidence = card.confidence;
     const {decision, reasons, holderReason} = decide({today: campusDate(tx.clock.now()), card: {...card.fields, ocrConfidence}, selfie, doubts});
     const livenessScore = selfie?.livenessScore ?? null;
-    await moveCase(tx, id, {state: decision, findings: reasons, holderReason, livenessScore});
+    await moveCase(tx, id, {state: decision, findings: reasons, holderReason, livenessScore, checksVersion: selfie?.version});
+    await markDoubts(tx, frames, selfie?.doubts ?? []);
     if (decision === 'approved') await approve({fields, ocrConfidence, livenessScore, reviewerId: null});
     if (!selfie) await refundAttempt(tx, id);
   });
 };
 
-/** Decides this case or, without one, the oldest that no process is examining. False when there was none. */
+/** Decides the given case, or else the oldest one that no process is examining. Returns false when there was none. */
 export const examineCase = async (services: Services, caseId?: number): Promise<boolean> => {
   const submitted = await lease(services, caseId);
   if (!submitted) return false;
-  const selfie = await tryModel(services, judge(services, submitted));
+  const frames = await framesAmong(services, submitted.evidence);
+  const selfie = await tryModel(services, judge(services, submitted, frames));
   await (selfie === 'pictures_lost'
     ? withHolder(services, submitted.userId, tx => askForRetake(tx, submitted.id))
-    : settle(services, submitted, selfie));
+    : settle(services, submitted, frames, selfie));
   return true;
 };

@@ -10,3 +10,4 @@ export {hashDocument, hashIdNumber, lockIdNumber, lookUpIdNumbers, requireSameId
 export {fullName} from './names';
 export {dropAllEvidence, purgeEvidence} from './retention';
 export {verificationRoutes} from './routes';
+export {describeFrame, framesAmong} from './sitting';

@@ -12,7 +12,7 @@ import {matchesCard} from './names';
 import {progressOf, type Progress} from './progress';
 
 type PersonRequest = Received<typeof verificationApi.askForPerson>['body'];
-type CaseDetails = Partial<Pick<Case, 'card' | 'fields' | 'idHash' | 'evidence' | 'livenessScore' | 'findings'>>;
+type CaseDetails = Partial<Pick<Case, 'card' | 'fields' | 'idHash' | 'evidence' | 'livenessScore' | 'checksVersion' | 'findings'>>;
 
 /** What the reviewer is told of the card: its refusal, its reading with the holder's spelling, or the submission that was just rejected. */
 const detailsOf = (services: Services, {last, reading, refusal}: Progress, typedNames?: Names): CaseDetails => {
@@ -26,8 +26,8 @@ const detailsOf = (services: Services, {last, reading, refusal}: Progress, typed
     return {card, fields, idHash, evidence: [frontId, backId], findings: matchesCard(fields, card) ? [] : ['name_changed']};
   }
   if (last?.state !== 'rejected' || last.holderReason === 'retake_needed') return {};
-  const {card, fields, idHash, evidence, livenessScore, findings} = last;
-  return {card, fields: fields && {...fields, ...typedNames}, idHash, evidence, livenessScore, findings};
+  const {card, fields, idHash, evidence, livenessScore, checksVersion, findings} = last;
+  return {card, fields: fields && {...fields, ...typedNames}, idHash, evidence, livenessScore, checksVersion, findings};
 };
 
 /** The card photos and the frames that the holder has sent since the last case. */

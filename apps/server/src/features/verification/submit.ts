@@ -9,19 +9,21 @@ import {requireAttempt} from './attempts';
 import {currentReading, restsOn, type StoredReading} from './card';
 import {openCase, requireNoOpenCase, type Case} from './cases';
 import {challengeOver, liveChallenge} from './challenge';
+import {findingsOf} from './challengeRules';
+import {findingsOfStart} from './challengeStarts';
 import {lockIdNumber} from './idNumbers';
 
 type Submission = Received<typeof verificationApi.submit>['body'];
 
-/** With other names, or a card that was read since, it is a second use of the challenge. */
+/** A submission with other names, or with a card that was read since, is no retry. It is a second use of the challenge. */
 const isRetryOf = (earlier: Case, {surname, givenNames}: Omit<Submission, 'challengeId'>, reading?: StoredReading): boolean =>
   earlier.fields?.surname === surname && earlier.fields.givenNames === givenNames && (!reading || restsOn(earlier, reading));
 
-/** Stores a case and spends an attempt, and returns the case's id. A retry returns the same id and spends nothing. */
-export const submit = (services: Services, userId: string, {challengeId, forReviewer: _, ...names}: Submission): Promise<number> =>
+/** Stores a case and returns its id. It uses an attempt, unless it is a retry or is meant for a reviewer. */
+export const submit = (services: Services, userId: string, {challengeId, forReviewer, ...names}: Submission): Promise<number> =>
   withHolder(services, userId, async tx => {
     await requireConsent(tx, userId);
-    const {prompts, frames} = await liveChallenge(tx, userId, challengeId);
+    const {prompts, steps} = await liveChallenge(tx, userId, challengeId);
     const [earlier] = await tx.db
       .select()
       .from(cases)
@@ -36,9 +38,11 @@ export const submit = (services: Services, userId: string, {challengeId, forRevi
 
     const {card, idHash, frontId, backId} = reading;
     await lockIdNumber(tx, idHash);
-    await requireAttempt(tx, userId, idHash);
-    const evidence = [frontId, backId, ...Object.values(frames)];
-    const {id} = await openCase(tx, {state: 'pending', challengeId, card, fields: {...card.fields, ...names}, idHash, evidence});
-    await tx.db.insert(attempts).values({caseId: id, userId, idHash, madeAt: tx.clock.now()});
+    if (!forReviewer) await requireAttempt(tx, userId, idHash);
+    const evidence = [frontId, backId, ...steps.flatMap(({documentId}) => documentId ?? [])];
+    const findings = [...findingsOf(steps), ...(await findingsOfStart(tx, challengeId, idHash))];
+    if (forReviewer) findings.push('person_requested');
+    const {id} = await openCase(tx, {state: 'pending', challengeId, card, fields: {...card.fields, ...names}, idHash, evidence, findings});
+    if (!forReviewer) await tx.db.insert(attempts).values({caseId: id, userId, idHash, madeAt: tx.clock.now()});
     return id;
   });

@@ -14,5 +14,5 @@ export const findUnsentSelfie = async ({db, clock, holder}: LockedHolder): Promi
   const [last] = await db.select().from(challenges).where(eq(challenges.userId, holder.id)).orderBy(desc(challenges.expiresAt)).limit(1);
   if (!last || last.prompts.length > 0) return undefined;
   if (await db.$count(cases, and(eq(cases.userId, holder.id), eq(cases.challengeId, last.id)))) return undefined;
-  return {challengeId: last.id, incomplete: Object.keys(last.frames).length < 4, expired: last.expiresAt <= clock.now()};
+  return {challengeId: last.id, incomplete: last.steps.some(({missed}) => missed), expired: last.expiresAt <= clock.now()};
 };
