@@ -1,7 +1,9 @@
 /** Calls every route as each kind of outsider, aimed at the things of one holder of DEMO. */
 import {eq} from 'drizzle-orm';
 import {afterAll, beforeAll, describe, expect, test} from 'vitest';
-import {documents} from '../src/database/schema';
+import {badges, documents} from '../src/database/schema';
+import {addUser} from '../src/features/admin';
+import {COMMAND_LINE} from '../src/platform/actor';
 import {drawPortrait} from '../src/specimens/drawnPortrait';
 import type {HttpClient} from './support/client';
 import {submitVerification} from './support/history';
@@ -18,6 +20,8 @@ const PUBLIC: Access = [OWN, OWN, OWN, OWN, OWN];
 const ANY_USER: Access = [401, OWN, OWN, 403, OWN];
 const HOLDERS: Access = [401, OWN, 403, 403, 403];
 const REVIEWERS: Access = [401, 403, 403, 403, OWN];
+const GUARDS: Access = [401, 403, OWN, 403, 403];
+const THEIR_GUARD: Access = [401, 403, 404, 403, 403];
 const THE_OWNER: Access = [401, 404, 403, 403, 403];
 const THEIR_REVIEWER: Access = [401, 403, 403, 403, 404];
 const THE_OWNER_OR_THEIR_REVIEWER: Access = [401, 404, 403, 403, 404];
@@ -37,6 +41,7 @@ const reason = () => ({reason: 'No reason'});
 const ROUTES: Record<string, Row> = {
   'GET /health': {access: PUBLIC},
   'POST /stand-in': {access: PUBLIC, body: () => ({})},
+  'POST /stand-in/gates': {access: PUBLIC},
   'GET /institutions': {access: PUBLIC},
   'POST /auth/register': {access: PUBLIC},
   'POST /auth/signin': {access: PUBLIC},
@@ -54,7 +59,15 @@ const ROUTES: Record<string, Row> = {
   'GET /badge': {access: HOLDERS},
   'GET /badge/windows': {access: HOLDERS},
   'POST /scan': {access: [401, 403, OWN, OWN, 403], body: () => ({code: 'hello'})},
-  'GET /scans': {access: [401, 403, OWN, 403, 403]},
+  'GET /scans': {access: GUARDS},
+  'POST /scans/unanswered': {access: GUARDS, body: () => ({scans: []})},
+  'GET /posts': {access: GUARDS},
+  'GET /scans/gates': {access: GUARDS, query: () => '?zone=Library'},
+  'POST /lookups': {access: GUARDS, body: () => ({query: '123'})},
+  'POST /lookups/{id}/admit': {access: THEIR_GUARD, id: 'lookup'},
+  'POST /scans/reports': {access: THEIR_GUARD, body: () => ({scanId: owned.lookup})},
+  'GET /review/reports': {access: REVIEWERS},
+  'POST /review/reports/{id}/close': {access: THEIR_REVIEWER, id: 'report'},
 
   'GET /documents': {access: HOLDERS},
   'POST /documents': {access: THE_OWNER, form: () => ({kind: 'diploma_page', replaces: owned.diploma})},
@@ -109,6 +122,17 @@ let photo: Buffer;
 let ownerDataBefore: object;
 const ownerData = async () => ({...(await owner.get('/me/export')).body, unsentMail: []});
 
+/** A guard who is none of the outsiders looks the owner up, and reports the face. */
+const reportOwner = async (reviewer: HttpClient) => {
+  await server.services.db.update(badges).set({issuedAt: new Date()}).where(eq(badges.id, owned.badge));
+  await addUser(server.services, COMMAND_LINE, {email: 'guard@demo.test', institution: 'DEMO', role: 'operator'});
+  const guard = await server.signIn('guard@demo.test');
+  owned.lookup = (await guard.post('/lookups', {query: owned.email})).body.id;
+  await guard.post(`/lookups/${owned.lookup}/admit`);
+  await guard.post('/scans/reports', {scanId: owned.lookup});
+  owned.report = (await reviewer.get('/review/reports')).body.items[0].id;
+};
+
 /** The owner has one of everything: an open case, a waiting portrait, a diploma page, an appointment and a suspension. */
 beforeAll(async () => {
   [server, photo] = await Promise.all([startTestServer(), drawPortrait(5)]);
@@ -133,10 +157,12 @@ beforeAll(async () => {
     notification: (await owner.get('/notifications')).body.items[0].id,
   });
   await server.services.db.update(documents).set({portraitState: 'waiting'}).where(eq(documents.id, owned.portrait));
+  await reportOwner(reviewer);
   ownerDataBefore = await ownerData();
 });
 afterAll(() => server.close());
 
+let gate: Promise<HttpClient> | undefined;
 const ARRIVE: Record<(typeof OUTSIDERS)[number], () => Promise<HttpClient>> = {
   nobody: async () => server.nobody,
   'another holder': async () => {
@@ -145,7 +171,7 @@ const ARRIVE: Record<(typeof OUTSIDERS)[number], () => Promise<HttpClient>> = {
     return holder;
   },
   'an operator': () => server.signIn('operator@demo.test'),
-  'a gate': () => server.gate(),
+  'a gate': () => (gate ??= server.gate()),
   "another institution's reviewer": () => server.signIn('reviewer@other.test'),
 };
 
@@ -173,6 +199,6 @@ describe.each(OUTSIDERS)('%s', outsider => {
 test("none of it changed anything of the owner's, which their own reviewer can reach", async () => {
   expect(await ownerData()).toEqual(ownerDataBefore);
   const reviewer = await server.signIn('reviewer@demo.test');
-  for (const list of ['/review/cases', '/review/portraits', '/review/holders?q=owner', '/appointments', '/review/audit'])
+  for (const list of ['/review/cases', '/review/reports', '/review/portraits', '/review/holders?q=owner', '/appointments', '/review/audit'])
     expect((await reviewer.get(list)).bytes.toString()).toContain(owned.email);
 });

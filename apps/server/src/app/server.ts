@@ -23,6 +23,7 @@ import {FEATURE_ROUTES} from './routes';
 import {addSecurityHeaders} from './securityHeaders';
 import {startSelfCheck} from './selfCheck';
 import {obeyStandInControls} from './standIn';
+import {standInGateRoutes} from './standInGates';
 import {claimDatabase, openDatabase} from './storage';
 import {serveWebApp} from './webApp';
 
@@ -60,6 +61,7 @@ export const startServer = async (mode: Mode, settings: Settings, replaced: Part
   addMetrics(app, services, selfCheck);
   addHealthCheck(app, router, services, selfCheck);
   for (const routes of FEATURE_ROUTES) routes(router, services);
+  if (mode === 'stand-in') standInGateRoutes(router, services);
   if (mode === 'demo') await serveDemoPage(app, router, services);
   await serveWebApp(app, settings.BADGE_WEB_DIR);
 

@@ -13,7 +13,7 @@ gateCommand
   .description('add a gate, and print its key, once, as the last line')
   .addOption(institutionOption().makeOptionMandatory())
   .requiredOption('--name <name>', 'what guards see in a re-entry warning, such as "North 1"', parseText)
-  .option('--zone <zone>', 'the gates of a zone admit a badge once in 2 minutes (default: the whole institution)', parseText)
+  .option('--zone <zone>', 'the zone whose rule the gate follows; a new name makes an open zone (default: the whole institution)', parseText)
   .action((gate: GateRequest) =>
     administer(async admin => {
       const key = await addGate(admin, COMMAND_LINE, gate);

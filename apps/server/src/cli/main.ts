@@ -12,6 +12,7 @@ const COMMANDS: Record<string, [summary: string, load: () => Promise<Command>]> 
   institution: ['add, change and list institutions', async () => (await import('./institution')).institutionCommand],
   user: ['add operators and reviewers; disable, unlock and list accounts', async () => (await import('./user')).userCommand],
   roster: ["import and list an institution's members", async () => (await import('./roster')).rosterCommand],
+  zone: ['set, remove and list zones, with their rules of entry', async () => (await import('./zone')).zoneCommand],
   gate: ['add, revoke and list gates', async () => (await import('./gate')).gateCommand],
   backup: ['write the database and the pictures to one file', async () => (await import('./backup')).backupCommand],
   restore: ['fill an empty database from a backup', async () => (await import('./backup')).restoreCommand],

@@ -52,11 +52,11 @@ test('a file that no document claimed is swept after an hour', async () => {
 
 test('receipts, codes, locks and counters go after a day, and live sessions stay', async () => {
   const {holder} = await holderWithHistory(server);
-  const {scanReceipts, emailCodes, signInLocks, admissions, rateCounters} = schema;
+  const {scanReceipts, emailCodes, signInLocks, rateCounters} = schema;
   await pass(10 * MINUTE);
-  expect(await countsOf(scanReceipts, emailCodes, signInLocks, admissions, rateCounters)).not.toContain(0);
+  expect(await countsOf(scanReceipts, emailCodes, signInLocks, rateCounters)).not.toContain(0);
   await pass(DAY);
-  expect(await countsOf(scanReceipts, emailCodes, signInLocks, admissions, rateCounters)).toEqual([0, 0, 0, 0, 0]);
+  expect(await countsOf(scanReceipts, emailCodes, signInLocks, rateCounters)).toEqual([0, 0, 0, 0]);
   expect((await holder.get('/me')).status).toBe(200);
 });
 

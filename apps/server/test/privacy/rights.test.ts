@@ -25,14 +25,15 @@ const EXPORTED_AS = {
   attempts: 'attempts',
   badges: 'badge',
   scan_events: 'scans',
+  scan_reports: 'scanReports',
   appointments: 'appointments',
   notifications: 'notifications',
   outbox: 'unsentMail',
   audit_log: 'reviewerActions',
   documents: 'documents',
 };
-const DERIVED = ['case_claims', 'search_terms', 'admissions', 'scan_receipts', 'challenges', 'rate_counters', 'erased_identities'];
-const IMPERSONAL = ['endings', 'institutions', 'gates', 'keys', 'settings', 'loose_files', 'deleted_sessions'];
+const DERIVED = ['case_claims', 'search_terms', 'lookups', 'scan_receipts', 'challenges', 'rate_counters', 'erased_identities'];
+const IMPERSONAL = ['endings', 'institutions', 'zones', 'gates', 'keys', 'settings', 'loose_files', 'deleted_sessions'];
 const TABLES = Object.values(schema).filter(table => is(table, PgTable));
 
 let server: TestServer;
@@ -131,7 +132,7 @@ describe('deleting the account', () => {
     const {db} = server.services;
     const kept = () => Promise.all([schema.scanEvents, schema.auditLog, schema.erasedIdentities].map(table => db.$count(table)));
     const [scans, auditEntries, hashes] = await kept();
-    expect(await tablesHolding(...traces)).toEqual(expect.arrayContaining(['email_codes', 'admissions', 'scan_events', 'audit_log', 'search_terms']));
+    expect(await tablesHolding(...traces)).toEqual(expect.arrayContaining(['email_codes', 'scan_events', 'audit_log', 'search_terms']));
 
     expect((await holder.delete('/me')).status).toBe(204);
     expect(held.filter(({storageKey}) => server.files.has(storageKey))).toEqual([]);

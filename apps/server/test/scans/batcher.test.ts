@@ -1,3 +1,4 @@
+import {setTimeout as sleep} from 'node:timers/promises';
 import {expect, test} from 'vitest';
 import {createBatcher} from '../../src/features/scans/batcher';
 
@@ -7,6 +8,9 @@ const recordingBatcher = (options = {}) => {
     lanes: 2,
     batchSize: 3,
     queueSize: 100,
+    workMs: 1000,
+    timeoutMs: 1000,
+    runsAgainAfter: () => false,
     keysOf: item => [item[0]],
     run: async items => {
       batches.push(items);
@@ -37,4 +41,16 @@ test('past the queue’s bound an item is refused with a 503 and a time to wait'
   const [first, second, third] = await Promise.allSettled(['a', 'b', 'c'].map(submit));
   expect([first.status, second.status]).toEqual(['fulfilled', 'fulfilled']);
   expect(third).toMatchObject({reason: {status: 503, code: 'busy', retryAfter: 1}});
+});
+
+test('an item that waits too long is refused with a 503, and is never run', async () => {
+  const ran: string[] = [];
+  let release = () => undefined as void;
+  const stalled = new Promise<void>(resolve => (release = resolve));
+  const run = async (items: string[]) => (ran.push(...items), await stalled, items);
+  const {submit} = recordingBatcher({lanes: 1, batchSize: 1, workMs: 300, timeoutMs: 400, run});
+  expect(await Promise.allSettled(['a', 'b'].map(submit))).toMatchObject([{reason: {status: 503}}, {reason: {status: 503}}]);
+  release();
+  await sleep(1);
+  expect(ran).toEqual(['a']);
 });

@@ -20,7 +20,7 @@ const issued = fc
 /** Whatever id the text names is taken to be an active badge, so that only the signature and the window can refuse it. */
 const resultOf = ({key, keyVersion}, text: string, nowMs: number) =>
   judgeCode(
-    key,
+    [key],
     parseBadgeCode(text),
     {keyVersion, status: 'active', validUntil: '2999-01-01', institutionActive: true},
     {nowMs, today: '2027-01-06'},

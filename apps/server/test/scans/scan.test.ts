@@ -2,7 +2,7 @@ import {randomUUID} from 'node:crypto';
 import {eq} from 'drizzle-orm';
 import {afterAll, beforeAll, describe, expect, test} from 'vitest';
 import {badges, institutions, scanEvents, scanReceipts} from '../../src/database/schema';
-import {revokeGate} from '../../src/features/admin/gates';
+import {revokeGate, setDisabled} from '../../src/features/admin';
 import {COMMAND_LINE} from '../../src/platform/actor';
 import {DAY, HOUR, MINUTE, SECOND} from '../../src/time/durations';
 import type {HttpClient} from '../support/client';
@@ -88,6 +88,15 @@ describe('the verdict', () => {
     const verdict = await scan(operator, code);
     expect(verdict).toMatchObject({result: 'suspended', admit: false, detail, holder: {name: 'AMINE TESTI', status: detail}});
     expect(JSON.stringify(verdict)).not.toContain('unpaid');
+  });
+
+  test('on the code of a disabled account names the holder and says that the badge is inactive', async () => {
+    const holder = await server.activeHolder();
+    const code = await holder.code();
+    await setDisabled(server.services, COMMAND_LINE, holder.email, true);
+    expect(await scan(operator, code)).toMatchObject({result: 'suspended', admit: false, detail: 'inactive', holder: {name: 'AMINE TESTI'}});
+    await setDisabled(server.services, COMMAND_LINE, holder.email, false);
+    expect((await scan(operator, code)).result).toBe('bad_signature');
   });
 
   test('is still valid on the last day', async () => {

@@ -1,9 +1,27 @@
 /** The tables that a scan writes to have no foreign keys: each would lock and rewrite its parent row on every scan. */
-import {BLOCKED_STANDINGS, SCAN_RESULTS} from '@badge/contract';
+import {BLOCKED_STANDINGS, DENIALS, SCAN_RESULTS, VERDICT_KINDS} from '@badge/contract';
 import {sql} from 'drizzle-orm';
-import {bigint, boolean, index, pgTable, primaryKey, text, uniqueIndex, uuid} from 'drizzle-orm/pg-core';
+import {bigint, boolean, index, integer, pgTable, primaryKey, text, uniqueIndex, uuid} from 'drizzle-orm/pg-core';
+import {ownerId, users} from './accounts';
 import {instant, randomId} from './columns';
 import {institutions} from './institutions';
+
+/** A place with its rule of entry. */
+export const zones = pgTable(
+  'zones',
+  {
+    institutionId: uuid()
+      .notNull()
+      .references(() => institutions.id),
+    /** The name in lower case, by which gates and posts refer to the zone. */
+    key: text().notNull(),
+    name: text().notNull(),
+    /** The roles, units and groups that may enter. An empty list admits everyone. */
+    allow: text().array().notNull().default([]),
+    perDay: integer(),
+  },
+  table => [primaryKey({columns: [table.institutionId, table.key]})],
+);
 
 export const gates = pgTable(
   'gates',
@@ -13,7 +31,7 @@ export const gates = pgTable(
       .notNull()
       .references(() => institutions.id),
     name: text().notNull(),
-    /** Empty for the whole institution. */
+    /** The zone's key, or empty for the whole institution. */
     zone: text().notNull().default(''),
     keyHash: text().notNull().unique(),
     createdAt: instant().notNull(),
@@ -39,6 +57,16 @@ export const scanEvents = pgTable(
     result: text({enum: SCAN_RESULTS}).notNull(),
     detail: text({enum: BLOCKED_STANDINGS}),
     admitted: boolean().notNull(),
+    /** Null for a scan from before the entry history began. */
+    institutionId: uuid(),
+    /** The name of the gate's zone, or of the guard's post. */
+    zone: text(),
+    denied: text({enum: DENIALS}),
+    /** The guard looked the holder up, and scanned no code. */
+    manual: boolean().notNull().default(false),
+    /** These two are kept for a guard's scan only. */
+    scanId: uuid(),
+    shown: text({enum: VERDICT_KINDS}),
   },
   table => [
     index()
@@ -50,11 +78,6 @@ export const scanEvents = pgTable(
   ],
 );
 
-/** When a zone's gates last admitted a badge. Two gates that race for one row cannot both win. */
-export const admissions = pgTable('admissions', {badgeId: text().notNull(), zone: text().notNull(), admittedAt: instant().notNull()}, table => [
-  primaryKey({columns: [table.badgeId, table.zone]}),
-]);
-
 /** The first answer to each `scanId`, for a retry. Kept for a day, apart from the events, so that its index stays small. */
 export const scanReceipts = pgTable('scan_receipts', {
   scanId: uuid().primaryKey(),
@@ -64,3 +87,27 @@ export const scanReceipts = pgTable('scan_receipts', {
   admitted: boolean().notNull(),
   outcome: text().notNull(),
 });
+
+/** A holder whom a guard has found, and may now admit. */
+export const lookups = pgTable(
+  'lookups',
+  {id: randomId(), userId: ownerId(), operatorId: uuid().notNull(), zone: text(), createdAt: instant().notNull()},
+  table => [index().on(table.userId)],
+);
+
+/** A guard saw another face than the portrait's. */
+export const scanReports = pgTable(
+  'scan_reports',
+  {
+    id: randomId(),
+    eventId: bigint({mode: 'number'}).notNull().unique(),
+    userId: ownerId(),
+    operatorId: uuid()
+      .notNull()
+      .references(() => users.id, {onDelete: 'cascade'}),
+    place: text(),
+    scannedAt: instant().notNull(),
+    closedAt: instant(),
+  },
+  table => [index().on(table.userId)],
+);

@@ -1,7 +1,9 @@
-import {eq} from 'drizzle-orm';
-import {gates, institutions} from '../../database/schema';
+import {and, eq, sql} from 'drizzle-orm';
+import {gates, institutions, zones} from '../../database/schema';
 import type {Actor} from '../../platform/actor';
+import {inTransaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
+import {recordAudit} from '../audit';
 import {endGateKey, findInstitution, insertGate} from '../institutions';
 import {inScope} from './scope';
 
@@ -15,18 +17,27 @@ export interface GateRequest {
 export type ListedGate = Pick<typeof gates.$inferSelect, 'name' | 'zone' | 'createdAt' | 'revokedAt'> & {institution: string};
 
 /** Returns the gate's key, which is stored only as a hash. */
-export const addGate = async (services: Writer, actor: Actor, {institution, name, zone}: GateRequest): Promise<string> =>
-  insertGate(services, {institutionId: (await findInstitution(services, actor, institution)).id, name, zone});
+export const addGate = (services: Writer, actor: Actor, {institution, name, zone}: GateRequest): Promise<string> =>
+  inTransaction(services, async tx => {
+    const {id: institutionId} = await findInstitution(tx, actor, institution);
+    await recordAudit(tx, actor, {institutionId, action: 'gate_added', reason: name});
+    return insertGate(tx, {institutionId, name, zone});
+  });
 
-export const revokeGate = async (services: Writer, actor: Actor, {institution, name}: GateRequest): Promise<void> =>
-  endGateKey(services, (await findInstitution(services, actor, institution)).id, name);
+export const revokeGate = (services: Writer, actor: Actor, {institution, name}: GateRequest): Promise<void> =>
+  inTransaction(services, async tx => {
+    const {id: institutionId} = await findInstitution(tx, actor, institution);
+    await recordAudit(tx, actor, {institutionId, action: 'gate_revoked', reason: name});
+    await endGateKey(tx, institutionId, name);
+  });
 
 export const listGates = async (services: Writer, actor: Actor, institution?: string): Promise<ListedGate[]> => {
   const {name, zone, createdAt, revokedAt} = gates;
   return services.db
-    .select({institution: institutions.code, name, zone, createdAt, revokedAt})
+    .select({institution: institutions.code, name, zone: sql<string>`coalesce(${zones.name}, ${zone})`, createdAt, revokedAt})
     .from(gates)
     .innerJoin(institutions, eq(institutions.id, gates.institutionId))
+    .leftJoin(zones, and(eq(zones.institutionId, gates.institutionId), eq(zones.key, zone)))
     .where(await inScope(services, actor, gates.institutionId, institution))
     .orderBy(institutions.code, name, createdAt);
 };

@@ -1,5 +1,5 @@
 import {isNotNull} from 'drizzle-orm';
-import {gates, institutions, rosterEntries, rosterPhotos} from '../../database/schema';
+import {gates, institutions, rosterEntries, rosterPhotos, zones} from '../../database/schema';
 import {thumbnailUri} from '../../pictures/dataUri';
 import type {FeatureData} from '../../platform/featureData';
 import {isLineOf} from './roster';
@@ -8,7 +8,7 @@ import {eraseRosterPhoto, findRosterPhoto} from './rosterPhotos';
 const {role, number, surname, givenNames, unit, groups, validUntil, idHash} = rosterEntries;
 
 export const institutionsData: FeatureData = {
-  tables: [institutions, rosterEntries, rosterPhotos, gates],
+  tables: [institutions, zones, rosterEntries, rosterPhotos, gates],
   exportHolder: async (services, holder) => ({
     roster: await services.db
       .select({role, number, surname, givenNames, unit, groups, validUntil, hasIdNumber: isNotNull(idHash)})

@@ -2,14 +2,18 @@ import {and, eq, isNull} from 'drizzle-orm';
 import {hashToken, newToken} from '../../crypto/tokens';
 import {gates} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
+import type {Transaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
+import {saveZone, zoneKey} from './zones';
 
-/** Returns the gate's key, which is stored only as a hash. */
-export const insertGate = async ({db, clock}: Writer, gate: {institutionId: string; name: string; zone?: string}): Promise<string> => {
+/** Returns the gate's key, which is stored only as a hash. A zone that does not exist yet is made, open to everyone. */
+export const insertGate = async (tx: Transaction, gate: {institutionId: string; name: string; zone?: string}): Promise<string> => {
+  const {db, clock} = tx;
+  if (gate.zone) await saveZone(tx, gate.institutionId, {name: gate.zone});
   const key = newToken('gate');
   const added = await db
     .insert(gates)
-    .values({...gate, zone: gate.zone?.toLowerCase(), keyHash: hashToken(key), createdAt: clock.now()})
+    .values({...gate, zone: gate.zone && zoneKey(gate.zone), keyHash: hashToken(key), createdAt: clock.now()})
     .onConflictDoNothing()
     .returning();
   if (added.length === 0)

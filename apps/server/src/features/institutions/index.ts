@@ -13,3 +13,4 @@ export {lookUpMembers, membershipOf} from './membership';
 export {isLineOf, isOnRoster, replaceRosterLines, type RosterLine} from './roster';
 export {MAX_ROSTER_BYTES, readRoster, type Roster} from './rosterFile/readRoster';
 export {institutionRoutes} from './routes';
+export {deleteZone, findZone, saveZone, selectZones, zoneKey, type ListedZone, type Zone, type ZoneChanges} from './zones';

@@ -4,22 +4,34 @@ import {isSignedBy, standingOf, type StandingFacts} from '../badges';
 
 export type Judgement = Pick<Verdict, 'result' | 'detail'>;
 
+export interface BadgeFacts extends StandingFacts {
+  keyVersion: number;
+  /** The holder's account is disabled. */
+  disabled: boolean;
+}
+
 export interface ScanMoment {
   nowMs: number;
   /** The campus date. */
   today: string;
 }
 
+export const judgeBadge = (badge: BadgeFacts, today: string): Judgement => {
+  const standing = standingOf(badge, today);
+  if (standing !== 'active') return {result: 'suspended', detail: standing};
+  return badge.disabled ? {result: 'suspended', detail: 'inactive'} : {result: 'valid'};
+};
+
 /** The verdict on a code, in order. `badge` is the scanner's institution's badge of that id, if it has one. */
 export const judgeCode = (
-  signingKey: KeyObject,
+  signingKeys: KeyObject[],
   code: BadgeCode | undefined,
-  badge: (StandingFacts & {keyVersion: number}) | undefined,
+  badge: BadgeFacts | undefined,
   {nowMs, today}: ScanMoment,
 ): Judgement => {
   if (!code || !badge) return {result: 'unknown'};
-  if (!isSignedBy(signingKey, badge.keyVersion, code)) return {result: 'bad_signature'};
-  if (!isWindowAccepted(code.window, nowMs)) return {result: 'expired_code'};
-  const standing = standingOf(badge, today);
-  return standing === 'active' ? {result: 'valid'} : {result: 'suspended', detail: standing};
+  // Disabling an account raises the key version. The codes left on its phone are genuine, and the guard must hear the true cause.
+  const versions = badge.disabled ? [badge.keyVersion, badge.keyVersion - 1] : [badge.keyVersion];
+  if (!signingKeys.some(key => versions.some(version => isSignedBy(key, version, code)))) return {result: 'bad_signature'};
+  return isWindowAccepted(code.window, nowMs) ? judgeBadge(badge, today) : {result: 'expired_code'};
 };

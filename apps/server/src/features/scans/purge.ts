@@ -4,7 +4,7 @@ import {deleteBatch, PURGE_BATCH} from '../../platform/purge';
 import type {Writer} from '../../ports/services';
 import {before, DAY} from '../../time/durations';
 
-const SCAN_EVENT_LIFE_MS = 90 * DAY;
+export const SCAN_EVENT_LIFE_MS = 90 * DAY;
 
 /** Ids rise with time, so this walks them from the lowest to the first stretch with nothing old. An index on time would slow every scan. */
 export const purgeScanEvents = async ({db, clock}: Writer, stopping: AbortSignal): Promise<void> => {

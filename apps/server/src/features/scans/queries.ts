@@ -1,27 +1,34 @@
-/** The two statements behind any number of scans: one reads all that the verdicts need, the other records them. */
-import type {BadgeCode, CallerKind, HolderRole} from '@badge/contract';
+/** The two statements behind any number of scans: one reads all that the verdicts need, and the other records them. */
+import type {BadgeCode, CallerKind, HolderRole, Verdict, VerdictKind} from '@badge/contract';
 import type {ScanSql, Statement} from '../../database/database';
-import {before, MINUTE} from '../../time/durations';
-import type {StandingFacts} from '../badges';
-import type {Judgement} from './judge';
-
-const RE_ENTRY_MS = 2 * MINUTE;
+import type {EarlierScan, ZoneRule} from './entry';
+import type {BadgeFacts} from './judge';
 
 export interface ScanRequest {
   tokenHash: string;
-  /** Undefined for text that is no badge code. */
-  code: BadgeCode | undefined;
-  scanId: string | undefined;
+  /** Undefined for text that is no badge code, and for a look-up. */
+  code?: BadgeCode;
+  /** The badge that a guard has looked up. */
+  lookedUp?: string;
+  scanId?: string;
+  /** The key of a guard's post. */
+  post?: string;
 }
 
-interface ScannedBadge extends StandingFacts {
-  keyVersion: number;
+export const badgeIdIn = ({code, lookedUp}: ScanRequest): string | undefined => code?.badgeId ?? lookedUp;
+
+export interface HolderFacts {
   name: string | null;
   role: HolderRole;
+  number: string | null;
+  unit: string | null;
   /** Read for operators only. */
   thumbnail: Uint8Array | null;
-  previousMs: number | null;
-  previousPlace: string;
+}
+
+interface ScannedBadge extends BadgeFacts, HolderFacts {
+  groups: string[] | null;
+  earlier: EarlierScan[] | null;
 }
 
 interface Receipt {
@@ -32,81 +39,104 @@ interface Receipt {
 }
 
 type Absent<Part> = {[Column in keyof Part]: null};
-type Scanner = {kind: CallerKind; scannerId: string; zone: string | null};
-export type ScanFacts = (Scanner | Absent<Scanner>) & (ScannedBadge | Absent<ScannedBadge>) & (Receipt | Absent<Receipt>);
+type Scanner = {kind: CallerKind; scannerId: string; institutionId: string};
+export type ScanFacts = (Scanner | Absent<Scanner>) &
+  (ScannedBadge | Absent<ScannedBadge>) &
+  (Receipt | Absent<Receipt>) & {zone: ZoneRule | null; databaseMs: number};
 
+/** A guard's own scan that ended as "cannot verify" is left out of `earlier`, because that guard never saw its verdict. */
 const READ: Statement = {
   name: 'read_scans',
   text: `
-    select caller.kind, caller.id as "scannerId", caller.zone, badge.*,
-      date_part('epoch', receipt.scanned_at) * 1000 as "receiptMs", receipt.fingerprint, receipt.admitted, receipt.outcome
-    from unnest($1::text[], $2::text[], $3::uuid[]) with ordinality as scan (token_hash, badge_id, scan_id, position)
-    left join lateral (select * from callers where token_hash = scan.token_hash and expires > $4 limit 1) caller on true
+    select caller.kind, caller.id as "scannerId", caller.institution_id as "institutionId", badge.*,
+      (select to_json(rule) from (select name, allow, per_day as "perDay" from zones
+        where institution_id = caller.institution_id and key = coalesce(caller.zone, scan.post)) rule) as zone,
+      date_part('epoch', receipt.scanned_at) * 1000 as "receiptMs", receipt.fingerprint, receipt.admitted, receipt.outcome,
+      date_part('epoch', clock_timestamp()) * 1000 as "databaseMs"
+    from unnest($1::text[], $2::text[], $3::uuid[], $4::text[]) with ordinality as scan (token_hash, badge_id, scan_id, post, position)
+    left join lateral (select * from callers where token_hash = scan.token_hash and expires > $5 limit 1) caller on true
     left join lateral (select * from scan_receipts where scan_id = scan.scan_id limit 1) receipt on true
     left join lateral (
       select b.status, b.key_version as "keyVersion", to_char(b.valid_until, 'YYYY-MM-DD') as "validUntil", i.active as "institutionActive",
-        u.name, u.role, case when caller.kind = 'operator' then (select thumbnail from documents where id = b.portrait_id) end as thumbnail,
-        date_part('epoch', previous.scanned_at) * 1000 as "previousMs",
-        coalesce((select name from gates where id = previous.gate_id), i.name) as "previousPlace"
+        u.disabled_at is not null as disabled, u.name, u.role, listed.number, listed.unit, listed.groups,
+        case when caller.kind = 'operator' then (select thumbnail from documents where id = b.portrait_id) end as thumbnail,
+        (select json_agg(event) from (
+          select round(date_part('epoch', scanned_at) * 1000) as "atMs", zone, gate_id is not null as "byGate", admitted,
+            coalesce((select name from gates where id = gate_id), zone, i.name) as place
+          from scan_events
+          where badge_id = b.id and scanned_at >= $6 and result = 'valid' and (shown is distinct from 'unverified' or operator_id <> caller.id)
+          order by scanned_at desc
+        ) event) as earlier
       from badges b
       join users u on u.id = b.user_id
       join institutions i on i.id = u.institution_id
-      left join lateral (
-        select scanned_at, gate_id from scan_events
-        where badge_id = b.id and scanned_at > $5 and result = 'valid' order by scanned_at desc limit 1
-      ) previous on true
-      where b.id = scan.badge_id and u.institution_id = caller.institution_id and u.disabled_at is null limit 1
+      left join roster_entries listed on listed.institution_id = u.institution_id and listed.email = u.email
+      where b.id = scan.badge_id and u.institution_id = caller.institution_id limit 1
     ) badge on true
     order by scan.position`,
 };
 
+/** The instant of a batch, and how far back its verdicts look. */
+export interface ScanPeriod {
+  now: Date;
+  since: Date;
+}
+
 /** One row for each request, in order. */
-export const readScanFacts = (scanSql: ScanSql, requests: ScanRequest[], now: Date): Promise<ScanFacts[]> =>
+export const readScanFacts = (scanSql: ScanSql, requests: ScanRequest[], {now, since}: ScanPeriod): Promise<ScanFacts[]> =>
   scanSql(READ, [
     requests.map(({tokenHash}) => tokenHash),
-    requests.map(({code}) => code?.badgeId ?? null),
+    requests.map(request => badgeIdIn(request) ?? null),
     requests.map(({scanId}) => scanId ?? null),
+    requests.map(({post}) => post ?? null),
     now.toISOString(),
-    before(now, RE_ENTRY_MS).toISOString(),
+    since.toISOString(),
   ]);
 
-export interface ScanRecord extends Judgement {
+export interface ScanRecord extends Pick<Verdict, 'result' | 'detail' | 'denied' | 'admit'> {
+  institutionId: string;
   operatorId?: string;
   gateId?: string;
-  zone?: string | null;
+  zone?: string;
+  manual?: boolean;
+  shown?: VerdictKind;
   badgeId?: string;
+  /** How many entries of this badge the verdict took into account. */
+  entries?: number;
   scanId?: string;
   fingerprint?: string;
   outcome?: string;
 }
 
-/** Claims go in key order, so that two processes never wait for each other. */
+/**
+ * The two functions are in the migration that added zones, and each fails the whole statement.
+ * `lock_scanned_badges` runs first. It fails if a badge was deleted, or entered somewhere, since it was read.
+ * `require_time_left` runs last, and fails after the deadline.
+ */
 const RECORD: Statement = {
   name: 'record_scans',
   text: `
-    with scan as (
+    with given as (
       select * from json_to_recordset($1::text::json) as scan (
-        "operatorId" uuid, "gateId" uuid, zone text, "badgeId" text, result text, detail text, "scanId" uuid, fingerprint text, outcome text)
-    ), claimed as (
-      insert into admissions (badge_id, zone, admitted_at)
-      select "badgeId", zone, $2 from scan where result = 'valid' and "gateId" is not null order by 1, 2
-      on conflict (badge_id, zone) do update set admitted_at = excluded.admitted_at where admissions.admitted_at <= $3
-      returning badge_id
-    ), decided as (
-      select *, result = 'valid' and ("gateId" is null or "badgeId" in (select badge_id from claimed)) as admitted from scan
+        "institutionId" uuid, "operatorId" uuid, "gateId" uuid, zone text, manual boolean, shown text, "badgeId" text, entries int,
+        result text, detail text, denied text, admit boolean, "scanId" uuid, fingerprint text, outcome text)
+    ), scan as (
+      select * from given where (select lock_scanned_badges(array_agg("badgeId"), array_agg(entries), $3) from given where "badgeId" is not null)
     ), receipts as (
       insert into scan_receipts (scan_id, scanned_at, fingerprint, admitted, outcome)
-      select "scanId", $2, fingerprint, admitted, outcome from decided where "scanId" is not null order by 1
+      select "scanId", $2, fingerprint, admit, outcome from scan where "scanId" is not null order by 1
+      returning 1
     ), events as (
-      insert into scan_events (scanned_at, operator_id, gate_id, badge_id, result, detail, admitted)
-      select $2, "operatorId", "gateId", "badgeId", result, detail, admitted from decided
+      insert into scan_events (scanned_at, institution_id, operator_id, gate_id, zone, manual, shown, badge_id, result, detail, denied, admitted, scan_id)
+      select $2, "institutionId", "operatorId", "gateId", zone, manual is true, shown, "badgeId", result, detail, denied, admit,
+        case when "operatorId" is not null then "scanId" end
+      from scan
+      returning 1
     )
-    select "badgeId" from decided where result = 'valid' and not admitted`,
+    select require_time_left($4) from (select count(*) from (table receipts union all table events) written) as finished where count > 0`,
 };
 
-/** Stores the scans, all or none, and returns the valid badges that a gate must turn away. No badge may come twice in one call. */
-export const recordScans = async (scanSql: ScanSql, records: ScanRecord[], now: Date): Promise<Set<string>> => {
-  const values = [JSON.stringify(records), now.toISOString(), before(now, RE_ENTRY_MS).toISOString()];
-  const turnedAway = records.length > 0 ? await scanSql<{badgeId: string}>(RECORD, values) : [];
-  return new Set(turnedAway.map(({badgeId}) => badgeId));
+/** Stores the scans, all or none. No badge may come twice in one call. The deadline is by the database's clock. */
+export const recordScans = async (scanSql: ScanSql, records: ScanRecord[], {now, since}: ScanPeriod, deadline: Date): Promise<void> => {
+  if (records.length > 0) await scanSql(RECORD, [JSON.stringify(records), now.toISOString(), since.toISOString(), deadline.toISOString()]);
 };

@@ -1,0 +1,47 @@
+import type {ScannedHolder, Verdict} from '@badge/contract';
+import {Refusal} from '../../errors/refusal';
+import {thumbnailUri} from '../../pictures/dataUri';
+import type {Services} from '../../ports/services';
+import {campusDate, fromCampusTime} from '../../time/campus';
+import {decideEntry, RE_ENTRY_MS} from './entry';
+import {judgeBadge, judgeCode, type Judgement, type ScanMoment} from './judge';
+import type {HolderFacts, ScanFacts, ScanPeriod, ScanRequest} from './queries';
+
+export type Moment = ScanMoment & ScanPeriod & {dayStartMs: number};
+
+export const momentAt = (now: Date): Moment => {
+  const [nowMs, today] = [now.getTime(), campusDate(now)];
+  const dayStartMs = fromCampusTime(`${today}T00:00`).getTime();
+  return {now, nowMs, today, dayStartMs, since: new Date(Math.min(dayStartMs, nowMs - RE_ENTRY_MS))};
+};
+
+/** A post that has been removed must not turn into no post, which admits everyone. */
+export const unknownZone = (): Refusal => new Refusal(404, 'unknown_zone', 'There is no such zone.');
+
+/** The verdict, without the holder's details. */
+export const decideScan = ({keys}: Services, request: ScanRequest, facts: ScanFacts, moment: Moment): Omit<Verdict, 'holder'> => {
+  if (facts.status === null) return {result: 'unknown', admit: false};
+  const {result, detail} = request.lookedUp ? judgeBadge(facts, moment.today) : judgeCode(keys.accepted.badgeSigning, request.code, facts, moment);
+  if (result !== 'valid') return {result, admit: false, detail};
+  const {admit, denied, previous} = decideEntry({
+    zone: facts.zone,
+    byGate: facts.kind === 'gate',
+    memberships: [facts.role, ...(facts.unit === null ? [] : [facts.unit]), ...(facts.groups ?? [])],
+    earlier: facts.earlier ?? [],
+    nowMs: moment.nowMs,
+    dayStartMs: moment.dayStartMs,
+  });
+  return {result, admit, denied, previous};
+};
+
+/** Only a live, genuine code says who is at the gate. */
+export const namesHolder = ({result}: Judgement): boolean => result === 'valid' || result === 'suspended';
+
+export const describeHolder = ({keys}: Services, {name, role, number, unit, thumbnail}: HolderFacts, {detail}: Judgement): ScannedHolder => ({
+  name: name ?? '',
+  role,
+  status: detail ?? 'active',
+  number: number ?? undefined,
+  unit: unit ?? undefined,
+  portrait: thumbnailUri(keys, thumbnail),
+});
