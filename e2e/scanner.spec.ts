@@ -118,7 +118,7 @@ test('a failing server, a Wi-Fi login page and a lost network are grey, and the 
   expect(await scanner.scan(await qrOf((await codesOf(holder))[0]))).toMatchObject({colour: GREY, text: saying('scan_offline')});
   await page.context().setOffline(false);
   expect(await scanner.nextVerdict()).toMatchObject({colour: GREEN});
-  expect(await scanner.events()).toEqual(['valid']);
+  expect(await scanner.events()).toEqual(['unverified', 'unverified', 'unverified', 'valid']);
 });
 
 test('a reader in keyboard mode works with the camera denied, whatever its terminator and the layout', async ({api, newScanner}) => {

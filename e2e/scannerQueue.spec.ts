@@ -1,4 +1,4 @@
-import {badgeApi, documentApi, holderApi, type ScanResult} from '@badge/contract';
+import {badgeApi, documentApi, holderApi} from '@badge/contract';
 import QRCode from 'qrcode';
 import sharp from 'sharp';
 import {drawPortrait} from '../apps/server/src/specimens/drawnPortrait';
@@ -39,8 +39,7 @@ test('30 people pass one scanner: 30 right verdicts and 30 events', async ({page
     ({[SCREENSHOT]: oldCode, [POSTER]: 'https://concert.example/tickets'})[place] ?? (await codesOf(holder))[0];
 
   const scanner = await newScanner();
-  const results: ScanResult[] = [];
-  let repeaterLeft = Promise.resolve();
+  const results: string[] = [];
   for (const [place, holder] of holders.entries()) {
     const {kind, says, result, portrait} = {
       [SCREENSHOT]: {kind: 'refused', says: 'scan_expired_code', result: 'expired_code' as const},
@@ -49,12 +48,9 @@ test('30 people pass one scanner: 30 right verdicts and 30 events', async ({page
       [REPEAT]: {kind: 'warning', says: 'scan_repeat', result: 'valid' as const, portrait: holder.portrait},
     }[place] ?? {kind: 'valid', says: 'scan_valid', result: 'valid' as const, portrait: holder.portrait};
 
-    // Within 3 s the scanner would take the repeat for a badge that never left the view.
-    if (place === REPEAT) await repeaterLeft;
     const verdict = await scanner.scan(await heldUp(await screenWith(await textAt(place, holder)), place));
-    if (place === POSTER) repeaterLeft = new Promise(resolve => setTimeout(resolve, 3000));
     expect(verdict, `person ${place}`).toMatchObject({kind, portrait, text: expect.stringContaining(t(says))});
-    results.push(result);
+    results.push(kind === 'warning' ? kind : result);
   }
 
   await scanner.framesRead(5);

@@ -7,6 +7,7 @@ import {prepareZXingModule, readBarcodes} from 'zxing-wasm/reader';
 import type {Account} from './api';
 import {fakeCamera} from './camera';
 import {test as base} from './fixtures';
+import type {TestServer} from './server';
 
 export interface SeenVerdict {
   kind: string;
@@ -20,7 +21,7 @@ declare global {
 }
 
 /** A verdict leaves the screen within seconds, so the page notes each one, and a slow machine misses none. */
-function installWitness() {
+export function installWitness() {
   const witness = (globalThis.witness = {verdicts: [], sounds: [], vibrations: []} as typeof globalThis.witness);
   const places = new Map<Element, number>();
   new MutationObserver(() => {
@@ -51,6 +52,16 @@ export const textOfQr = async (picture: Uint8Array) => (await readBarcodes(pictu
 /** The current code, then those to come. */
 export const codesOf = async (holder: Account) => (await holder.call(badgeApi.windows)).windows.map(({code}) => code);
 
+/** Adds a gate, and its zone, to the stand-in. Returns the function that scans there. */
+export async function addGate({url}: Pick<TestServer, 'url'>, gate: {name: string; zone: string; allow?: string[]; perDay?: number}) {
+  const post = async (path: string, body: object, token = '') => {
+    const headers = {authorization: `Bearer ${token}`, 'content-type': 'application/json'};
+    return (await fetch(url + path, {method: 'POST', headers, body: JSON.stringify(body)})).json();
+  };
+  const {key} = await post('/stand-in/gates', gate);
+  return (code: string) => post('/scan', {code}, key);
+}
+
 /** The pixels of the holder's screen, once it shows a code. */
 export async function screenOf(holder: Page) {
   await expect(holder.getByTestId('badge-qr')).toBeVisible();
@@ -68,8 +79,12 @@ async function openScanner(page: Page, signIn: (page: Page, email: string) => Pr
   const shift = async () => (await operator.call(scanApi.shift, {query: {limit: 100}})).items;
   // A test that moved the server's clock has left scans in the future.
   const earlier = new Set((await shift()).map(({id}) => id));
-  /** Oldest first. */
-  const events = async () => (await shift()).flatMap(({id, result}) => (earlier.has(id) ? [] : result)).reverse();
+  /** Each scan's result, or its colour where that is amber or grey. Oldest first. */
+  const events = async () =>
+    (await shift())
+      .filter(({id}) => !earlier.has(id))
+      .map(({result, shown}) => (shown === 'warning' || shown === 'unverified' ? shown : result))
+      .reverse();
 
   let taken = 0;
   const nextVerdict = async () => {

@@ -2,7 +2,7 @@ import {appointmentApi, documentApi, holderApi, verificationApi} from '@badge/co
 import {drawPortrait} from '../../apps/server/src/specimens/drawnPortrait';
 import {deskFor} from '../holderScreens';
 import {unlock} from '../support';
-import {codesOf, qrOf} from '../support/scanning';
+import {addGate, codesOf, qrOf} from '../support/scanning';
 import {LONG, longEmail, test} from './fixture';
 
 export function staffChapters() {
@@ -19,6 +19,8 @@ export function staffChapters() {
     const verdicts = {
       scan_repeat: {...valid, previous: {scannedAt: new Date().toISOString(), secondsAgo: 42, place: LONG.institution}},
       scan_suspended_advice: {...refused, result: 'suspended', detail: 'lapsed', holder: {...valid.holder, status: 'lapsed'}},
+      scan_not_allowed: {...valid, ...refused, denied: 'not_allowed', holder: {...valid.holder, number: '21004567', unit: LONG.institution}},
+      scan_daily_limit: {...valid, ...refused, denied: 'daily_limit'},
       scan_expired_code_advice: {...refused, result: 'expired_code'},
       scan_bad_signature_advice: {...refused, result: 'bad_signature'},
       scan_unknown_advice: {...refused, result: 'unknown'},
@@ -43,6 +45,46 @@ export function staffChapters() {
     await page.evaluate(() => void (globalThis.fakeCamera.denied = true));
     await unlock(page);
     await stop('camera_denied');
+  });
+
+  test('post', async ({page, api, server, signIn, tour: {t, stop, press, tab, fill, camera, timers}}) => {
+    const scanAtGate = await addGate(server, {name: longEmail(), zone: LONG.institution, allow: ['student']});
+    const [student, staff] = [await api.verifiedHolder(), await api.verifiedHolder({role: 'staff'})];
+    await signIn(page, 'operator@demo.test');
+    await page.getByTestId('open-posts').click();
+    await stop('post_none_description');
+    await page.getByRole('radio', {name: LONG.institution}).click();
+
+    await timers.hold();
+    await camera.show(await qrOf((await codesOf(staff))[0]));
+    await page.getByTestId('verdict-refused').waitFor();
+    await camera.show(await qrOf((await codesOf(student))[0]));
+    await stop('scan_earlier');
+    await camera.show(null);
+    await timers.hold(false);
+    await timers.fire();
+
+    await press('lookup_title');
+    await stop('lookup_description');
+    await fill('lookup_query', student.email);
+    await press('lookup_find');
+    await stop('lookup_admit');
+    await press('back');
+
+    await press('gates_title');
+    for (const holder of [staff, student]) await scanAtGate((await codesOf(holder))[0]);
+    await page
+      .getByTestId('card-valid')
+      .first()
+      .getByRole('button', {name: t('report_face')})
+      .click();
+    await stop('report_done');
+    await page.route('**/scans/gates*', route => route.abort());
+    await stop('gates_lost');
+
+    await signIn(page, 'reviewer@demo.test');
+    await tab('reports_tab');
+    await stop('reports_description');
   });
 
   test('review', async ({page, api, signIn, tour: {t, stop, press, open, tab, fill, dismiss}}) => {

@@ -21,7 +21,7 @@ jest.mock('expo', () => ({...jest.requireActual('expo'), reloadAppAsync: jest.fn
 const {t} = i18n;
 const PIN = '482913';
 const WHEN = {instant: '2027-01-08T09:00:00Z', local: '2027-01-08T09:00'};
-const page = (...items: object[]) => ({items, next: null, unread: items.length, total: items.length, admitted: 0});
+const page = (...items: object[]) => ({items, next: null, unread: items.length, total: items.length, admitted: 0, unverified: 0});
 const APPOINTMENT = {
   id: USER.id,
   userId: USER.id,
@@ -129,7 +129,7 @@ it("shows a guard's verdict and shift", async () => {
   fireEvent(screen.UNSAFE_getByType('CameraView' as never), 'barcodeScanned', {data: codeOf('A')});
   await settle();
   expect(screen.getByTestId('verdict-valid')).toBeTruthy();
-  await press(screen.getByText(t('shift_title')));
+  await press(screen.getByRole('button', {name: new RegExp(t('shift_title'))}));
   expectText(t('shift_empty'));
 });
 

@@ -12,9 +12,10 @@ import type {ComponentType} from 'react';
 import {AccessibilityInfo, Platform, Vibration} from 'react-native';
 import QRCode from 'react-native-qrcode-svg';
 import {IdleLock} from '../src/handlers/idleLock';
+import {UserContext} from '../src/hooks/useUser';
 import {i18n} from '../src/localization/i18n';
+import {OperatorStack} from '../src/navigation/OperatorStack';
 import {Badge} from '../src/screens/Badge';
-import {Scanner} from '../src/screens/Scanner';
 import {queryClient} from '../src/services/api/queryClient';
 import {store} from '../src/store';
 import {beginSession, signOut} from '../src/store/sessionActions';
@@ -135,9 +136,15 @@ describe('the scanner', () => {
     jest.mocked(useCameraPermissions).mockReturnValue([{status, granted: status === 'granted'}, jest.fn(), recheck] as never);
     const requests = fakeServer(({url}) => ({
       status: 200,
-      data: url === '/scan' ? validFor('SALMA') : {items: [], next: null, total: 0, admitted: 0},
+      data: url === '/scan' ? validFor('SALMA') : {items: [], next: null, total: 0, admitted: 0, unverified: 0},
     }));
-    await open(Scanner);
+    await open(function Guard() {
+      return (
+        <UserContext value={USER}>
+          <OperatorStack />
+        </UserContext>
+      );
+    });
     return () => requests.filter(({url}) => url === '/scan').map(({data}) => JSON.parse(data).code);
   };
 

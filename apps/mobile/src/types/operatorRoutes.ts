@@ -1,3 +1,3 @@
 import type {SettingsRoute} from './routes';
 
-export type OperatorRoutes = SettingsRoute & {Scanner: undefined; Shift: undefined};
+export type OperatorRoutes = SettingsRoute & {Scanner: undefined; Shift: undefined; Posts: undefined; Lookup: undefined; Gates: {zone: string}};

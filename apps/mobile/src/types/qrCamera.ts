@@ -1,10 +1,22 @@
-export type CameraState = 'starting' | 'on' | 'on_with_torch' | 'denied' | 'failed';
+export interface CameraAbilities {
+  torch: boolean;
+  zoom: boolean;
+  /** The ids of the cameras that can be chosen. */
+  cameras: string[];
+  /** The one in use, where the device tells. */
+  current?: string;
+}
+
+export type CameraState = 'starting' | 'denied' | 'failed' | CameraAbilities;
 
 export interface QrCameraProps {
   /** False turns the camera off. */
   active: boolean;
+  /** The guard's choice. Without one, or when it is gone, the device picks a back camera. */
+  cameraId?: string;
   torch: boolean;
-  /** Called for as long as a code is in view, many times a second. */
-  onRead: (text: string) => void;
+  zoomed: boolean;
+  /** Called many times a second with all the codes in view, and with none once they have left. */
+  onFrame: (texts: string[]) => void;
   onState: (state: CameraState) => void;
 }

@@ -1,101 +1,138 @@
-import {assertEvent, assign, enqueueActions, fromPromise, setup} from 'xstate';
+/**
+ * The scanner keeps these rules on any network:
+ * - Only the last presenter's verdict fills the screen. A green goes as soon as another code is read.
+ * - Every presentation is checked and answered. An earlier person's verdict stays beside the newer one until it has had its time.
+ * - A reader's scan is always a new presentation. Only the camera repeats itself.
+ */
+import {verdictKind} from '@badge/contract';
+import {assign, enqueueActions, fromCallback, setup} from 'xstate';
 import {newId} from '../../services/device/crypto';
 import {sendScan} from '../../services/scans';
-import {kindOf, type Outcome, SHOWN_MS} from './outcome';
-import {begin, GONE_AFTER_MS, isNew, type Reading, type Sighting, stillSeen} from './sightings';
+import {type CodeInView, noteAnswer, watchFrame} from './cameraView';
+import {type AnsweredScan, isAnswered, type Reading, type Scan, type ScanAnswer, SHOWN_MS} from './scan';
 
-/** A reply that is quicker than this needs no spinner. */
-const INSTANT_MS = 250;
-const SLOW_AFTER_MS = 2000;
+/** A reply that is quicker than the first needs no spinner. */
+const WAITS = [
+  {wait: 'checking', afterMs: 250},
+  {wait: 'slow', afterMs: 2000},
+] as const;
 
-interface Context {
-  /** The newest first. */
-  sightings: Sighting[];
-  /** The last one, kept after it leaves the screen. */
-  outcome: Outcome | null;
+export interface ScannerContext {
+  /** The scans that are being checked or shown, oldest first. */
+  scans: Scan[];
+  /** The last presenter's scan. */
+  latestId?: string;
+  /** The guard's finger is on the last presenter's verdict. */
+  held: boolean;
+  /** Kept after its verdict has left the screen. */
+  lastAnswer?: ScanAnswer;
+  inView: CodeInView[];
+  zone?: string;
 }
 
-type Event =
-  | {type: 'read'; reading: Reading}
-  /** The guard's finger is on the verdict, or lifted from it. */
-  | {type: 'hold' | 'release'}
+type ScannerEvent =
+  /** All that the camera reads in one frame, which may be nothing. */
+  | {type: 'frame'; readings: Reading[]; atMs: number}
+  | {type: 'reader'; reading: Reading}
+  | {type: 'hold' | 'release'; scanId: string}
   | {type: 'reconnected'}
-  /** The screen is no longer in front. */
-  | {type: 'left'};
+  | {type: 'post'; zone?: string}
+  /** The scanner's screen is no longer in front. */
+  | {type: 'left'}
+  | {type: 'presented'; reading: Reading; scanId: string}
+  | {type: 'waited'; scanId: string; wait: Scan['wait']}
+  | {type: 'answered'; scanId: string; answer: ScanAnswer}
+  | {type: 'timeUp'; scanId: string};
 
-const stateAfter = (outcome: Outcome): Sighting['state'] => {
-  if (outcome.kind === 'unverified') return 'failed';
-  return outcome.verdict.result === 'expired_code' ? 'stale' : 'answered';
-};
+/** `late` is for a verdict that arrives when its person is no longer the last presenter. */
+type Emitted = {type: 'verdict'; scan: AnsweredScan; late: boolean};
 
-const verify = fromPromise<Outcome, Sighting>(({input: {key, badge, scanId}, signal}) =>
+const check = fromCallback<{type: never}, Scan>(({input: {key, badge, scanId, zone}, sendBack}) => {
+  const timers = WAITS.map(({wait, afterMs}) => setTimeout(() => sendBack({type: 'waited', scanId, wait}), afterMs));
   // Other text is recorded as an unknown code, with none of its content.
-  sendScan({code: badge ? key : '', scanId}, signal).then(
-    verdict => ({scanId, kind: kindOf(verdict), verdict}),
-    (error: unknown) => ({scanId, kind: 'unverified', error}),
-  ),
-);
+  void sendScan({code: badge ? key : '', scanId, zone})
+    .then(
+      (verdict): ScanAnswer => ({kind: verdictKind(verdict), verdict}),
+      (error: unknown): ScanAnswer => ({kind: 'unverified', error}),
+    )
+    .then(answer => sendBack({type: 'answered', scanId, answer}));
+  return () => timers.forEach(clearTimeout);
+});
 
-/** Reads on in every state. A new code stops the check before it, so a late reply has nowhere to land. */
+const changeScan = (scans: Scan[], scanId: string, change: Partial<Scan>): Scan[] =>
+  scans.map(scan => (scan.scanId === scanId ? {...scan, ...change} : scan));
+
+/** What remains when the last presenter's turn ends: their green goes, and so does a verdict that only a finger kept. */
+const withoutTurn = ({scans, latestId}: ScannerContext): Scan[] =>
+  scans.filter(({scanId, answer, timeUp}) => scanId !== latestId || !(timeUp || answer?.kind === 'valid'));
+
+/** "Cannot verify" has nothing more to say once the same person is being checked again. */
+const isReplacedBy = ({key, badge}: Reading, scan: Scan): boolean =>
+  scan.answer?.kind === 'unverified' && (scan.badge?.badgeId ?? scan.key) === (badge?.badgeId ?? key);
+
+/** A badge that could not be verified and is still in view is then read as a new presentation. */
+const isWaitingForRetry = ({state, badge}: CodeInView): boolean => state === 'failed' && badge !== undefined;
+
 export const scannerMachine = setup({
-  types: {context: {} as Context, events: {} as Event, emitted: {} as {type: 'outcome'; outcome: Outcome}},
-  actors: {verify},
-  guards: {
-    isNew: ({context, event}, {free}: {free: boolean}) => event.type === 'read' && isNew(context.sightings, event.reading, free),
-    isNoBadge: ({event}) => event.type === 'read' && !event.reading.badge,
-  },
-  actions: {
-    begin: assign(({context, event}) => {
-      assertEvent(event, 'read');
-      return {sightings: begin(context.sightings, event.reading, newId)};
-    }),
-    stillSeen: assign(({context, event}) => {
-      assertEvent(event, 'read');
-      return {sightings: stillSeen(context.sightings, event.reading)};
-    }),
-    settle: enqueueActions(({context, enqueue}, outcome: Outcome) => {
-      const sightings = context.sightings.map(one => (one.scanId === outcome.scanId ? {...one, state: stateAfter(outcome)} : one));
-      enqueue.assign({outcome, sightings});
-      enqueue.emit({type: 'outcome', outcome});
-    }),
-    // A badge that is still in view is then read as a new one, under its first scanId.
-    retryFailed: assign({
-      sightings: ({context}) => context.sightings.map(one => (one.state === 'failed' ? {...one, lastSeenMs: one.lastSeenMs - GONE_AFTER_MS} : one)),
-    }),
-  },
-  delays: {shown: ({context}) => SHOWN_MS[context.outcome?.kind ?? 'valid']},
+  types: {context: {} as ScannerContext, events: {} as ScannerEvent, emitted: {} as Emitted},
+  actors: {check},
 }).createMachine({
   id: 'scanner',
-  context: {sightings: [], outcome: null},
-  initial: 'ready',
+  context: {scans: [], held: false, inView: []},
   on: {
-    read: [{guard: {type: 'isNew', params: {free: false}}, target: '.checking', actions: 'begin'}, {actions: 'stillSeen'}],
-    reconnected: {actions: 'retryFailed'},
-    // Timers stop in the background, and a green must not be waiting on the return.
-    left: {target: '.ready', actions: assign({sightings: []})},
-  },
-  states: {
-    ready: {
-      on: {read: {guard: {type: 'isNew', params: {free: true}}, target: 'checking', actions: 'begin'}},
+    frame: {
+      actions: enqueueActions(({context, event, enqueue}) => {
+        const {inView, presented} = watchFrame(context.inView, event, context.latestId);
+        const ids = new Map(presented.map(code => [code, newId()]));
+        enqueue.assign({inView: inView.map(code => ({...code, scanId: ids.get(code) ?? code.scanId}))});
+        for (const [reading, scanId] of ids) enqueue.raise({type: 'presented', reading, scanId});
+      }),
     },
-    checking: {
-      invoke: {
-        src: 'verify',
-        input: ({context}) => context.sightings[0] as Sighting,
-        onDone: {target: 'showing', actions: {type: 'settle', params: ({event}) => event.output}},
-      },
-      // Only a badge may interrupt a check.
-      on: {read: {guard: 'isNoBadge', actions: 'stillSeen'}},
-      initial: 'sent',
-      states: {sent: {after: {[INSTANT_MS]: 'waiting'}}, waiting: {after: {[SLOW_AFTER_MS - INSTANT_MS]: 'slow'}}, slow: {}},
+    reader: {
+      actions: enqueueActions(({context, event, enqueue}) => {
+        enqueue.assign({inView: context.inView.filter(({missed}) => !missed)});
+        enqueue.raise({type: 'presented', reading: event.reading, scanId: newId()});
+      }),
     },
-    showing: {
-      on: {release: 'ready'},
-      initial: 'timed',
-      states: {
-        timed: {after: {shown: '#scanner.ready'}, on: {hold: 'held'}},
-        held: {},
-      },
+    presented: {
+      actions: enqueueActions(({context, event: {reading, scanId}, enqueue}) => {
+        const scan = {key: reading.key, badge: reading.badge, scanId, zone: context.zone};
+        enqueue.assign({scans: [...withoutTurn(context).filter(earlier => !isReplacedBy(scan, earlier)), scan], latestId: scanId, held: false});
+        enqueue.spawnChild('check', {id: scanId, input: scan});
+      }),
     },
+    waited: {actions: assign({scans: ({context, event}) => changeScan(context.scans, event.scanId, {wait: event.wait})})},
+    answered: {
+      actions: enqueueActions(({context, event: {scanId, answer}, enqueue}) => {
+        const scans = changeScan(context.scans, scanId, {answer});
+        const late = scanId !== context.latestId;
+        enqueue.stopChild(scanId);
+        enqueue.assign({scans, inView: noteAnswer(context.inView, scanId, answer), lastAnswer: late ? context.lastAnswer : answer});
+        enqueue.raise({type: 'timeUp', scanId}, {delay: SHOWN_MS[answer.kind]});
+        enqueue.emit({type: 'verdict', scan: scans.find(scan => scan.scanId === scanId) as AnsweredScan, late});
+      }),
+    },
+    timeUp: {
+      actions: assign(({context: {scans, inView, held, latestId}, event: {scanId}}) => ({
+        scans: held && scanId === latestId ? changeScan(scans, scanId, {timeUp: true}) : scans.filter(scan => scan.scanId !== scanId),
+        inView: inView.filter(code => code.scanId !== scanId || !isWaitingForRetry(code)),
+      })),
+    },
+    hold: {guard: ({context, event}) => event.scanId === context.latestId, actions: assign({held: true})},
+    release: {
+      guard: ({context, event}) => event.scanId === context.latestId,
+      actions: assign({held: false, scans: ({context, event}) => context.scans.filter(({scanId}) => scanId !== event.scanId)}),
+    },
+    reconnected: {actions: assign({inView: ({context}) => context.inView.filter(code => !isWaitingForRetry(code))})},
+    post: {actions: assign({zone: ({event}) => event.zone})},
+    // Timers stop in the background, and a green must not be waiting when the guard returns.
+    left: {actions: assign(({context}) => ({scans: withoutTurn(context), latestId: undefined, held: false, inView: []}))},
   },
 });
+
+/** The last presenter's scan, while it is being checked or shown. */
+export const latestScan = ({scans, latestId}: ScannerContext): Scan | undefined => scans.find(({scanId}) => scanId === latestId);
+
+/** The verdicts of the people before, which have not had their time yet. */
+export const earlierVerdicts = ({scans, latestId}: ScannerContext): AnsweredScan[] =>
+  scans.filter(isAnswered).filter(({scanId}) => scanId !== latestId);

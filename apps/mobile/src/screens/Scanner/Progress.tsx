@@ -6,10 +6,9 @@ import {Icon} from '../../components/assets/Icon';
 import {Row} from '../../components/containers/Layout';
 import {Small} from '../../components/text/Text';
 import {useOnline} from '../../hooks/useOnline';
-import type {Outcome} from '../../machines/scanner/outcome';
+import type {Scan, ScanAnswer} from '../../machines/scanner/scan';
 import {colors} from '../../styles/theme';
-import {describe} from './describe';
-import type {Phase} from './useScanner';
+import {wordingOf} from '../shared/Guard/wording';
 
 const Chip = styled(Row).attrs({$gap: 8})`
   align-self: center;
@@ -25,14 +24,14 @@ const Words = styled(Small)`
 `;
 
 /** One line between verdicts. The last scan is recalled without its colour, which could pass for the next person's. */
-export function Progress({phase, last}: {phase: Phase; last: Outcome | null}): ReactElement | null {
+export function Progress({wait, last}: {wait: Scan['wait']; last?: ScanAnswer}): ReactElement | null {
   const {t} = useTranslation();
   const online = useOnline();
-  if (phase === 'checking' || phase === 'slow')
+  if (wait)
     return (
       <Chip role="status" aria-live="polite">
         <ActivityIndicator aria-hidden color={colors.orange} />
-        <Words>{t(`scan_${phase}`)}</Words>
+        <Words>{t(`scan_${wait}`)}</Words>
       </Chip>
     );
   if (!online)
@@ -43,7 +42,7 @@ export function Progress({phase, last}: {phase: Phase; last: Outcome | null}): R
       </Chip>
     );
   if (!last) return null;
-  const {word, reason, holder} = describe(last);
+  const {word, reason, holder} = wordingOf(last);
   return (
     <Chip>
       <Icon name="clock" size={18} color={colors.muted} />

@@ -1,18 +1,18 @@
-import {type NavigationProp, useNavigation} from '@react-navigation/native';
 import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
 import styled from 'styled-components/native';
-import {Icon} from '../../components/assets/Icon';
+import {Icon, type IconName} from '../../components/assets/Icon';
 import {IconButton} from '../../components/buttons/IconButton';
 import {Tappable} from '../../components/buttons/Tappable';
 import {Fill, Row} from '../../components/containers/Layout';
 import {Small, Strong} from '../../components/text/Text';
+import {useGuardNavigation} from '../../hooks/useGuard';
+import {useScanning} from '../../providers/Scanning';
 import {colors, sizes} from '../../styles/theme';
-import type {OperatorRoutes} from '../../types/operatorRoutes';
 
 export const TOOLBAR_HEIGHT = 56;
 
-const Bar = styled(Row).attrs({$gap: 4})`
+const Bar = styled(Row).attrs({$gap: 0})`
   min-height: ${TOOLBAR_HEIGHT}px;
   padding: 5px;
   border-radius: ${TOOLBAR_HEIGHT / 2}px;
@@ -20,12 +20,12 @@ const Bar = styled(Row).attrs({$gap: 4})`
   background-color: ${colors.screen};
 `;
 
-const ShiftLink = styled(Tappable)`
-  flex: 1;
+const Link = styled(Tappable)`
   flex-direction: row;
   align-items: center;
-  gap: 10px;
-  padding: 0 12px;
+  justify-content: center;
+  gap: 6px;
+  padding: 0 8px;
   border-radius: ${sizes.target / 2}px;
 `;
 
@@ -35,34 +35,40 @@ const Divider = styled.View`
   background-color: ${colors.divider};
 `;
 
-const LIT = {color: colors.ink, background: colors.orange};
-
-interface Toggle {
-  on: boolean;
-  toggle: () => void;
+interface ToggleProps {
+  icon: IconName;
+  label: string;
+  on?: boolean;
+  onPress: () => void;
 }
 
-/** `torch` is left out for a camera that has none. */
-export function Toolbar({total, mute, torch}: {total?: number; mute: Toggle; torch?: Toggle}): ReactElement {
+export function Toggle({on, ...button}: ToggleProps): ReactElement {
+  return <IconButton {...button} color={on ? colors.ink : colors.text} background={on ? colors.orange : colors.screen} />;
+}
+
+/** Stays in view under every verdict, so that the guard always sees which post they scan for. */
+export function Toolbar({total}: {total?: number}): ReactElement {
   const {t} = useTranslation();
-  const navigation = useNavigation<NavigationProp<OperatorRoutes>>();
+  const navigation = useGuardNavigation();
+  const {post, muted, setMuted} = useScanning();
+  const postName = post ?? t('post_none');
   return (
     <Bar>
-      <ShiftLink onPress={() => navigation.navigate('Shift')}>
-        <Icon name="list" size={20} />
+      <Link testID="open-posts" style={{flex: 1}} aria-label={t('post_current', {post: postName})} onPress={() => navigation.navigate('Posts')}>
+        <Icon name="map-pin" size={18} color={post ? colors.orange : colors.muted} />
         <Fill>
-          <Small numberOfLines={1}>{t('shift_title')}</Small>
+          <Small numberOfLines={1}>{postName}</Small>
         </Fill>
-        <Strong>{total}</Strong>
-      </ShiftLink>
+      </Link>
       <Divider />
-      {torch && <IconButton icon="zap" label={t(torch.on ? 'scan_torch_off' : 'scan_torch_on')} onPress={torch.toggle} {...(torch.on && LIT)} />}
-      <IconButton
-        icon={mute.on ? 'volume-x' : 'volume-2'}
-        label={t(mute.on ? 'scan_unmute' : 'scan_mute')}
-        onPress={mute.toggle}
-        {...(mute.on && LIT)}
-      />
+      <Link aria-label={`${t('shift_title')} ${total ?? ''}`} onPress={() => navigation.navigate('Shift')}>
+        <Icon name="list" size={20} />
+        <Strong>{total}</Strong>
+      </Link>
+      <Link testID="open-lookup" aria-label={t('lookup_title')} onPress={() => navigation.navigate('Lookup')}>
+        <Icon name="search" size={24} />
+      </Link>
+      <Toggle icon={muted ? 'volume-x' : 'volume-2'} label={t(muted ? 'scan_unmute' : 'scan_mute')} on={muted} onPress={() => setMuted(!muted)} />
     </Bar>
   );
 }

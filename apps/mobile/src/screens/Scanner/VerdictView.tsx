@@ -6,10 +6,11 @@ import {Icon} from '../../components/assets/Icon';
 import {Picture} from '../../components/assets/Portrait';
 import {Column, Row} from '../../components/containers/Layout';
 import {StandingPill} from '../../components/indicators/StatusPill';
-import {Body, Caption, Title} from '../../components/text/Text';
-import {type Outcome, SHOWN_MS} from '../../machines/scanner/outcome';
+import {Body, Caption, Small, Title} from '../../components/text/Text';
+import {type AnsweredScan, SHOWN_MS} from '../../machines/scanner/scan';
 import {colors, sizes} from '../../styles/theme';
-import {describe, LOOKS} from './describe';
+import {ReportButton} from '../shared/Guard/ReportButton';
+import {LOOKS, rosterLine, wordingOf} from '../shared/Guard/wording';
 
 const ENTRANCE_MS = 220;
 /** A longer name is set smaller, and never cut. */
@@ -20,7 +21,7 @@ const Page = styled.View`
   align-self: center;
   width: 100%;
   max-width: ${sizes.column}px;
-  gap: 8px;
+  gap: 4px;
   padding: 12px ${sizes.gutter}px 8px;
 `;
 
@@ -43,7 +44,7 @@ const Word = styled(Title)`
   flex-shrink: 1;
 `;
 
-// It gives up the height that the words need.
+// The portrait shrinks when the words need the height.
 const Mount = styled.View<{$size: number; $color: string}>`
   height: ${({$size}) => $size}px;
   flex-shrink: 1;
@@ -68,22 +69,22 @@ const useRunDown = (duration: number, paused = false): Animated.Value => {
 };
 
 interface VerdictViewProps {
-  outcome: Outcome;
+  scan: AnsweredScan;
   held: boolean;
-  /** Kept clear for the status bar and the toolbar. */
+  /** The room that the status bar, the earlier verdicts and the toolbar take. */
   clear: {top: number; bottom: number};
   onHold: () => void;
   onRelease: () => void;
 }
 
-/** Fills the screen with one verdict. Each comes up out of the dark, so that two greens in a row are seen as two. */
-export function VerdictView({outcome, held, clear, onHold, onRelease}: VerdictViewProps): ReactElement {
+/** Fills the screen with one verdict. Each one fades in from dark, so that two greens in a row are seen as two. */
+export function VerdictView({scan: {scanId, answer}, held, clear, onHold, onRelease}: VerdictViewProps): ReactElement {
   const {t} = useTranslation();
   const {width, height} = useWindowDimensions();
   const shade = useRunDown(ENTRANCE_MS);
-  const timeLeft = useRunDown(SHOWN_MS[outcome.kind], held);
-  const {fill, tone, icon} = LOOKS[outcome.kind];
-  const {word, reason, advice, holder} = describe(outcome);
+  const timeLeft = useRunDown(SHOWN_MS[answer.kind], held);
+  const {fill, tone, icon} = LOOKS[answer.kind];
+  const {word, reason, advice, holder} = wordingOf(answer);
 
   const small = height - clear.top - clear.bottom < 600;
   const portrait = Math.min(width, sizes.column) - 2 * sizes.gutter;
@@ -92,7 +93,7 @@ export function VerdictView({outcome, held, clear, onHold, onRelease}: VerdictVi
 
   return (
     <Pressable
-      testID={`verdict-${outcome.kind}`}
+      testID={`verdict-${answer.kind}`}
       accessible={false}
       tabIndex={-1}
       style={[StyleSheet.absoluteFill, {backgroundColor: fill, paddingTop: clear.top, paddingBottom: clear.bottom}]}
@@ -130,6 +131,11 @@ export function VerdictView({outcome, held, clear, onHold, onRelease}: VerdictVi
                   </Body>
                   <StandingPill standing={holder.status} tone={tone} />
                 </Row>
+                {rosterLine(holder) !== '' && (
+                  <Small center tone={tone} numberOfLines={1}>
+                    {rosterLine(holder)}
+                  </Small>
+                )}
               </Column>
             </>
           )}
@@ -137,6 +143,7 @@ export function VerdictView({outcome, held, clear, onHold, onRelease}: VerdictVi
             {advice}
           </Body>
         </Centre>
+        {holder && <ReportButton scan={{scanId}} tone={tone} />}
         {!small && (
           <Caption center tone={tone}>
             {t('scan_hold')}

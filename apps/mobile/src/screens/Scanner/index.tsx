@@ -4,25 +4,29 @@ import {ScrollView, StyleSheet, useWindowDimensions, View} from 'react-native';
 import {useSafeAreaInsets} from 'react-native-safe-area-context';
 import styled from 'styled-components/native';
 import {PageHeader} from '../../components/bars/PageHeader';
+import {IconButton} from '../../components/buttons/IconButton';
 import {Fill, Gutter} from '../../components/containers/Layout';
-import {ReaderInput} from '../../components/fields/ReaderInput';
 import {Bounded} from '../../components/text/Bounded';
 import {CameraDenied} from '../../components/views/CameraDenied';
+import {CameraFailed} from '../../components/views/CameraFailed';
 import {QrCamera} from '../../components/views/QrCamera';
-import {EmptyState} from '../../components/views/States';
-import {useIdleLimit} from '../../handlers/idleLock';
-import {useStayAwake} from '../../hooks/useDisplay';
+import {useGuardNavigation} from '../../hooks/useGuard';
 import {useInFront} from '../../hooks/useInFront';
+import {isAnswered, readingOf} from '../../machines/scanner/scan';
+import {useScanning} from '../../providers/Scanning';
 import {colors, sizes} from '../../styles/theme';
-import type {CameraState} from '../../types/qrCamera';
+import {OnDuty} from '../shared/Guard/OnDuty';
+import {CameraControls} from './CameraControls';
+import {EarlierVerdicts} from './EarlierVerdicts';
 import {Progress} from './Progress';
 import {Toolbar, TOOLBAR_HEIGHT} from './Toolbar';
-import {useMute} from './useMute';
-import {useScanner} from './useScanner';
+import {useCamera} from './useCamera';
+import {useVerdicts} from './useVerdicts';
 import {VerdictView} from './VerdictView';
 import {Viewfinder} from './Viewfinder';
 
 const TOOLBAR_MARGIN = 16;
+const ACROSS = {position: 'absolute', width: '100%'} as const;
 const GROW = {flexGrow: 1};
 const OVER_DEAD_CAMERA = {backgroundColor: colors.screen};
 
@@ -38,7 +42,8 @@ const Page = styled.View`
   max-width: ${sizes.column}px;
 `;
 
-const Dock = styled(Gutter)`
+const Dock = styled.View`
+  padding: 0 12px;
   position: absolute;
   align-self: center;
   width: 100%;
@@ -48,73 +53,82 @@ const Dock = styled(Gutter)`
 export function Scanner(): ReactElement {
   const {t} = useTranslation();
   const insets = useSafeAreaInsets();
+  const navigation = useGuardNavigation();
   const [{width, height}, setSize] = useState<{width: number; height: number}>(useWindowDimensions());
+  const [earlierHeight, setEarlierHeight] = useState(0);
   const inFront = useInFront();
-  const [muted, toggleMute] = useMute();
-  const [torch, setTorch] = useState(false);
-  const [camera, setCamera] = useState<CameraState>('starting');
-  const [attempt, setAttempt] = useState(0);
-  const {phase, outcome, total, read, hold, release} = useScanner({inFront, muted});
-  useIdleLimit(Infinity);
-  useStayAwake();
+  const {scanner, post} = useScanning();
+  const camera = useCamera(inFront);
+  const {latest, held, earlier, lastAnswer, total} = useVerdicts(inFront);
 
-  const restartCamera = (): void => {
-    setCamera('starting');
-    setAttempt(attempt + 1);
-  };
-  const blind = camera === 'denied' || camera === 'failed';
-  const shown = phase === 'showing' || phase === 'held' ? outcome : null;
-  const clear = {top: insets.top, bottom: insets.bottom + TOOLBAR_HEIGHT + TOOLBAR_MARGIN + 8};
+  const noCamera = camera.state === 'denied' || camera.state === 'failed';
+  const shown = latest && isAnswered(latest) ? latest : undefined;
+  const toolbarRoom = insets.bottom + TOOLBAR_HEIGHT + TOOLBAR_MARGIN + 8;
+  const clear = {top: insets.top + (earlier.length > 0 ? earlierHeight : 0), bottom: toolbarRoom};
+  const watch = post && <IconButton icon="monitor" label={t('gates_title')} onPress={() => navigation.navigate('Gates', {zone: post})} />;
 
   return (
     <Ground onLayout={({nativeEvent: {layout}}) => layout.width > 0 && setSize(layout)}>
-      <QrCamera key={attempt} active={inFront} torch={torch} onRead={read} onState={setCamera} />
-      {inFront && <ReaderInput onRead={read} />}
-      {!blind && (
-        <Viewfinder width={width} height={height} side={Math.min(width * 0.74, height * 0.44, 380)} busy={phase === 'checking' || phase === 'slow'} />
+      <QrCamera
+        key={camera.attempt}
+        active={inFront && camera.loaded}
+        cameraId={camera.cameraId}
+        torch={camera.torch}
+        zoomed={camera.zoomed}
+        onFrame={texts => scanner.send({type: 'frame', readings: texts.map(readingOf), atMs: performance.now()})}
+        onState={camera.setState}
+      />
+      <OnDuty />
+      {!noCamera && (
+        <Viewfinder width={width} height={height} side={Math.min(width * 0.74, height * 0.44, 380)} busy={!shown && latest?.wait !== undefined} />
       )}
 
       <View
-        aria-hidden={shown !== null}
-        style={[StyleSheet.absoluteFill, blind && OVER_DEAD_CAMERA, {paddingTop: clear.top, paddingBottom: clear.bottom + 4}]}
+        aria-hidden={shown !== undefined}
+        style={[StyleSheet.absoluteFill, noCamera && OVER_DEAD_CAMERA, {paddingTop: clear.top, paddingBottom: clear.bottom + 4}]}
       >
         <Page>
-          {blind ? (
+          {noCamera ? (
             <ScrollView contentContainerStyle={GROW} keyboardShouldPersistTaps="always">
-              <PageHeader title={t('scan_title')} account />
-              {camera === 'denied' ? (
-                <CameraDenied reason={t('scan_camera_reason')} onRetry={restartCamera} />
+              <PageHeader title={t('scan_title')} actions={watch} account />
+              {camera.state === 'denied' ? (
+                <CameraDenied reason={t('scan_camera_reason')} onRetry={camera.restart} />
               ) : (
-                <EmptyState
-                  icon="camera-off"
-                  title={t('camera_failed')}
-                  text={t('scan_camera_failed_advice')}
-                  action={{label: t('retry'), onPress: restartCamera}}
-                />
+                <CameraFailed advice={t('scan_camera_failed_advice')} onRetry={camera.restart} />
               )}
             </ScrollView>
           ) : (
             <Fill>
               <Bounded>
-                <PageHeader title={t('scan_title')} description={t('scan_aim')} account />
+                <PageHeader title={t('scan_title')} description={t('scan_aim')} actions={watch} account />
               </Bounded>
             </Fill>
           )}
           <Bounded>
-            <Gutter>{!shown && <Progress phase={phase} last={outcome} />}</Gutter>
+            <Gutter $gap={8}>
+              <CameraControls camera={camera} />
+              {!shown && <Progress wait={latest?.wait} last={latest ? undefined : lastAnswer} />}
+            </Gutter>
           </Bounded>
         </Page>
       </View>
 
       <Bounded>
-        {shown && <VerdictView key={shown.scanId} outcome={shown} held={phase === 'held'} clear={clear} onHold={hold} onRelease={release} />}
-
-        <Dock style={{bottom: insets.bottom + TOOLBAR_MARGIN}}>
-          <Toolbar
-            total={total}
-            mute={{on: muted, toggle: toggleMute}}
-            torch={camera === 'on_with_torch' ? {on: torch, toggle: () => setTorch(!torch)} : undefined}
+        {shown && (
+          <VerdictView
+            key={shown.scanId}
+            scan={shown}
+            held={held}
+            clear={clear}
+            onHold={() => scanner.send({type: 'hold', scanId: shown.scanId})}
+            onRelease={() => scanner.send({type: 'release', scanId: shown.scanId})}
           />
+        )}
+        <View style={[ACROSS, {top: insets.top}]} onLayout={({nativeEvent: {layout}}) => layout.height > 0 && setEarlierHeight(layout.height)}>
+          <EarlierVerdicts scans={earlier} />
+        </View>
+        <Dock style={{bottom: insets.bottom + TOOLBAR_MARGIN}}>
+          <Toolbar total={total} />
         </Dock>
       </Bounded>
     </Ground>

@@ -1,9 +1,10 @@
-import {scanApi, type ShiftScan} from '@badge/contract';
+import {scanApi, type ShiftScan, type VerdictKind} from '@badge/contract';
 import {useNavigation} from '@react-navigation/native';
 import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
+import {View} from 'react-native';
 import styled from 'styled-components/native';
-import {Icon} from '../../components/assets/Icon';
+import {Icon, type IconName} from '../../components/assets/Icon';
 import {PageHeader} from '../../components/bars/PageHeader';
 import {Row} from '../../components/containers/Layout';
 import {Screen} from '../../components/containers/Screen';
@@ -11,11 +12,23 @@ import {Small, Title} from '../../components/text/Text';
 import {ListRow} from '../../components/views/ListRow';
 import {PagedList} from '../../components/views/PagedList';
 import {EmptyState} from '../../components/views/States';
+import {SHIFT} from '../../hooks/useGuard';
 import {usePagedQuery} from '../../hooks/usePagedQuery';
 import {formatTime} from '../../localization/format';
-import {scanResultText} from '../../localization/scanText';
 import {call} from '../../services/api/client';
+import {reportUnanswered} from '../../services/scans/unanswered';
 import {colors, sizes, type Tone} from '../../styles/theme';
+import {OnDuty} from '../shared/Guard/OnDuty';
+import {ReportButton} from '../shared/Guard/ReportButton';
+import {refusalText} from '../shared/Guard/wording';
+
+const MARKS: Record<VerdictKind, {name: IconName; color: string}> = {
+  valid: {name: 'check-circle', color: colors.success},
+  warning: {name: 'alert-triangle', color: colors.warning},
+  refused: {name: 'x-circle', color: colors.danger},
+  unverified: {name: 'cloud-off', color: colors.muted},
+};
+const WORDS = {valid: 'scan_valid', warning: 'scan_repeat', unverified: 'scan_unverified'} as const;
 
 const Counts = styled(Row).attrs({$gap: 8})`
   flex-wrap: wrap;
@@ -45,21 +58,32 @@ function Count({label, value, tone}: {label: string; value: number; tone?: Tone}
 }
 
 function ScanRow({scan}: {scan: ShiftScan}): ReactElement {
-  const result = scanResultText(scan);
+  const {t} = useTranslation();
+  const verdict = scan.shown === 'refused' ? refusalText(scan) : t(WORDS[scan.shown]);
+  const details = [scan.name && verdict, scan.manual && t('lookup_manual'), scan.zone];
   return (
     <ListRow
-      leading={scan.result === 'valid' ? <Icon name="check-circle" color={colors.success} /> : <Icon name="x-circle" color={colors.danger} />}
-      title={scan.name ?? result}
-      subtitle={scan.name && result}
+      leading={<Icon {...MARKS[scan.shown]} />}
+      title={scan.name ?? verdict}
+      subtitle={details.filter(Boolean).join(' · ')}
       trailing={<Small tone="muted">{formatTime(scan.localScannedAt)}</Small>}
-    />
+    >
+      {scan.name !== undefined && (
+        <Row>
+          <ReportButton scan={{id: scan.id}} tone="violet" reported={scan.reported} />
+        </Row>
+      )}
+    </ListRow>
   );
 }
 
 export function Shift(): ReactElement {
   const {t} = useTranslation();
   const navigation = useNavigation();
-  const scans = usePagedQuery(['scans', 'list'], (cursor, signal) => call(scanApi.shift, {query: {cursor}, signal}));
+  const scans = usePagedQuery([SHIFT, 'list'], async (cursor, signal) => {
+    await reportUnanswered();
+    return call(scanApi.shift, {query: {cursor}, signal});
+  });
   const counts = scans.data?.pages[0];
   return (
     <Screen
@@ -67,17 +91,23 @@ export function Shift(): ReactElement {
       padded={false}
       header={<PageHeader title={t('shift_title')} description={t('shift_description')} onBack={navigation.goBack} />}
     >
+      <OnDuty />
       <PagedList
         query={scans}
         keyOf={scan => scan.id}
-        renderItem={scan => <ScanRow scan={scan} />}
+        renderItem={scan => (
+          <View testID="shift-row">
+            <ScanRow scan={scan} />
+          </View>
+        )}
         empty={<EmptyState icon="list" title={t('shift_empty')} text={t('shift_empty_text')} />}
         header={
           counts && (
             <Counts>
               <Count label={t('shift_total')} value={counts.total} />
               <Count label={t('shift_admitted')} value={counts.admitted} tone="success" />
-              <Count label={t('shift_refused')} value={counts.total - counts.admitted} tone="danger" />
+              <Count label={t('shift_refused')} value={counts.total - counts.admitted - counts.unverified} tone="danger" />
+              {counts.unverified > 0 && <Count label={t('scan_unverified')} value={counts.unverified} tone="muted" />}
             </Counts>
           )
         }

@@ -2,34 +2,57 @@ import {parseBadgeCode} from '@badge/contract';
 
 /** A reader that sends no Enter or Tab is done after this silence. Bluetooth can stall for a few hundred milliseconds. */
 export const SILENCE_MS = 500;
+/** A QR code can hold several lines, so an Enter ends the scan only when no key follows it this soon. */
+const NEXT_LINE_MS = 150;
 /** Less than this is a stray key. */
 const SHORTEST = 4;
+const BADGE_CODE_LENGTH = 52;
 
 export interface Burst {
-  /** All that has arrived, in each way that it can be read. */
+  /** The line so far, in each way that its keys can be read. */
   update(...versions: string[]): void;
-  end(): void;
+  endLine(): void;
   cancel(): void;
 }
 
-/** Finds where each code ends in what a keyboard-mode reader types. `onEnd` gets the text, or null when there was too little. */
-export const watchBurst = (onEnd: (text: string | null) => void): Burst => {
-  let text = '';
+/** Stray keys may come before a badge code, so the end of the line is tried too. */
+export const badgeCodeIn = (versions: string[]): string | undefined =>
+  [...versions, ...versions.map(version => version.slice(-BADGE_CODE_LENGTH))].find(parseBadgeCode);
+
+/** Finds where each scan ends in what a keyboard-mode reader types. `clearLine` asks the caller to start a new line. */
+export const watchBurst = (onScan: (text: string) => void, clearLine: () => void): Burst => {
+  let endedLines = '';
+  let line = '';
   let silence: ReturnType<typeof setTimeout> | undefined;
   const cancel = (): void => clearTimeout(silence);
-  const end = (): void => {
-    cancel();
-    const typed = text;
-    text = '';
-    onEnd(typed.length >= SHORTEST ? typed : null);
+
+  const endScan = (): void => {
+    const text = endedLines + line;
+    endedLines = line = '';
+    clearLine();
+    if (text.length >= SHORTEST) onScan(text);
   };
-  const update = (...versions: string[]): void => {
+  const endAfter = (ms: number): void => {
     cancel();
-    const code = versions.find(parseBadgeCode);
-    text = code ?? versions[0] ?? '';
-    // A signature has a fixed length, so a badge code is known at its last character.
-    if (code) end();
-    else silence = setTimeout(end, SILENCE_MS);
+    silence = setTimeout(endScan, ms);
   };
-  return {update, end, cancel};
+
+  return {
+    update(...versions) {
+      const code = badgeCodeIn(versions);
+      line = code ? '' : (versions[0] ?? '');
+      if (!code) return endAfter(SILENCE_MS);
+      // A badge code is known at its last character. Whole lines before it were another scan.
+      cancel();
+      endScan();
+      onScan(code);
+    },
+    endLine() {
+      endedLines += line;
+      line = '';
+      clearLine();
+      endAfter(NEXT_LINE_MS);
+    },
+    cancel,
+  };
 };

@@ -13,11 +13,13 @@ export function ReaderInput({onRead}: {onRead: (text: string) => void}): ReactEl
   const read = useEffectEvent(onRead);
 
   useEffect(() => {
-    burst.current = watchBurst(text => {
-      typed.current.taken = typed.current.all;
-      field.current?.clear();
-      if (text) read(text);
-    });
+    burst.current = watchBurst(
+      text => read(text),
+      () => {
+        typed.current.taken = typed.current.all;
+        field.current?.clear();
+      },
+    );
     return burst.current.cancel;
   }, []);
 
@@ -41,10 +43,10 @@ export function ReaderInput({onRead}: {onRead: (text: string) => void}): ReactEl
       submitBehavior="submit"
       style={UNSEEN}
       onChangeText={change}
-      onSubmitEditing={() => burst.current?.end()}
+      onSubmitEditing={() => burst.current?.endLine()}
       // A Tab moves the focus.
       onBlur={() => {
-        burst.current?.end();
+        burst.current?.endLine();
         field.current?.focus();
       }}
     />

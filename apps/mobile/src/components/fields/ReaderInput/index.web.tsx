@@ -24,10 +24,10 @@ export function ReaderInput({onRead}: {onRead: (text: string) => void}): null {
     let typed = '';
     let positions = '';
     let lastKeyAt = -Infinity;
-    const burst = watchBurst(text => {
-      typed = positions = '';
-      if (text) read(text);
-    });
+    const burst = watchBurst(
+      text => read(text),
+      () => (typed = positions = ''),
+    );
 
     const onKey = (event: KeyboardEvent): void => {
       const ends = event.key === 'Enter' || event.key === 'Tab';
@@ -37,7 +37,7 @@ export function ReaderInput({onRead}: {onRead: (text: string) => void}): null {
       if (!inBurst && (ends || event.key === ' ')) return;
       event.preventDefault();
       event.stopPropagation();
-      if (ends) return burst.end();
+      if (ends) return burst.endLine();
       lastKeyAt = event.timeStamp;
       typed += event.key;
       positions += onUsLayout(event);

@@ -1,18 +1,40 @@
 import {type ReactElement, useEffect, useEffectEvent, useRef, useState} from 'react';
-import type {QrCameraProps} from '../../../types/qrCamera';
+import type {CameraAbilities, QrCameraProps} from '../../../types/qrCamera';
 import {COVER, isDenial, openCamera} from '../../../utils/browserCamera';
 import {loadDecoder, watchForCodes} from './webDecoder';
 
 // expo-camera looks at three frames a second in a browser, and takes its decoder from a CDN. This looks at every frame.
 
-const BACK_CAMERA = {facingMode: 'environment', width: 1280, height: 720};
+const SIZE = {width: 1280, height: 720};
+const ZOOM = 2;
 
-const hasTorch = (track: MediaStreamTrack): boolean => (track.getCapabilities() as {torch?: boolean}).torch === true;
+/** TypeScript's own type lacks these two. */
+type Capabilities = MediaTrackCapabilities & {torch?: boolean; zoom?: {min: number; max: number}};
 
-function LiveCamera({torch, onRead, onState}: Omit<QrCameraProps, 'active'>): ReactElement {
+// Firefox before version 132 has no getCapabilities.
+const capabilitiesOf = (track: MediaStreamTrack): Capabilities => track.getCapabilities?.() ?? {};
+
+const abilitiesOf = async (track: MediaStreamTrack): Promise<CameraAbilities> => {
+  const {torch, zoom} = capabilitiesOf(track);
+  const devices = await navigator.mediaDevices.enumerateDevices();
+  const cameras = devices.filter(({kind}) => kind === 'videoinput').map(({deviceId}) => deviceId);
+  return {torch: torch === true, zoom: (zoom?.max ?? 1) > 1, cameras, current: track.getSettings().deviceId};
+};
+
+/** Browsers treat a deviceId that is not `exact` as a hint, and may ignore it. */
+const openChosen = (video: HTMLVideoElement, cameraId: string | undefined, signal: AbortSignal): Promise<MediaStreamTrack> => {
+  const openBack = (): Promise<MediaStreamTrack> => openCamera(video, {...SIZE, facingMode: 'environment'}, signal);
+  if (cameraId === undefined) return openBack();
+  return openCamera(video, {...SIZE, deviceId: {exact: cameraId}}, signal).catch((error: unknown) => {
+    if (signal.aborted || isDenial(error)) throw error;
+    return openBack();
+  });
+};
+
+function LiveCamera({cameraId, torch, zoomed, onFrame, onState}: Omit<QrCameraProps, 'active'>): ReactElement {
   const videoRef = useRef<HTMLVideoElement>(null);
   const [track, setTrack] = useState<MediaStreamTrack>();
-  const read = useEffectEvent(onRead);
+  const see = useEffectEvent(onFrame);
   const report = useEffectEvent(onState);
 
   useEffect(() => {
@@ -23,21 +45,25 @@ function LiveCamera({torch, onRead, onState}: Omit<QrCameraProps, 'active'>): Re
       running.abort();
       report(isDenial(error) ? 'denied' : 'failed');
     };
-    Promise.all([openCamera(video, BACK_CAMERA, running.signal), loadDecoder()])
-      .then(([opened]) => {
-        // Unplugged, or taken by another app.
+    Promise.all([openChosen(video, cameraId, running.signal), loadDecoder()])
+      .then(async ([opened]) => {
+        // The camera was unplugged, taken by another app, or stopped by the screen lock.
         opened.addEventListener('ended', fail);
         setTrack(opened);
-        report(hasTorch(opened) ? 'on_with_torch' : 'on');
-        return watchForCodes(video, text => read(text), running.signal);
+        report(await abilitiesOf(opened));
+        return watchForCodes(video, texts => see(texts), running.signal);
       })
       .catch(fail);
     return () => running.abort();
-  }, []);
+  }, [cameraId]);
 
   useEffect(() => {
-    if (track && hasTorch(track)) track.applyConstraints({advanced: [{torch} as MediaTrackConstraintSet]}).catch(() => report('on'));
-  }, [track, torch]);
+    if (!track) return;
+    const able = capabilitiesOf(track);
+    const wanted = {...(able.torch && {torch}), ...(able.zoom && {zoom: Math.max(able.zoom.min, Math.min(zoomed ? ZOOM : 1, able.zoom.max))})};
+    // A camera that refuses these still reads codes.
+    if (Object.keys(wanted).length > 0) track.applyConstraints({advanced: [wanted as MediaTrackConstraintSet]}).catch(() => undefined);
+  }, [track, torch, zoomed]);
 
   return <video ref={videoRef} autoPlay muted playsInline aria-hidden style={COVER} />;
 }
