@@ -4,7 +4,7 @@ import {simpleParser, type ParsedMail} from 'mailparser';
 import {SMTPServer, type SMTPServerOptions} from 'smtp-server';
 
 /** A real mail server on loopback. A mail is in `inbox` by the time its sender hears that it was taken. */
-export const startSmtpServer = async (port = 0, options: SMTPServerOptions = {}) => {
+export const startSmtpServer = async (port = 0, {acknowledgeAfterMs = 0, ...options}: SMTPServerOptions & {acknowledgeAfterMs?: number} = {}) => {
   const inbox: (ParsedMail & {recipients: string[]})[] = [];
   const server = new SMTPServer({
     disabledCommands: ['AUTH', 'STARTTLS'],
@@ -14,7 +14,7 @@ export const startSmtpServer = async (port = 0, options: SMTPServerOptions = {})
     onData: (stream, {envelope}, done) =>
       void simpleParser(stream).then(mail => {
         inbox.push({...mail, recipients: envelope.rcptTo.map(({address}) => address)});
-        done();
+        setTimeout(done, acknowledgeAfterMs);
       }),
   });
   await once(server.listen(port, '127.0.0.1'), 'listening');

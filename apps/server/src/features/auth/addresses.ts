@@ -7,6 +7,7 @@ import {countUse, type RateLimit} from '../../platform/rateLimit';
 import type {Services} from '../../ports/services';
 import {DAY} from '../../time/durations';
 import {describeUser, findAccount, setAddress} from '../accounts';
+import {recordAboutHolder} from '../audit';
 import {queueMailToOldAddress} from '../notifications';
 import {sendCode, withCode} from './codes';
 import {lockAddress, resetSignIn} from './lock';
@@ -57,6 +58,7 @@ export const changeAddress = async (
     await resetSignIn(tx, oldEmail);
     await queueMailToOldAddress(tx, 'address_changed');
     await setAddress(tx, email);
+    await recordAboutHolder(tx, reviewer, 'address_changed');
     return undefined;
   });
 };
