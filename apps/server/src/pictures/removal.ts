@@ -1,6 +1,7 @@
 import {inArray, lte, type SQL} from 'drizzle-orm';
 import {looseFiles} from '../database/schema';
 import {describeFault} from '../errors/faults';
+import {Refusal} from '../errors/refusal';
 import type {Writer} from '../ports/services';
 import {after, MINUTE} from '../time/durations';
 
@@ -16,6 +17,8 @@ const removeLooseFiles = async ({db, clock, files, log}: Writer, which: SQL): Pr
     files.remove(storageKey).then(
       () => removed.push(storageKey),
       (error: unknown) => {
+        // When the whole store is away, the file is not at fault, and stays due.
+        if (error instanceof Refusal) throw error;
         failed.push(storageKey);
         log.error({storageKey, fault: describeFault(error)}, 'a file could not be removed');
       },

@@ -43,7 +43,8 @@ test('a backup made under load restores the same holders, portraits and verdicts
   const archive = await readFile(file);
   expect((await stat(file)).mode & 0o077).toBe(0);
   expect(archive.includes(site.env.BADGE_SECRET)).toBe(false);
-  const inside = await buffer(await decryptBackup(await open(file), site.env.BADGE_SECRET));
+  const opened = await open(file);
+  const inside = await buffer(await decryptBackup(opened, site.env.BADGE_SECRET)).finally(() => opened.close());
   expect(inside.includes('files/')).toBe(true);
   for (const secret of [site.env.BADGE_SECRET, ...rawPhotos.map(({storageKey}) => `files/${storageKey}`)])
     expect(inside.includes(secret)).toBe(false);

@@ -97,6 +97,7 @@ export const writeBackup = async (source: BackupSource, path: string, signal?: A
     await setFact(source.db, 'backedUpAt', source.clock.now().toISOString());
     return report;
   } finally {
+    await output.close();
     await rm(draft, {force: true});
   }
 };
