@@ -130,6 +130,40 @@ describe('a 2008 card', () => {
     expect(readTwice(front({number}), oldBack(onBack))).toMatchObject({fields: {idNumber: number}, confidence: 0.9});
   });
 
+  test.each([...'ABCDEFGHIJKLMNOPQRSTUVWXYZ'])('may have a number that starts with %s', letter => {
+    for (const idNumber of [`${letter}412345`, `${letter}B4123`]) {
+      expect(readTwice(front({number: idNumber}), oldBack(`N° ${idNumber}`))).toMatchObject({fields: {idNumber}, confidence: 0.9});
+    }
+  });
+
+  test.each([
+    ['1412345', 'I412345', 0.9],
+    ['l412345', 'I412345', 0.9],
+    ['0412345', 'O412345', 0.9],
+    ['5412345', 'S412345', 0.7],
+  ])('takes the first character of %s for a letter', (printed, idNumber, confidence) => {
+    expect(readTwice(front({number: printed}), oldBack(`N° ${printed}`))).toMatchObject({fields: {idNumber}, confidence});
+  });
+
+  test('does not take an access number or a postcode for its number', () => {
+    expect(sideOf(['CAN 123456', 'RUE DES ESSAIS 10000']).numbers).toEqual([]);
+  });
+
+  test('trusts a disputed name only when two readings in a row agree, since every second reading sees the same picture', () => {
+    const confidenceOf = (...names: string[]) =>
+      reconcile(
+        names.map(given => sideOf(front({given}))),
+        [sideOf(oldBack())],
+        2027,
+      )?.confidence;
+    expect(confidenceOf('LA', 'LI', 'LA')).toBe(0.7);
+    expect(confidenceOf('LA', 'LI', 'LI')).toBe(0.9);
+  });
+
+  test('goes to review when two readings put the spaces of a name in different places', () => {
+    expect(readTwice(front(), oldBack(), front({surname: 'EL FICT IFI'}))?.confidence).toBe(0.7);
+  });
+
   test('goes to review when the second character of its number may be an O or a zero', () => {
     expect(readTwice(front({number: 'B012345'}), oldBack('B012345'))?.confidence).toBe(0.7);
   });

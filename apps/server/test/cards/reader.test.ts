@@ -1,8 +1,9 @@
 import sharp from 'sharp';
 import {expect, test} from 'vitest';
 import {loadCardReader} from '../../src/adapters/models/cards';
-import {makeSpecimen} from '../../src/specimens';
+import {makeSpecimen, type Specimen} from '../../src/specimens';
 import {drawPortrait} from '../../src/specimens/drawnPortrait';
+import {variedCard} from '../../src/specimens/varied';
 
 const reader = await loadCardReader();
 const read = (front: Buffer, back: Buffer) => reader.read({front, back}, 'holder');
@@ -17,6 +18,44 @@ test.each([
   expect(reading?.fields).toEqual(fields);
   expect(reading?.confidence).toBeGreaterThanOrEqual(0.85);
   expect(reading).toMatchObject({isSpecimen: true, sidesDiffer: false});
+});
+
+const expectRead = async ({front, back, fields}: Specimen) => {
+  const reading = await read(front, back);
+  expect(reading).toMatchObject({fields, isSpecimen: true});
+  expect(reading?.confidence).toBeGreaterThanOrEqual(0.85);
+};
+
+test.each([
+  ['I412345', '2008'],
+  ['I412345', '2020'],
+  ['O493697', '2008'],
+  ['QB41234', '2020'],
+] as const)('reads the number %s on a patterned card of the %s model, and still sees the mark', async (idNumber, model) => {
+  await expectRead(await makeSpecimen({...variedCard(510), model, fields: {idNumber}}));
+});
+
+test('reads a surname of two letters on a 2008 card', async () => {
+  const specimen = await makeSpecimen({seed: 15, model: '2008'});
+  expect(specimen.fields.surname).toBe('OU');
+  await expectRead(specimen);
+});
+
+test.each([
+  ['2008', 0],
+  ['2020', 0],
+  ['2020', 90],
+] as const)('reads mirrored photos of a %s card that is turned by %i degrees', async (model, rotation) => {
+  const specimen = await makeSpecimen({seed: 511, model, rotation});
+  await expectRead({...specimen, front: await sharp(specimen.front).flop().toBuffer(), back: await sharp(specimen.back).flop().toBuffer()});
+});
+
+test('finds a card on a striped tablecloth', async () => {
+  const cloth = `<svg width="2000" height="1500"><pattern id="p" width="40" height="40" patternUnits="userSpaceOnUse" patternTransform="rotate(35)">
+    <rect width="40" height="40" fill="#EEE"/><rect width="40" height="8"/></pattern><rect width="2000" height="1500" fill="url(#p)"/></svg>`;
+  const onCloth = (input: Buffer) => sharp(Buffer.from(cloth)).composite([{input}]).jpeg().toBuffer();
+  const specimen = await makeSpecimen({seed: 512, model: '2020'});
+  await expectRead({...specimen, front: await onCloth(specimen.front), back: await onCloth(specimen.back)});
 });
 
 test('reads swapped sides, one in grey and upside down, the other in CMYK and mirrored by its EXIF tag', async () => {

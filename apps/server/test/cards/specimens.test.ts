@@ -8,12 +8,18 @@ import {makeSpecimen} from '../../src/specimens';
 import {diceOf} from '../../src/specimens/dice';
 import {inventPerson} from '../../src/specimens/invention';
 import {machineLines} from '../../src/specimens/machineLines';
+import {variedCard} from '../../src/specimens/varied';
 
 test.each([1, 2, 3, 4, 5])('the zone of invented person %i is sound, and names no real state', seed => {
   const person = inventPerson(diceOf(seed));
   const {fields, details} = parse(machineLines(person));
   expect(fields).toMatchObject({optional1: person.idNumber, documentNumber: person.serial});
   expect(details.filter(({valid}) => !valid).map(({field}) => field)).toEqual(['issuingState', 'nationality']);
+});
+
+test('26 varied cards in a row have every first letter', () => {
+  const letters = Array.from({length: 26}, (_, index) => variedCard(100 + index).fields?.idNumber?.charAt(0));
+  expect(letters.sort().join('')).toBe('ABCDEFGHIJKLMNOPQRSTUVWXYZ');
 });
 
 test('the command writes the card that its options describe, and replaces no file', async () => {

@@ -6,27 +6,36 @@ import type {Side} from './side';
 import {loadTextFinder} from './textFinder';
 import {TRUST} from './trust';
 
+const SIDES = ['front', 'back'] as const;
+const MAX_READINGS = 4;
+
 const showsNoCard = (readings: Side[]): boolean =>
   !readings.some(({numbers, birthDate, idExpiry, zone}) => numbers[0] ?? birthDate ?? idExpiry ?? zone);
+
+/** No further reading can tell a second letter O from a leading zero. */
+const doubtsOnlyZeroOrO = ({fields, possibleNumbers = []}: CardReading): boolean =>
+  fields.idNumber.charAt(1) === 'O' && possibleNumbers.some(({confidence}) => confidence >= TRUST.reread);
 
 export async function loadCardReader(): Promise<CardReader> {
   const finder = await loadTextFinder();
   const readLine = await loadLineReader();
 
   return {
-    /** Reads both photos again and again, until the fields can be trusted or there is no other way to look. */
-    async read({front, back}) {
-      const backReadings = readingsOf(back, finder, readLine);
-      const fronts: Side[] = [];
-      const backs: Side[] = [];
+    /** Reads the two photos in turn, until the fields can be trusted or there is no other way to read them. */
+    async read(photos) {
+      const sources = {front: readingsOf(photos.front, 'front', finder, readLine), back: readingsOf(photos.back, 'back', finder, readLine)};
+      const seen: Record<'front' | 'back', Side[]> = {front: [], back: []};
       let reading: CardReading | undefined;
-      for await (const frontSide of readingsOf(front, finder, readLine)) {
-        const {value: backSide} = await backReadings.next();
-        if (!backSide) break;
-        fronts.push(frontSide);
-        backs.push(backSide);
-        reading = reconcile(fronts, backs, new Date().getFullYear());
-        if (reading ? reading.confidence >= TRUST.reread : showsNoCard([...fronts, ...backs])) break;
+      for (let round = 0; round < MAX_READINGS; round++) {
+        for (const side of SIDES) {
+          const {value} = await sources[side].next();
+          if (value) seen[side].push(value);
+          if (seen[side].length === 0) return undefined;
+          reading = reconcile(seen.front, seen.back, new Date().getFullYear());
+          if (reading && reading.confidence >= TRUST.reread) return reading;
+        }
+        if (round > 0 && reading && doubtsOnlyZeroOrO(reading)) break;
+        if (showsNoCard([...seen.front, ...seen.back])) break;
       }
       return reading;
     },

@@ -2,39 +2,27 @@ import {readFile} from 'node:fs/promises';
 import {join} from 'node:path';
 import type {Image} from 'paddleocr';
 import {MODELS_DIR} from '../../../paths';
-import {openModel, ort} from '../runtime';
-import {extentOf, lengthened, type Quad} from './geometry';
+import {openModel} from '../runtime';
+import {widestGap} from './gaps';
+import {lengthened, type Quad, shapeOf, trimmed} from './geometry';
+import {cutOut, toTensor} from './pictures';
 import type {Transcript} from './textLine';
 
 export type LineReader = (picture: Image, quad: Quad, stretch?: number) => Promise<Transcript>;
 
 const HEIGHT = 48;
+/** In line heights. The model often sees nothing in so short a word, unless its letters fill more of the height. */
+const [SHORT_WORD, SHORT_WORD_TRIM] = [1.7, 0.08];
 const MAX_WIDTH = 1280;
 /** In line heights. The model drops a letter that touches the edge. */
 const MARGIN = 0.2;
-/** The model learnt mostly Chinese, and is shy of spaces: one this likely counts. */
-const SPACE = 0.03;
+/** The model learnt mostly Chinese and often misses spaces. So an unlikely space counts too, where the letters stand this many pixels apart. */
+const [SURE_SPACE, POSSIBLE_SPACE, SPACE_WIDTH] = [0.5, 0.02, 9];
+/** The model takes one step for each eight pixels. */
+const STEP_WIDTH = 8;
+/** A printed 1 seldom gets this probability of being an I. */
+const MAY_BE_I = 0.02;
 const LATIN = /^[\w<>.,:/'°\-À-ÿ]$/;
-
-const mix = (from = 0, to = 0, share = 0): number => from + (to - from) * share;
-
-/** Samples a slanted box straight into the model's input: planes of blue, green and red, from -1 to 1. */
-function cutOut({data, width: columns, height: rows}: Image, [a, b, , d]: Quad, width: number): Float32Array {
-  const planes = new Float32Array(3 * HEIGHT * width);
-  for (let at = 0; at < HEIGHT * width; at++) {
-    const along = (at % width) / width;
-    const down = Math.floor(at / width) / HEIGHT;
-    const x = Math.max(0, Math.min(columns - 2, a.x + (b.x - a.x) * along + (d.x - a.x) * down));
-    const y = Math.max(0, Math.min(rows - 2, a.y + (b.y - a.y) * along + (d.y - a.y) * down));
-    for (let plane = 0; plane < 3; plane++) {
-      const source = 3 * (Math.floor(y) * columns + Math.floor(x)) + 2 - plane;
-      const above = mix(data[source], data[source + 3], x - Math.floor(x));
-      const below = mix(data[source + 3 * columns], data[source + 3 * columns + 3], x - Math.floor(x));
-      planes[plane * HEIGHT * width + at] = mix(above, below, y - Math.floor(y)) / 127.5 - 1;
-    }
-  }
-  return planes;
-}
 
 /** A letter in all its cases and accents, each with its index in the model's output. */
 type Family = {character: string; index: number}[];
@@ -48,23 +36,49 @@ function familiesOf(characters: string[]): Family[] {
   return [...families.values()];
 }
 
-/** Greedy CTC decoding within the Latin alphabet. A step holds the probabilities of the blank, of each character, and last of the space. */
-function decode(steps: Float32Array[], families: Family[]): Transcript {
-  const read: {character: string; certainty: number}[] = [];
+/** The model's probabilities at one step along a line: first of the blank, then of each character, and last of the space. */
+type Step = Float32Array;
+
+const chanceOf = (step: Step, some: Family): number => some.reduce((sum, {index}) => sum + (step[index] ?? 0), 0);
+
+/**
+ * I and 1, and O and 0, look alike. Their place in a field tells which is meant, so doubt between them is not counted.
+ * The second character of an ID number is the exception: it may be either, and the model leans strongly towards the digit.
+ */
+function certaintyOf(character: string, family: Family, isSecond: boolean, step: Step, families: Family[]): number {
+  const among = (characters: string): Family => families.flat().filter(member => characters.includes(member.character));
+  const own = chanceOf(step, family);
+  if (isSecond && character === '1') return chanceOf(step, among('Il')) > MAY_BE_I ? own / 2 : own;
+  const alike = (isSecond ? ['Il', 'Oo0'] : ['Il1', 'Oo0']).find(group => group.includes(character));
+  return alike ? Math.max(own, chanceOf(step, among(alike))) : own;
+}
+
+/** Greedy CTC decoding within the Latin alphabet. `hasGap` says whether the picture has room for a space between two steps. */
+function decode(steps: Step[], families: Family[], hasGap: (from: number, to: number) => boolean): Transcript {
+  let text = '';
+  const certainties: number[] = [];
   let previous: Family | undefined;
-  for (const step of steps) {
-    const chance = ({index}: {index: number}): number => step[index] ?? 0;
-    const chances = families.map(family => family.reduce((sum, member) => sum + chance(member), 0));
-    const certainty = Math.max(...chances);
-    const family = certainty > chance({index: 0}) ? families[chances.indexOf(certainty)] : undefined;
-    const last = read.at(-1);
-    if (family && family !== previous) read.push({character: family.reduce((a, b) => (chance(b) > chance(a) ? b : a)).character, certainty});
-    else if (family && last) last.certainty = Math.max(last.certainty, certainty);
-    else if (last && last.character !== ' ' && chance({index: step.length - 1}) > SPACE) read.push({character: ' ', certainty: 1});
+  let [lastStart, spaceChance] = [0, 0];
+  for (const [index, step] of steps.entries()) {
+    const chances = families.map(family => chanceOf(step, family));
+    const best = Math.max(...chances);
+    const family = best > (step[0] ?? 0) ? families[chances.indexOf(best)] : undefined;
+    if (family) {
+      const {character} = family.reduce((a, b) => (chanceOf(step, [b]) > chanceOf(step, [a]) ? b : a));
+      if (family !== previous) {
+        if (text && (spaceChance > SURE_SPACE || (spaceChance > POSSIBLE_SPACE && hasGap(lastStart, index)))) {
+          text += ' ';
+          certainties.push(1);
+        }
+        text += character;
+        [lastStart, spaceChance] = [index, 0];
+      }
+      const at = text.length - 1;
+      certainties[at] = Math.max(certainties[at] ?? 0, certaintyOf(character, family, /(^|[ °])\w ?\w$/.test(text), step, families));
+    } else spaceChance = Math.max(spaceChance, step.at(-1) ?? 0);
     previous = family;
   }
-  if (read.at(-1)?.character === ' ') read.pop();
-  return {text: read.map(({character}) => character).join(''), certainties: read.map(({certainty}) => certainty)};
+  return {text, certainties};
 }
 
 /** Reads each line at its own width. The library's reader pads every line to the longest, which is most of its cost. */
@@ -73,15 +87,17 @@ export async function loadLineReader(): Promise<LineReader> {
   const families = familiesOf((await readFile(join(MODELS_DIR, 'ppocr_keys_v1.txt'), 'utf8')).split('\n'));
 
   return async (picture, line, stretch = 1) => {
-    const quad = lengthened(line, MARGIN);
-    const width = Math.min(MAX_WIDTH, Math.max(HEIGHT, Math.ceil(stretch * HEIGHT * extentOf(quad).length)));
-    const pixels = cutOut(picture, quad, width);
-    const [output] = Object.values(await session.run({x: new ort.Tensor(pixels, [1, 3, HEIGHT, width])}));
-    const [, length = 0, classes = 0] = output?.dims ?? [];
+    const quad = lengthened(shapeOf(line).length < SHORT_WORD ? trimmed(line, SHORT_WORD_TRIM) : line, MARGIN);
+    const {length} = shapeOf(quad);
+    const stepCount = Math.ceil(Math.min(MAX_WIDTH, Math.max(HEIGHT, stretch * HEIGHT * length)) / STEP_WIDTH);
+    const strip = cutOut(picture, quad, stepCount * STEP_WIDTH, HEIGHT);
+    const [output] = Object.values(await session.run({x: toTensor(strip)}));
+    const [, , classes = 0] = output?.dims ?? [];
     const probabilities = output?.data as Float32Array;
     return decode(
-      Array.from({length}, (_, step) => probabilities.subarray(step * classes, (step + 1) * classes)),
+      Array.from({length: stepCount}, (_, step) => probabilities.subarray(step * classes, (step + 1) * classes)),
       families,
+      (from, to) => widestGap(strip, from * STEP_WIDTH, (to + 1) * STEP_WIDTH) >= SPACE_WIDTH * stretch,
     );
   };
 }

@@ -1,7 +1,7 @@
 import {parse} from 'mrz';
 import {asDigits, asLetters} from './lookalikes';
-import {numberSighting} from './printedNumbers';
-import type {Sighting, TextLine, Transcript} from './textLine';
+import {asIdNumber} from './printedNumbers';
+import {type Sighting, sighting, type TextLine, type Transcript} from './textLine';
 
 /** What could be read of a 2020 card's three machine-readable lines (ICAO 9303, TD1). */
 export interface MachineZone {
@@ -14,6 +14,8 @@ export interface MachineZone {
 
 /** The ID number is the optional field that ends the first line. It follows the check digit of the card's own serial number. */
 const NUMBER = /(?<=^.{12,16}\d)[A-Z]{1,2}\d{4,8}(?=\D*$)/;
+/** Where the number starts. A letter there that was read as a digit is known only by this place. */
+const NUMBER_BY_PLACE = /(?<=^.{14}\d)[01]\w\d{3,8}(?=\D*$)/;
 const DATES = /(?<=^.{0,2})\d\d[\d<]{4}\d[MF<]\d{7}/;
 export const ZONE_WIDTH = 30;
 
@@ -39,8 +41,8 @@ export function findMachineZone(rows: TextLine[]): MachineZone | undefined {
 
   const dates = DATES.exec(asDigits(lines[datesAt]?.text ?? ''));
   const [number] = lines.flatMap(line => {
-    const found = /^.[D<]|</.test(line.text) && NUMBER.exec(line.text);
-    return found ? [numberSighting(found[0], line, found.index, found.index + found[0].length)] : [];
+    const found = /^.[D<]|</.test(line.text) && (NUMBER_BY_PLACE.exec(line.text) ?? NUMBER.exec(line.text));
+    return found ? asIdNumber(found[0], sighting(found[0], line, found.index, found.index + found[0].length).isClear) : [];
   });
   const nameLine = datesAt < 0 ? undefined : lines[datesAt + 1]?.text.slice(0, ZONE_WIDTH);
   return {number, nameLine: nameLine && asLetters(nameLine), ...(dates && checkedDates(dates[0]))};

@@ -6,8 +6,8 @@ import {type Sighting, sighting, type TextLine} from './textLine';
 const BIRTH_LABEL = /^\W*N\D{0,5}([lI1]e|en)/i;
 const EXPIRY_LABEL = /[a-z]lab[lI1]e|jusq/i;
 const DATE = /(\d ?\d)[ .,:/-]{0,3}(\d ?\d)[ .,:/-]{0,3}((?:1 ?9|2 ?0) ?\d ?\d)/g;
-/** A dot may be lost. With one slash alone, it is a civil register's number, such as 1102/1999. */
-const SEPARATED = /[.,]|[/-].+[/-]/;
+/** Dots may be lost. With one slash alone, it is a civil register's number, such as 1102/1999. */
+const SEPARATED = /[.,]|[/-].+[/-]|^\d\d \d\d \d{4}$/;
 const YEAR_ALONE = /^[ :]*(?:[0X]{2}\W*[0X]{2}\W*)?((?:19|20)\d\d)(?!\d)/i;
 
 export interface PrintedDates {

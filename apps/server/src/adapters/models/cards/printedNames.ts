@@ -9,19 +9,21 @@ export interface Names {
 export const HEADING = /ROYAUME|DU ?MAROC|CARTE|NATIONALE|IDENTIT|SP[EÉ]CIM|^(PR[EÉ])?NOMS?$/;
 /** The model knows no Arabic, and reads it as doubtful, mostly small, letters. */
 const LEGIBLE = 0.85;
+/** It is also less sure of a name of two letters, which has no context. */
+const isLegible = (text: string, certainties: number[]): boolean => mean(certainties) >= (/^[A-Z0]{2}$/.test(text) ? 0.6 : LEGIBLE);
 
-const isLegibleWord = (word: string, certainties: number[]): boolean =>
-  mean(certainties) >= LEGIBLE && !/[347_9<>/]/.test(word) && 2 * word.replace(/\P{Lu}/gu, '').length >= word.replace(/[-'.]/g, '').length;
+const isLatinWord = (word: string, certainties: number[]): boolean =>
+  isLegible(word, certainties) && !/[347_9<>/]/.test(word) && 2 * word.replace(/\P{Lu}/gu, '').length >= word.replace(/[-'.]/g, '').length;
 
 /** The line without the Arabic that may stand beside the name. */
 function latinPart(line: TextLine): TextLine[] {
   const words = [...line.text.matchAll(/\S+/g)].map(({0: word, index}) => ({
     end: index + word.length,
-    isLegible: isLegibleWord(word, line.certainties.slice(index, index + word.length)),
+    isLatin: isLatinWord(word, line.certainties.slice(index, index + word.length)),
   }));
-  const end = words.findLast(({isLegible}) => isLegible)?.end ?? 0;
+  const end = words.findLast(({isLatin}) => isLatin)?.end ?? 0;
   const [text, certainties] = [line.text.slice(0, end), line.certainties.slice(0, end)];
-  return mean(certainties) >= LEGIBLE && lettersOf(asLetters(text)).length > 1 ? [{...line, text, certainties}] : [];
+  return isLegible(text, certainties) && lettersOf(asLetters(text)).length > 1 ? [{...line, text, certainties}] : [];
 }
 
 const tidy = ({text}: TextLine): string =>

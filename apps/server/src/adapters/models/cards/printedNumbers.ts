@@ -1,23 +1,30 @@
-import {asDigits} from './lookalikes';
+import {asDigits, asLetters} from './lookalikes';
 import {type Sighting, sighting, type Transcript} from './textLine';
 
-/** One or two letters and four to eight digits, perhaps stuck to what is left of the label "N°". */
-const NUMBER = /(?<![\w/])(N[o0]?(?=[A-Z]))?([A-Z]|[A-Z]{2}|[A-MO-Z] [A-Z]) ?(\d(?: ?\d|[OIlSB](?=\d)){3,7})(?![\d/]|[.,]\d)/g;
+/** A word that may be one or two letters and four to eight digits, perhaps joined to what is left of the label "N°". */
+const WORD =
+  /(?<![\w/])(?<!\d[ .,]|CAN\W*)(?:N[o0]?(?=[A-Z]))?(?:[A-Z][A-Zlo]|[A-MO-Z] [A-Z]|[A-Zlo0-25-8]) ?\d(?: ?\d|[OoIlSB](?=\d)){3,7}(?![\d/]|[.,]\d)/g;
+const LABEL = /\bN(\W+|[o0]\W*)$/;
 
-/** An ID number has no check digit, so nothing tells a second letter O from a leading zero. */
-export const numberSighting = (value: string, line: Transcript, start: number, end: number): Sighting =>
-  /^.[O0]/.test(value) ? {value, isClear: false} : sighting(value, line, start, end);
+/**
+ * Puts letters and digits where an ID number has them, or gives nothing. The first character is a letter, even when it looks like 1 or 0.
+ * The second may be either, and the number has no check digit to tell. There, a zero is taken for the letter O, and is never clear.
+ */
+export function asIdNumber(text: string, isClear: boolean): Sighting[] {
+  const value = asLetters(text.charAt(0)).toUpperCase() + text.charAt(1).replace(/[o0]/, 'O').replace('l', 'I') + asDigits(text.slice(2));
+  return /^[A-Z]{1,2}\d{4,8}$/.test(value) ? [{value, isClear: isClear && !/^[2-9]|^.[Oo0l]/.test(text)}] : [];
+}
 
-/** Whatever on a line could be the ID number. */
-export function findNumbers(line: Transcript): Sighting[] {
-  return [...line.text.matchAll(NUMBER)].flatMap(({0: whole, 1: label = '', 2: letters = '', 3: digits = '', index}) => {
-    const value = (letters + asDigits(digits)).replaceAll(' ', '');
-    const end = index + whole.length;
-    const followsLabel = /N\W+$/.test(line.text.slice(0, index));
-    if (followsLabel && label.length + letters.length <= 2) return [numberSighting(label + value, line, index, end)];
-    // "NA12345" is a number, or the label and "A12345". "N 22655949" is a number, or the label and a misread "ZZ".
-    if (label === 'N' && letters.length === 1) return [`N${value}`, value].map(value => ({value, isClear: false}));
-    if (letters === 'N') return [{value, isClear: false}];
-    return [numberSighting(value, line, index + label.length, end)];
+/** Whatever on a row could be the ID number. */
+export function findNumbers(row: Transcript): Sighting[] {
+  return [...row.text.matchAll(WORD)].flatMap(({0: word, index}) => {
+    const text = word.replaceAll(' ', '');
+    const {isClear} = sighting(text, row, index, index + word.length);
+    const followsLabel = LABEL.test(row.text.slice(0, index));
+    if (/^\d/.test(text) && !followsLabel && /\w$/.test(row.text.slice(0, index).trim())) return [];
+    if (followsLabel || !text.startsWith('N')) return asIdNumber(text, isClear);
+    // "NA12345" is a number, or the label and "A12345".
+    const meanings = [...asIdNumber(text, isClear), ...asIdNumber(text.replace(/^N([o0](?=[A-Z]))?/, ''), isClear)];
+    return meanings.length > 1 ? meanings.map(({value}) => ({value, isClear: false})) : meanings;
   });
 }

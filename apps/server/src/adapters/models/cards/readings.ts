@@ -1,78 +1,99 @@
 import type {Image} from 'paddleocr';
-import {extentOf, halfTurned, type Quad, reversed, startOf} from './geometry';
+import {type Orientation, oriented, placeOf, type Quad, startOf} from './geometry';
 import type {LineReader} from './lineReader';
 import {ZONE_WIDTH} from './machineZone';
-import {edit, inkOf, toImage} from './pictures';
+import {orientationFinder} from './orientation';
+import {inkOf} from './pictures';
 import {HEADING} from './printedNames';
-import {isWholeBack, parseSide, type Side} from './side';
-import type {Card, TextFinder} from './textFinder';
-import {sighting, type TextLine, type Transcript} from './textLine';
+import {backOrder, frontOrder, zoneShaped} from './readingOrder';
+import {isWholeBack, isWholeFront, parseSide, showsField, type Side} from './side';
+import type {TextFinder} from './textFinder';
+import type {Place, Transcript} from './textLine';
 
-type FoundLine = TextLine & {quad: Quad};
+type Box = Place & {quad: Quad};
+type FoundLine = Box & Transcript;
 
-/** A second reading sees wider letters, so that it makes other mistakes than the first. */
-const WIDER = 1.25;
-/** In line heights. */
-const [SAMPLE, LONG_LINE] = [5, 5];
+/** A first reading sees narrow letters, which costs less. A second sees wide ones, so that it makes other mistakes. */
+const [NARROW, WIDE] = [0.9, 1.1];
 
-const legibility = ({text, certainties}: Transcript): number =>
-  certainties.filter((certainty, at) => certainty > 0.9 && /[\w<]/.test(text.charAt(at))).length;
+/** Short names in the zone, which are misread unless their fillers are cut off. */
+const SHORT_ZONE_LINE = /<{13,}$/;
+
+const boxesOf = (quads: Quad[], orientation: Orientation): Box[] =>
+  quads.map(quad => oriented(quad, orientation)).map(quad => ({quad, ...placeOf(quad, orientation)}));
 
 /** A field has four digits, or fillers, or is in capitals. Headings, labels, parents' names and Arabic are not read twice. */
-const worthRereading = (lines: FoundLine[]): Quad[] =>
-  lines.filter(({text}) => /(\d.*){4}|</.test(text) || (/^(?!.*[a-z]{2}).*[A-Z]/.test(text) && !HEADING.test(text))).map(({quad}) => quad);
+const holdsField = ({text}: Transcript): boolean => /(\d.*){4}|</.test(text) || (/^(?!.*[a-z]{2})[A-Z01]/.test(text) && !HEADING.test(text));
 
-/** Up to four readings of one photo, each made only when it is asked for: two of the lines as first found, two as found on the ink alone. */
-export async function* readingsOf(photo: Buffer, finder: TextFinder, readLine: LineReader): AsyncGenerator<Side, undefined> {
-  /** Reads the start of the longest lines both ways up, until one way is well ahead. */
-  async function upright({picture, quads}: Card): Promise<Card> {
-    let lead = 0;
-    for (const quad of quads.slice(0, 6)) {
-      const sample = startOf(quad, Math.min(1, SAMPLE / extentOf(quad).length));
-      lead += legibility(await readLine(picture, sample)) - legibility(await readLine(picture, reversed(sample)));
-      if (Math.abs(lead) >= 6) break;
-    }
-    return lead >= 0 ? {picture, quads} : {picture: await toImage(edit(picture).rotate(180)), quads: quads.map(quad => halfTurned(quad, picture))};
-  }
+/** A long run of fillers makes the model drop the characters before it. */
+function withoutFillers({text, quad}: FoundLine): Quad {
+  const fillers = text.replaceAll(' ', '').search(/<{9,}\d?$/);
+  return fillers < 0 ? quad : startOf(quad, Math.min(1, (fillers + 7) / ZONE_WIDTH));
+}
 
-  async function read(picture: Image, quad: Quad, stretch = 1): Promise<FoundLine> {
-    const {length, slope, ...place} = extentOf(quad);
-    const whole = await readLine(picture, quad, stretch);
-    // A long run of fillers makes the model drop the characters before it, so a doubtful line of the zone is read again without them.
-    const fillers = whole.text.replaceAll(' ', '').search(/<{8,}\d?$/);
-    const isSound = fillers < 0 || sighting(whole.text, whole).isClear;
-    return {...place, quad, ...(isSound ? whole : await readLine(picture, startOf(quad, Math.min(1, (fillers + 6) / ZONE_WIDTH)), stretch))};
-  }
+/** Reading more of its lines would add nothing. */
+const HAS_ENOUGH = {
+  front: isWholeFront,
+  back: (side: Side): boolean => isWholeBack(side) || (!side.birthDate && side.numbers.length > 0),
+};
 
-  async function readAll({picture, quads}: Card, stretch = 1): Promise<FoundLine[]> {
-    const lines = [];
-    for (const quad of quads) lines.push(await read(picture, quad, stretch));
-    return lines;
-  }
-
-  /** Most of a back is of no use. It is read up from its machine-readable zone or, without one, down to its number. */
-  async function skim({picture, quads}: Card): Promise<FoundLine[]> {
-    const topDown = quads.toSorted((a, b) => extentOf(a).middle - extentOf(b).middle);
-    const foot = topDown.findLast(quad => extentOf(quad).length > LONG_LINE);
-    const footLine = foot && (await read(picture, foot));
-    const lines = [];
-    for (const quad of footLine?.text.includes('<') ? topDown.toReversed() : topDown) {
-      lines.push(footLine?.quad === quad ? footLine : await read(picture, quad));
-      if (isWholeBack(parseSide(lines))) break;
+/**
+ * Up to four readings of one photo, each made only when it is asked for. They take turns between the card as it is and its black ink alone.
+ * The expected side only sets the order in which lines are read.
+ */
+export async function* readingsOf(
+  photo: Buffer,
+  expected: 'front' | 'back',
+  finder: TextFinder,
+  readLine: LineReader,
+): AsyncGenerator<Side, undefined> {
+  /** Reads the likeliest lines first, and stops when it has the side's fields. */
+  async function readFields(picture: Image, boxes: Box[]): Promise<FoundLine[]> {
+    const lines: FoundLine[] = [];
+    for (const box of expected === 'front' ? frontOrder(boxes) : backOrder(boxes)) {
+      const line = {...box, ...(await readLine(picture, box.quad, NARROW))};
+      const shorter = {...line, quad: withoutFillers(line)};
+      lines.push(SHORT_ZONE_LINE.test(line.text) ? {...shorter, ...(await readLine(picture, shorter.quad))} : line);
+      if (HAS_ENOUGH[expected](parseSide(lines))) break;
     }
     return lines;
   }
 
-  const found = await finder.findCard(photo);
-  if (!found) return;
-  const card = await upright(found);
-  const lines = await skim(card);
-  yield parseSide(lines);
+  async function readAgain(picture: Image, lines: FoundLine[]): Promise<Side> {
+    const again = [];
+    for (const line of lines.filter(holdsField)) again.push({...line, ...(await readLine(picture, withoutFillers(line), WIDE))});
+    return parseSide(again);
+  }
 
+  const card = await finder.findCard(photo);
+  if (!card) return;
   const ink = await inkOf(card.picture);
-  yield parseSide(await readAll({picture: ink, quads: worthRereading(lines)}, WIDER));
 
-  const inkLines = await readAll(await finder.lookClosely(ink));
+  // The zone's thin letters are read much better on the ink.
+  const picturesFor = (orientation: Orientation): [Image, Image] =>
+    zoneShaped(boxesOf(card.quads, orientation)).length > 0 ? [ink, card.picture] : [card.picture, ink];
+  const readFirst = (orientation: Orientation): Promise<FoundLine[]> => readFields(picturesFor(orientation)[0], boxesOf(card.quads, orientation));
+
+  const orientations = orientationFinder(card.picture, card.quads, readLine);
+  const guess = await orientations.guess();
+  let lines = guess ? await readFirst(guess) : [];
+  const orientation = guess && showsField(parseSide(lines)) ? guess : await orientations.compare();
+  if (orientation !== guess) lines = await readFirst(orientation);
+  const first = parseSide(lines);
+  yield first;
+
+  if (isWholeFront(first) || first.zone || HAS_ENOUGH.back(first)) {
+    const [firstPicture, secondPicture] = picturesFor(orientation);
+    const second = await readAgain(secondPicture, lines);
+    yield second;
+    if ([first, second].some(side => isWholeFront(side) || isWholeBack(side))) {
+      yield await readAgain(firstPicture, lines);
+      return;
+    }
+  }
+
+  // A line is missing, or its box is wrong.
+  const inkLines = await readFields(ink, boxesOf(await finder.findMoreLines(ink), orientation));
   yield parseSide(inkLines);
-  yield parseSide(await readAll({picture: card.picture, quads: worthRereading(inkLines)}, WIDER));
+  yield await readAgain(card.picture, inkLines);
 }

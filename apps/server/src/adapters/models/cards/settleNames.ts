@@ -9,6 +9,9 @@ const FULL_LINE = 28;
 
 const allLetters = ({surname, givenNames}: Names): string => lettersOf(surname + givenNames);
 
+/** With spaces and hyphens, but without accents, which the model often loses. */
+const spelling = ({surname, givenNames}: Names): string => `${surname}<${givenNames}`.normalize('NFD').replace(/\p{M}/gu, '');
+
 /** The zone spells printed names when it has their letters, then only fillers. It cuts long names short. */
 function spells(nameLine: string, names: Names): boolean {
   if (nameLine.length >= FULL_LINE && !nameLine.endsWith('<<') && allLetters(names).startsWith(lettersOf(nameLine))) return true;
@@ -38,7 +41,7 @@ function respaced(printed: string, coded = ''): string {
   });
 }
 
-/** The names on the front win, since the zone shortens them and its fillers pass for letters. */
+/** The front's names are used, since the zone shortens names and its fillers are often read as letters. */
 export function settleNames(fronts: Side[], backs: Side[]): (Settled<Names> & {readings: Names[]}) | undefined {
   const printed = present(fronts.map(({names}) => names));
   const nameLines = present(backs.map(({zone}) => zone?.nameLine));
@@ -52,9 +55,12 @@ export function settleNames(fronts: Side[], backs: Side[]): (Settled<Names> & {r
     return {value, trust: TRUST.confirmed, readings};
   }
 
-  const votes = (names: Names): number => printed.filter(other => allLetters(other) === allLetters(names)).length;
+  const votes = (names: Names): number => printed.filter(other => spelling(other) === spelling(names)).length;
   const [value] = readings.toSorted((a, b) => votes(b) - votes(a));
   if (!value) return undefined;
-  const isSteady = nameLines.length === 0 && votes(value) > Math.max(1, printed.length / 2);
+  // Every second reading sees the same picture, and may repeat its mistake. So a disputed name needs two readings in a row.
+  const agrees = fronts.map(({names}) => names !== undefined && spelling(names) === spelling(value));
+  const isBackedUp = votes(value) === printed.length || agrees.some((agreement, index) => agreement && agrees[index + 1]);
+  const isSteady = nameLines.length === 0 && isBackedUp && votes(value) > Math.max(1, printed.length / 2);
   return {value, trust: isSteady ? TRUST.reread : TRUST.doubtful, readings};
 }

@@ -13,9 +13,9 @@ export interface SettledNumber extends Settled<string> {
   differs: boolean;
 }
 
-/** A second letter O and a leading zero look the same. */
+/** A second letter O or I looks like a first digit 0 or 1. */
 const bothSpellings = (number: string): string[] =>
-  /^.[O0]/.test(number) ? ['O', '0'].map(second => number.charAt(0) + second + number.slice(2)) : [number];
+  [...(['O0', 'I1'].find(pair => pair.includes(number.charAt(1))) ?? number.charAt(1))].map(second => number.charAt(0) + second + number.slice(2));
 
 /** The number has no check digit, so it is trusted only when both sides show it and no clear reading disputes it. */
 export function settleNumber(fronts: Side[], backs: Side[]): SettledNumber | undefined {
@@ -42,7 +42,7 @@ export function settleNumber(fronts: Side[], backs: Side[]): SettledNumber | und
   const sidesResemble = onFront.some(front => onBack.some(back => resemble(front.value, back.value)));
   // A place that clearly shows only other numbers speaks against a candidate.
   const isPossible = (number: string): boolean =>
-    [onFront, onBack, inZone].every(place => shows(place, number) || !place.some(({isClear}) => isClear));
+    resemble(number, value) && [onFront, onBack, inZone].every(place => shows(place, number) || !place.some(({isClear}) => isClear));
   const candidates = sidesResemble ? [...new Set(all.flatMap(({value}) => bothSpellings(value)))].filter(isPossible) : [];
   return {value, trust: differs && !sidesResemble ? TRUST.mismatched : TRUST.doubtful, candidates, differs};
 }

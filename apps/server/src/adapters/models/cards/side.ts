@@ -19,16 +19,22 @@ const LABEL_GAP = 6;
 /** A specimen's headings, and the invented state that starts its machine-readable zone. */
 const SPECIMEN_MARK = /SP[EÉ]C[Il1]M|SANSVALEUR|ESSA[Il1]F[Il1]CT|^[I1]DUT[O0]/;
 
+/** Mirrored text gives none of these. */
+export const showsField = ({numbers, birthDate, idExpiry, zone}: Side): boolean =>
+  Boolean(birthDate ?? idExpiry ?? zone?.number ?? zone?.birthDate ?? numbers.find(({isClear}) => isClear));
+
+export const isWholeFront = ({numbers, birthDate, idExpiry, names}: Side): boolean => Boolean(numbers[0] && birthDate && idExpiry && names);
+
 /** A back holds no more than its zone or, without one, its number. */
 export const isWholeBack = ({zone, numbers, birthDate}: Side): boolean =>
-  zone ? Boolean(zone.number && zone.birthDate && zone.idExpiry && zone.nameLine) : !birthDate && numbers.some(({isClear}) => isClear);
+  zone ? Boolean(zone.number && zone.birthDate && zone.idExpiry && zone.nameLine) : !birthDate && numbers.length > 0;
 
 export function parseSide(lines: TextLine[]): Side {
   const rows = joinRows(lines, LABEL_GAP);
   const {birthRow, ...dates} = findDates(rows);
   return {
     ...dates,
-    numbers: lines.filter(({text}) => !text.includes('<')).flatMap(findNumbers),
+    numbers: rows.filter(({text}) => !text.includes('<')).flatMap(findNumbers),
     names: birthRow && findNames(lines, birthRow),
     zone: findMachineZone(rows),
     hasSpecimenMark: lines.some(({text}) => SPECIMEN_MARK.test(text.replaceAll(' ', ''))),

@@ -4,9 +4,9 @@ export const TRUST = {
   confirmed: 0.97,
   /** It is printed once, and two readings of it agree. */
   reread: 0.9,
-  /** Nothing bears it out, or something contradicts it: a person should look. */
+  /** Nothing confirms it, or something contradicts it: a person should look. */
   doubtful: 0.7,
-  /** The two sides carry different numbers. */
+  /** The two sides belong to different cards. */
   mismatched: 0.3,
 } as const;
 
