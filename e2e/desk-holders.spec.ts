@@ -1,17 +1,32 @@
-import {appointmentApi, badgeApi} from '@badge/contract';
-import {AWKWARD, confirm, expectAwkwardText, field, openHolder, openTab, press, REVIEWER, row, shown} from './deskScreens';
+import {appointmentApi, badgeApi, documentApi, holderApi, privacyApi} from '@badge/contract';
+import {drawPortrait} from '../apps/server/src/specimens/drawnPortrait';
+import {
+  AWKWARD,
+  confirm,
+  confirmThroughLostReply,
+  expectAwkwardText,
+  field,
+  loseReplies,
+  openHolder,
+  openTab,
+  press,
+  REVIEWER,
+  row,
+  shown,
+  toasted,
+} from './deskScreens';
 import {button, expect, t, test} from './support';
 
 test.use({timezoneId: 'America/Los_Angeles'});
 
-test('a badge is suspended, reinstated and revoked, and a reason outlives a lost connection', async ({page, context, api, signIn}) => {
+test('a badge is suspended, reinstated and revoked, each once, through a lost connection and lost replies', async ({page, context, api, signIn}) => {
   const holder = await api.verifiedHolder();
   const expectStanding = async (standing: string) => {
     await expect(page.getByRole('dialog')).toHaveCount(0);
     await expect(page.getByText(t(`standing_${standing}`), {exact: true}).filter({visible: true})).toBeVisible();
     expect((await holder.call(badgeApi.badge)).status).toBe(standing);
   };
-  await signIn(page, REVIEWER);
+  const reviewer = await signIn(page, REVIEWER);
   await openHolder(page, holder.email);
 
   await press(page, 'holder_suspend');
@@ -20,21 +35,67 @@ test('a badge is suspended, reinstated and revoked, and a reason outlives a lost
   await confirm(page, 'holder_suspend');
   await expect(shown(page, t('error_network'))).toBeVisible();
   await context.setOffline(false);
-  await confirm(page, 'holder_suspend');
+  await confirmThroughLostReply(page, 'holder_suspend', /\/suspend$/);
   await expectStanding('suspended');
   await expectAwkwardText(page);
 
   await press(page, 'holder_reinstate');
-  await confirm(page, 'holder_reinstate');
+  await field(page, 'desk_reason').fill('Found again');
+  await confirmThroughLostReply(page, 'holder_reinstate', /\/reinstate$/);
   await expectStanding('active');
 
   await press(page, 'holder_revoke');
   await field(page, 'desk_reason').fill('Left the institution');
-  await confirm(page, 'holder_revoke');
+  await confirmThroughLostReply(page, 'holder_revoke', /\/revoke$/);
   await expectStanding('revoked');
   await expect(button(page, t('holder_reinstate'))).toHaveCount(0);
   await press(page, 'back');
   await expect(row(page, holder.email)).toContainText(t('standing_revoked'));
+  const {items} = await reviewer.call(privacyApi.audit, {query: {limit: 4}});
+  expect(items.map(({reason}) => reason)).toEqual(['Left the institution', 'Found again', AWKWARD, null]);
+});
+
+test("a page that is out of date overwrites no colleague's suspension, and no newer request", async ({page, api, signIn}) => {
+  const holder = await api.verifiedHolder();
+  const userId = holder.user.id;
+  await holder.call(documentApi.upload, {form: {kind: 'diploma_page'}, file: await drawPortrait(5)});
+  const reviewer = await signIn(page, REVIEWER);
+  const startsAt = new Date(Date.now() + 60 * 86_400_000).toISOString();
+  const {id} = await reviewer.call(appointmentApi.create, {body: {userId, startsAt, place: 'Room 4', purpose: 'Photo'}});
+  const ask = (note: string) => holder.call(appointmentApi.update, {params: {id}, body: {state: 'reschedule_requested', note}});
+  await ask('Monday?');
+  await openHolder(page, holder.email);
+
+  await press(page, 'holder_suspend');
+  await field(page, 'desk_reason').fill('Second');
+  await reviewer.call(holderApi.suspend, {params: {userId}, body: {reason: 'First'}});
+  await confirm(page, 'holder_suspend');
+  await toasted(page, 'error_out_of_date');
+  await expect(shown(page, 'First')).toBeVisible();
+
+  await press(page, 'documents_diploma');
+  await button(page, t('picture_enlarge', {name: t('documents_page', {number: 1})})).click();
+  expect((await page.getByRole('dialog').getByRole('img').boundingBox())?.width).toBe(page.viewportSize()?.width);
+  await press(page, 'close');
+
+  await row(page, 'Monday?').click();
+  await ask('Tuesday?');
+  await press(page, 'booking_keep');
+  await expect(shown(page, 'Tuesday?')).toBeVisible();
+  expect(await holder.call(appointmentApi.appointment, {params: {id}})).toMatchObject({state: 'reschedule_requested', note: 'Tuesday?'});
+  await press(page, 'booking_done');
+  await confirm(page, 'booking_done');
+  await expect(shown(page, t('error_too_early'))).toBeVisible();
+  await confirm(page, 'cancel');
+  await press(page, 'booking_cancelled');
+  await confirm(page, 'booking_cancelled_back');
+
+  await loseReplies(page, /\/appointments\//);
+  await press(page, 'booking_keep');
+  await expect(shown(page, t('error_network'))).toBeVisible();
+  await press(page, 'booking_keep');
+  await toasted(page, 'booking_saved');
+  expect(await holder.call(appointmentApi.appointment, {params: {id}})).toMatchObject({state: 'scheduled', startsAt});
 });
 
 test('appointments are made, moved, cancelled and completed in campus time, from another time zone', async ({page, api, signIn}) => {
@@ -55,6 +116,9 @@ test('appointments are made, moved, cancelled and completed in campus time, from
   await expect(shown(page, t('error_in_the_past'))).toBeVisible();
   await field(page, 'booking_date').fill(`${year}-01-06`);
   await expect(shown(page, `6 janvier ${year}`)).toBeVisible();
+  await loseReplies(page, /\/appointments$/);
+  await field(page, 'booking_date').press('Enter');
+  await expect(shown(page, t('error_network'))).toBeVisible();
   await field(page, 'booking_date').press('Enter');
   await page.keyboard.press('Enter');
   await expect(row(page, `6 janvier ${year} à 18:34`)).toContainText('=2+2<b>B12</b> 100%');
@@ -69,23 +133,29 @@ test('appointments are made, moved, cancelled and completed in campus time, from
   await expectAwkwardText(page);
   await expect(button(page, t('booking_keep'))).toBeVisible();
   await field(page, 'booking_time').fill('00:15');
+  await loseReplies(page, /\/appointments\//);
+  await press(page, 'save');
+  await expect(shown(page, t('error_network'))).toBeVisible();
   await press(page, 'save');
   await expect(page.getByRole('tab', {name: t('appointments_upcoming')})).toBeVisible();
   await expect(row(page, holder.email)).toHaveCount(0);
 
-  await reviewer.call(appointmentApi.create, {body: {userId: holder.user.id, localStartsAt: `${year}-01-07T10:00`, place: 'A', purpose: 'B'}});
-  await openTab(page, 'appointments_upcoming');
-  for (const [when, state] of [
-    [`6 janvier ${year} à 00:15`, 'cancelled'],
-    [`7 janvier ${year} à 10:00`, 'done'],
+  await reviewer.call(appointmentApi.create, {
+    body: {userId: holder.user.id, startsAt: new Date(Date.now() + 60_000).toISOString(), place: 'A', purpose: 'Today'},
+  });
+  await api.standIn({clockOffsetSeconds: 120});
+  for (const [view, when, state] of [
+    ['upcoming', `6 janvier ${year} à 00:15`, 'cancelled'],
+    ['past', 'Today', 'done'],
   ]) {
+    await openTab(page, `appointments_${view}`);
     await row(page, when).click();
     await press(page, `booking_${state}`);
-    await confirm(page, 'appointment_confirm');
+    await confirmThroughLostReply(page, `booking_${state}`, /\/appointments\//);
     await expect(page.getByRole('tab', {name: t('appointments_upcoming')})).toBeVisible();
     await expect(row(page, when)).toHaveCount(0);
   }
-  expect(await appointments()).toMatchObject([{state: 'done'}, {state: 'cancelled', startsAt: `${year}-01-06T00:15:00.000Z`}]);
+  expect(await appointments()).toMatchObject([{state: 'cancelled', startsAt: `${year}-01-06T00:15:00.000Z`}, {state: 'done'}]);
 });
 
 test('the list of holders loads its next page', async ({page, api, signIn}) => {

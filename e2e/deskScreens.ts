@@ -27,3 +27,23 @@ export async function expectAwkwardText(page: Page) {
   await expect.poll(() => shown(page, '<b>x</b> =1+1').innerText()).toBe(AWKWARD);
   await expect(page.locator('b')).toHaveCount(0);
 }
+
+/** The server gets the next `times` writes to these addresses and carries them out, but its replies never arrive. */
+export async function loseReplies(page: Page, url: RegExp, times = 1) {
+  let left = times;
+  await page.route(url, async route => {
+    if (route.request().method() === 'GET' || left-- <= 0) return route.fallback();
+    await route.fetch();
+    await route.abort();
+  });
+}
+
+/** Confirms the open dialog, loses the reply, and confirms again. */
+export async function confirmThroughLostReply(page: Page, key: string, url: RegExp) {
+  await loseReplies(page, url);
+  await confirm(page, key);
+  await expect(page.getByRole('dialog').getByText(t('error_network'))).toBeVisible();
+  await confirm(page, key);
+}
+
+export const toasted = (page: Page, key: string) => expect(page.getByTestId('toast')).toHaveText(new RegExp(`${t(key)}$`));

@@ -99,7 +99,7 @@ export function staffChapters() {
 
     await open(applicant.email);
     const enlarge = (key: string) => page.getByRole('button', {name: t('picture_enlarge', {name: t(key)})});
-    await stop('case', enlarge('picture_cnie_front'));
+    await stop('case_why', enlarge('picture_cnie_front'));
     await enlarge('picture_cnie_front').click();
     await stop('picture_zoom_in', page.getByRole('button', {name: t('picture_zoom_in'), exact: true}));
     await dismiss();
@@ -127,7 +127,7 @@ export function staffChapters() {
     await dismiss();
     await press('back');
     await tab('audit');
-    await stop('audit_picture_viewed');
+    await stop('audit_case_opened');
   });
 
   test('desk', async ({page, context, api, signIn, tour: {t, stop, press, open, tab, fill, dismiss}}) => {

@@ -96,6 +96,7 @@ const ROUTES: Record<string, Row> = {
 
   'GET /review/cases': {access: REVIEWERS},
   'GET /review/units': {access: REVIEWERS},
+  'GET /review/card-portraits/{id}': {access: THEIR_REVIEWER, id: 'front'},
   'POST /review/next-case': {access: REVIEWERS, body: () => ({})},
   'DELETE /review/claims': {access: REVIEWERS},
   'POST /review/cases/{userId}/open': {access: THEIR_REVIEWER},

@@ -129,6 +129,14 @@ export const reviewApi = {
     reply: z.object({next: openedCaseSchema.nullable()}),
   }),
   releaseCases: endpoint({method: 'DELETE', path: '/review/claims', summary: 'Give back the cases that you took', access: ['reviewer'], status: 204}),
+  cardPortrait: endpoint({
+    method: 'GET',
+    path: '/review/card-portraits/:id',
+    summary: 'The head on a photo of the front of a card. 503 busy',
+    access: ['reviewer'],
+    params: idParams,
+    reply: z.object({portrait: z.string().nullable().describe('A JPEG data URI. Null when no face is found.')}),
+  }),
   addPortrait: endpoint({
     method: 'POST',
     path: '/review/cases/:userId/portrait',

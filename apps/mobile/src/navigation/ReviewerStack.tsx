@@ -2,6 +2,7 @@ import {createNativeStackNavigator} from '@react-navigation/native-stack';
 import type {ReactElement} from 'react';
 import {Booking} from '../screens/Booking';
 import {Case} from '../screens/Case';
+import {CounterPortrait} from '../screens/CounterPortrait';
 import {HolderPage} from '../screens/HolderPage';
 import {PortraitCase} from '../screens/PortraitCase';
 import type {DeskRoutes} from '../types/deskRoutes';
@@ -16,6 +17,7 @@ export function ReviewerStack(): ReactElement {
     <Stack.Navigator screenOptions={STACK_OPTIONS}>
       <Stack.Screen name="Desk" component={DeskTabs} />
       <Stack.Screen name="Case" component={Case} />
+      <Stack.Screen name="CounterPortrait" component={CounterPortrait} />
       <Stack.Screen name="PortraitCase" component={PortraitCase} />
       <Stack.Screen name="Holder" component={HolderPage} />
       <Stack.Screen name="Booking" component={Booking} />

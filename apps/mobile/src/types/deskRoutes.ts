@@ -1,10 +1,11 @@
-import type {Appointment, ReviewCase, WaitingPortrait} from '@badge/contract';
+import type {Appointment, CaseFilter, WaitingPortrait} from '@badge/contract';
 import type {SettingsRoute} from './routes';
 
 export type DeskRoutes = SettingsRoute & {
   Desk: undefined;
-  /** The case as it was listed: the server refuses a decision on one that has changed since. */
-  Case: {reviewCase: ReviewCase};
+  /** With the queue's `filter`, a decision leads to the next case that passes it. */
+  Case: {userId: string; caseId: number; filter?: CaseFilter; takenPortraitId?: string};
+  CounterPortrait: {userId: string; caseId: number};
   PortraitCase: {portrait: WaitingPortrait};
   Holder: {userId: string};
   /** With no appointment, a new one for this holder. */

@@ -1,4 +1,4 @@
-import {describe, expect, test} from 'vitest';
+import {describe, expect, test, vi} from 'vitest';
 import {PHOTO, refusal, type Applicant} from '../verification/applicants';
 import {TYPED, useDesk} from './support';
 
@@ -44,6 +44,14 @@ describe('a decision that is sent again', () => {
     expect([(await campus.reviewer.post(path)).status, (await campus.reviewer.post(path)).status]).toEqual([204, 204]);
     expect((await holder.news()).filter(key => key.startsWith('badge_portrait_') && key !== 'badge_portrait_waiting')).toHaveLength(1);
   });
+});
+
+test("the card's portrait is cut out for the reviewer, and is absent when no face is found", async () => {
+  const holder = await inReview();
+  const path = `/review/card-portraits/${(await open(holder)).documents[0].id}`;
+  vi.spyOn(campus.faces, 'cutCardPortrait').mockResolvedValueOnce(PHOTO);
+  expect((await campus.reviewer.get(path)).body.portrait).toBe(`data:image/jpeg;base64,${PHOTO.toString('base64')}`);
+  expect([(await campus.reviewer.get(path)).body.portrait, await actionsOn(holder)]).toEqual([null, ['case_opened']]);
 });
 
 test('a duplicate revokes only the holder whom the reviewer named, and the log says why', async () => {

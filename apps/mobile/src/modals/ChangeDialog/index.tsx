@@ -1,25 +1,42 @@
 import {reasonSchema} from '@badge/contract';
 import {zodResolver} from '@hookform/resolvers/zod';
 import {useRoute} from '@react-navigation/native';
-import type {ReactElement, ReactNode} from 'react';
+import type {ComponentProps, ReactElement} from 'react';
 import {useForm} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
 import {TextField} from '../../components/fields/TextField';
 import {ConfirmDialog} from '../../components/messages/ConfirmDialog';
+import {toastError} from '../../components/messages/Toast';
 import type {DeskChange} from '../../hooks/useDesk';
 import {useDraft} from '../../hooks/useDraft';
+import {errorCode} from '../../utils/CallError';
 
-interface DialogProps<Input> {
-  visible: boolean;
-  title: string;
-  message: string;
-  confirmLabel: string;
-  danger?: boolean;
+export interface ChangeDialogProps<Input> extends Omit<ComponentProps<typeof ConfirmDialog>, 'busy' | 'error' | 'onConfirm' | 'onCancel'> {
   change: DeskChange<Input>;
   onClose: () => void;
 }
 
-function Dialog<Input>({change, onClose, ...dialog}: DialogProps<Input> & {onConfirm: () => unknown; children?: ReactNode}): ReactElement {
+/** A change from a page that is out of date closes its dialog, so that the newer state is seen. Any other failure stays in the dialog. */
+export const sendChange = <Input,>(
+  {change, onClose}: Pick<ChangeDialogProps<Input>, 'change' | 'onClose'>,
+  input: Input,
+  onSent?: () => void,
+): void =>
+  change.mutate(input, {
+    onSuccess: () => {
+      onClose();
+      onSent?.();
+    },
+    onError: error => {
+      if (errorCode(error) !== 'out_of_date') return;
+      toastError(error);
+      change.reset();
+      onClose();
+    },
+  });
+
+/** A dialog that shows the progress and the failure of a change. Its caller sends the change. */
+export function ChangeFrame<Input>({change, onClose, ...dialog}: ChangeDialogProps<Input> & {onConfirm: () => unknown}): ReactElement {
   const cancel = (): void => {
     if (change.isError) change.reset();
     onClose();
@@ -27,26 +44,21 @@ function Dialog<Input>({change, onClose, ...dialog}: DialogProps<Input> & {onCon
   return <ConfirmDialog {...dialog} busy={change.isPending} error={change.error} onCancel={cancel} />;
 }
 
-/** Asks before a change, and stays open with the cause if it fails. */
-export function ChangeDialog(props: DialogProps<void> & {children?: ReactNode}): ReactElement {
-  return <Dialog {...props} onConfirm={() => props.change.mutate(undefined, {onSuccess: props.onClose})} />;
+/** Asks before a change. */
+export function ChangeDialog(props: ChangeDialogProps<void>): ReactElement {
+  return <ChangeFrame {...props} onConfirm={() => sendChange(props, undefined)} />;
 }
 
-/** The same for a change that needs a reason. One that was not sent stays in its field. */
-export function ReasonDialog(props: DialogProps<{reason: string}>): ReactElement {
+/** Asks for the reason of a change. A reason that was not sent stays in its field. */
+export function ReasonDialog(props: ChangeDialogProps<{reason: string}>): ReactElement {
   const {t} = useTranslation();
   const form = useForm({resolver: zodResolver(reasonSchema), defaultValues: {reason: ''}});
   useDraft(`${useRoute().key} ${props.title}`, form);
-  const {control, handleSubmit, reset} = form;
-  const onSuccess = (): void => {
-    props.onClose();
-    reset();
-  };
-  const send = handleSubmit(typed => props.change.mutate(typed, {onSuccess}));
+  const send = form.handleSubmit(typed => sendChange(props, typed, form.reset));
   return (
-    <Dialog {...props} danger onConfirm={send}>
+    <ChangeFrame danger {...props} onConfirm={send}>
       {/* With `blurOnSubmit`, Enter sends and Shift+Enter breaks the line. */}
-      <TextField control={control} name="reason" label={t('desk_reason')} autoFocus multiline blurOnSubmit onSubmitEditing={() => send()} />
-    </Dialog>
+      <TextField control={form.control} name="reason" label={t('desk_reason')} autoFocus multiline blurOnSubmit onSubmitEditing={() => send()} />
+    </ChangeFrame>
   );
 }

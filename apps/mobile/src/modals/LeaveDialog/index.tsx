@@ -3,9 +3,24 @@ import {type ReactElement, useEffect, useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {ConfirmDialog} from '../../components/messages/ConfirmDialog';
 
-/** Leaves the screen once its work is `done`, and until then asks before typed text is lost. */
-export function LeaveDialog({done, unsaved = false}: {done: boolean; unsaved?: boolean}): ReactElement {
+/** Asks before typed text is lost. */
+export function UnsavedDialog({visible, onLeave, onStay}: {visible: boolean; onLeave: () => unknown; onStay: () => void}): ReactElement {
   const {t} = useTranslation();
+  return (
+    <ConfirmDialog
+      danger
+      visible={visible}
+      title={t('leave_title')}
+      message={t('leave_message')}
+      confirmLabel={t('leave_confirm')}
+      onConfirm={onLeave}
+      onCancel={onStay}
+    />
+  );
+}
+
+/** Leaves the screen once its work is `done`. Until then, it asks before the user leaves with unsaved text. */
+export function LeaveDialog({done, unsaved = false}: {done: boolean; unsaved?: boolean}): ReactElement {
   const navigation = useNavigation();
   const [attempt, setAttempt] = useState<NavigationAction>();
   usePreventRemove(unsaved && !done, ({data}) => setAttempt(data.action));
@@ -13,14 +28,6 @@ export function LeaveDialog({done, unsaved = false}: {done: boolean; unsaved?: b
     if (done) navigation.goBack();
   }, [done, navigation]);
   return (
-    <ConfirmDialog
-      danger
-      visible={attempt !== undefined}
-      title={t('leave_title')}
-      message={t('leave_message')}
-      confirmLabel={t('leave_confirm')}
-      onConfirm={() => attempt && navigation.dispatch(attempt)}
-      onCancel={() => setAttempt(undefined)}
-    />
+    <UnsavedDialog visible={attempt !== undefined} onLeave={() => attempt && navigation.dispatch(attempt)} onStay={() => setAttempt(undefined)} />
   );
 }

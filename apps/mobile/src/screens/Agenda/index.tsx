@@ -1,12 +1,11 @@
 import {type ReactElement, useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Segments} from '../../components/fields/Segments';
-import {PagedList} from '../../components/views/PagedList';
 import {EmptyState} from '../../components/views/States';
 import {countOf, useBookings} from '../../hooks/useDesk';
 import {useRefetchOnFocus} from '../../hooks/useRefetchOnFocus';
 import {ListPage} from '../shared/DeskPages';
-import {BookingRow} from './BookingRow';
+import {BookingTable} from './BookingTable';
 
 export function Agenda(): ReactElement {
   const {t} = useTranslation();
@@ -26,13 +25,7 @@ export function Agenda(): ReactElement {
       description={t('appointments_description')}
       controls={<Segments label={t('tab_appointments')} choices={choices} value={view} onChange={setView} />}
     >
-      <PagedList
-        key={view}
-        query={query}
-        keyOf={({id}) => id}
-        renderItem={appointment => <BookingRow appointment={appointment} showHolder />}
-        empty={<EmptyState icon="calendar" title={t('appointments_none')} text={advice} />}
-      />
+      <BookingTable showHolder key={view} query={query} empty={<EmptyState icon="calendar" title={t('appointments_none')} text={advice} />} />
     </ListPage>
   );
 }

@@ -15,28 +15,40 @@ import {errorCode} from '../../utils/CallError';
 
 type Change = Sent<typeof appointmentApi.update>['body'];
 
-const useChange = (id: string): UseMutationResult<Appointment, Error, Change> =>
+/** The appointment has changed since this row was drawn. */
+const isOutdated = (error: unknown): boolean => ['appointment_closed', 'out_of_date'].includes(errorCode(error) ?? '');
+
+const useChange = (id: string, retry?: (failures: number, error: Error) => boolean): UseMutationResult<Appointment, Error, Change> =>
   useMutation({
     mutationFn: (body: Change) => call(appointmentApi.update, {params: {id}, body}),
+    retry,
     onSuccess: () => refresh('appointments'),
     onError: error => {
-      if (errorCode(error) !== 'appointment_closed') return;
-      // The row is about to move among the past ones, and takes its own messages with it.
+      if (!isOutdated(error)) return;
+      // The row can move or disappear, so the message is a toast.
       toastError(error);
       void refresh('appointments');
     },
   });
 
 /** What a holder can say of an upcoming appointment. A note that was not sent stays in its field. */
-export function Answer({appointment: {id, state, note}}: {appointment: Appointment}): ReactElement {
+export function Answer({appointment: {id, state, note, version}}: {appointment: Appointment}): ReactElement {
   const {t} = useTranslation();
-  const [asking, setAsking] = useState(false);
+  // The version that was on screen when the question opened.
+  const [seenVersion, setSeenVersion] = useState<string>();
+  const close = (): void => setSeenVersion(undefined);
   const form = useForm({resolver: zodResolver(rescheduleNoteSchema), defaultValues: {note: note ?? ''}});
   useDraft(`note ${id}`, form);
   const {control, handleSubmit} = form;
-  const confirmation = useChange(id);
+  // With its version, a confirmation is safe to send again after a lost reply.
+  const confirmation = useChange(id, (failures, error) => failures < 1 && errorCode(error) === 'network');
   const request = useChange(id);
-  const send = handleSubmit(typed => request.mutate({...typed, state: 'reschedule_requested'}, {onSuccess: () => setAsking(false)}));
+  const send = handleSubmit(typed =>
+    request.mutate(
+      {...typed, state: 'reschedule_requested', version: seenVersion},
+      {onSuccess: close, onError: error => isOutdated(error) && close()},
+    ),
+  );
   return (
     <>
       <ButtonRow>
@@ -45,20 +57,20 @@ export function Answer({appointment: {id, state, note}}: {appointment: Appointme
             kind={state === 'scheduled' ? 'primary' : 'outlined'}
             label={t('appointment_confirm')}
             busy={confirmation.isPending}
-            onPress={() => confirmation.mutate({state: 'confirmed'}, {onError: toastError})}
+            onPress={() => confirmation.mutate({state: 'confirmed', version}, {onError: toastError})}
           />
         )}
-        <Button kind="outlined" label={t('appointment_reschedule')} onPress={() => setAsking(true)} />
+        <Button kind="outlined" label={t('appointment_reschedule')} onPress={() => setSeenVersion(version)} />
       </ButtonRow>
       <ConfirmDialog
-        visible={asking}
+        visible={seenVersion !== undefined}
         title={t('appointment_reschedule')}
         message={t('appointment_reschedule_message')}
         confirmLabel={t('send')}
         busy={request.isPending}
-        error={request.error}
+        error={!isOutdated(request.error) && request.error}
         onConfirm={send}
-        onCancel={() => setAsking(false)}
+        onCancel={close}
       >
         <TextField control={control} name="note" label={t('appointment_note')} multiline />
       </ConfirmDialog>

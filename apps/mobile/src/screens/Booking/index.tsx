@@ -1,4 +1,4 @@
-import {appointmentApi} from '@badge/contract';
+import {type Appointment, appointmentApi, type Sent} from '@badge/contract';
 import {zodResolver} from '@hookform/resolvers/zod';
 import type {NativeStackScreenProps} from '@react-navigation/native-stack';
 import {type ReactElement, useState} from 'react';
@@ -7,6 +7,7 @@ import {useTranslation} from 'react-i18next';
 import {Button, ButtonRow} from '../../components/buttons/Button';
 import {Banner} from '../../components/messages/Banner';
 import {Problem} from '../../components/text/Problem';
+import {AppointmentRow} from '../../components/views/AppointmentRow';
 import {useDeskChange} from '../../hooks/useDesk';
 import {useDraft} from '../../hooks/useDraft';
 import {errorText} from '../../localization/errorText';
@@ -19,7 +20,7 @@ import {errorCode} from '../../utils/CallError';
 import {type BookingDetails, bookingSchema, toTypedBooking} from './form';
 import {Inputs} from './Inputs';
 
-export function Booking({route}: NativeStackScreenProps<DeskRoutes, 'Booking'>): ReactElement {
+export function Booking({navigation, route}: NativeStackScreenProps<DeskRoutes, 'Booking'>): ReactElement {
   const {t} = useTranslation();
   const {userId, holder, appointment} = route.params;
   const form = useForm({resolver: zodResolver(bookingSchema), defaultValues: toTypedBooking(appointment)});
@@ -27,16 +28,28 @@ export function Booking({route}: NativeStackScreenProps<DeskRoutes, 'Booking'>):
   const {control, handleSubmit, setError, formState} = form;
   const {isDirty, dirtyFields, errors} = formState;
   const [closingAs, setClosingAs] = useState<'done' | 'cancelled'>();
+  const [reloaded, setReloaded] = useState(false);
   const params = {id: appointment?.id ?? ''};
   const answering = appointment?.state === 'reschedule_requested';
   const moved = Boolean(dirtyFields.date || dirtyFields.time);
 
+  /** Sends the version on screen. If there is a newer one, the page shows it, and keeps what the reviewer has typed. */
+  const update = (change: Sent<typeof appointmentApi.update>['body']): Promise<Appointment> =>
+    call(appointmentApi.update, {params, body: {...change, version: appointment?.version}}).catch(async (error: unknown) => {
+      if (errorCode(error) !== 'out_of_date') throw error;
+      const newer = await call(appointmentApi.appointment, {params});
+      navigation.setParams({appointment: newer});
+      form.reset(toTypedBooking(newer), {keepDirtyValues: true});
+      setReloaded(true);
+      throw error;
+    });
+
   const saving = useDeskChange((details: BookingDetails) => {
     if (!appointment) return call(appointmentApi.create, {body: {...details, userId}});
     // The same time again declines a request to reschedule, so it is sent only where the reviewer has seen one.
-    return call(appointmentApi.update, {params, body: moved || answering ? details : {...details, localStartsAt: undefined}});
+    return update(moved || answering ? details : {...details, localStartsAt: undefined});
   }, t('booking_saved'));
-  const closing = useDeskChange(() => call(appointmentApi.update, {params, body: {state: closingAs}}), t('booking_closed'));
+  const closing = useDeskChange(() => update({state: closingAs}), t('booking_closed'));
 
   const onError = (error: Error): void => {
     const aboutTime = ['in_the_past', 'too_far_ahead'].some(code => code === errorCode(error));
@@ -57,7 +70,8 @@ export function Booking({route}: NativeStackScreenProps<DeskRoutes, 'Booking'>):
         </>
       }
     >
-      {answering && <Banner tone="warning" title={t('appointment_reschedule_requested')} text={appointment.note ?? ''} />}
+      {reloaded && appointment && <AppointmentRow appointment={appointment} />}
+      {answering && !reloaded && <Banner tone="warning" title={t('appointment_reschedule_requested')} text={appointment.note ?? ''} />}
       <Inputs control={control} onSubmit={save} />
       {appointment && (
         <ButtonRow>
@@ -71,7 +85,8 @@ export function Booking({route}: NativeStackScreenProps<DeskRoutes, 'Booking'>):
           danger={closingAs === 'cancelled'}
           title={t(`booking_${closingAs}`)}
           message={t(`booking_${closingAs}_message`)}
-          confirmLabel={t('appointment_confirm')}
+          confirmLabel={t(`booking_${closingAs}`)}
+          cancelLabel={closingAs === 'cancelled' ? t('booking_cancelled_back') : undefined}
           change={closing}
           onClose={() => setClosingAs(undefined)}
         />

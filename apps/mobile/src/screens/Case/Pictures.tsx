@@ -1,25 +1,37 @@
-import type {ReviewCase} from '@badge/contract';
-import type {ReactElement} from 'react';
+import type {OpenedCase} from '@badge/contract';
+import {useQuery} from '@tanstack/react-query';
+import {type ReactElement, useDeferredValue} from 'react';
 import {useTranslation} from 'react-i18next';
+import {cardPortraitQuery, pictureIdOf} from '../../hooks/useCase';
 import {Evidence, type Exhibit} from '../shared/Evidence';
+import {isInDoubt} from './doubts';
+import {SelfieFrames} from './SelfieFrames';
 
 const CARD_ASPECT = 1.5;
-const FRAME_ASPECT = 0.85;
 
-/** The two faces that must be one person come first, side by side. */
-const ROWS = [['cnie_front', 'look_straight'], ['turn_left', 'turn_right', 'blink'], ['cnie_back']] as const;
-
-export function Pictures({documents}: Pick<ReviewCase, 'documents'>): ReactElement {
+/** First the faces that must be one person, large and side by side. Then the card, and the rest of the selfie. */
+export function Pictures({opened}: {opened: OpenedCase}): ReactElement {
   const {t} = useTranslation();
-  const exhibitsAt = (place: (typeof ROWS)[number][number]): Exhibit[] =>
-    documents
-      .filter(({kind, prompt}) => (prompt ?? kind) === place)
-      .map(({id, prompt}) => ({id, label: t(`picture_${place}`), aspect: prompt ? FRAME_ASPECT : CARD_ASPECT}));
+  const {reasons, selfieId, portraitId, request, selfie} = opened;
+  const frontId = pictureIdOf(opened, 'cnie_front');
+  // Until the head is cut out, or if none is found, the whole front of the card takes its place.
+  const cardPortrait = useQuery(cardPortraitQuery(frontId)).data ?? undefined;
+  const faces: Exhibit[] = [];
+  if (frontId) faces.push({id: frontId, uri: cardPortrait, label: t('picture_card_portrait'), aspect: 1, marked: isInDoubt(reasons, 'cardPortrait')});
+  if (selfieId) faces.push({id: selfieId, label: t('picture_selfie'), aspect: 1, marked: isInDoubt(reasons, 'selfie')});
+  if (portraitId && request) faces.push({id: portraitId, label: t('picture_new_portrait'), aspect: 1});
+
+  const sides = (['cnie_front', 'cnie_back'] as const).flatMap(kind => {
+    const id = pictureIdOf(opened, kind);
+    return id ? {id, label: t(`picture_${kind}`), aspect: CARD_ASPECT, marked: isInDoubt(reasons, 'card')} : [];
+  });
+  // The many frames are drawn a moment later, so that the faces appear first.
+  const showFrames = useDeferredValue(true, false);
   return (
     <>
-      {ROWS.map(row => (
-        <Evidence key={row[0]} exhibits={row.flatMap(exhibitsAt)} />
-      ))}
+      <Evidence exhibits={faces} />
+      <Evidence exhibits={sides} />
+      {showFrames && <SelfieFrames selfie={selfie} />}
     </>
   );
 }

@@ -6,6 +6,7 @@ import styled from 'styled-components/native';
 import {Column} from '../../components/containers/Layout';
 import {Caption, Strong} from '../../components/text/Text';
 import {useLargeText} from '../../styles/useLargeText';
+import {useWideWindow} from '../../styles/useWideWindow';
 import {Evidence} from '../shared/Evidence';
 
 const FRAME_ASPECT = 0.85;
@@ -22,10 +23,11 @@ const secondsBetween = (from: string, to: string): string => ((Date.parse(to) - 
 function Frame({frame, position, start}: {frame: ReviewedFrame; position: number; start: string}): ReactElement {
   const {t} = useTranslation();
   const {id, prompt, askedAt, receivedAt, result, late, findings} = frame;
+  const width = useWideWindow() ? '20%' : '33.3%';
   const doubts = [...(result === 'wrong' ? [t('frame_wrong')] : []), ...findings.map(finding => t(`finding_${finding}`))];
   const notes = [...(result === 'unclear' || result === 'mistimed' ? [t(`frame_${result}`)] : []), ...(late ? [t('frame_late')] : [])];
   return (
-    <View testID="selfie-frame" style={{width: useLargeText() ? '100%' : '33.3%', paddingHorizontal: 4}}>
+    <View testID="selfie-frame" style={{width: useLargeText() ? '100%' : width, paddingHorizontal: 4}}>
       <Evidence exhibits={[{id, label: `${position}. ${t(`picture_${prompt}`)}`, aspect: FRAME_ASPECT}]} />
       {askedAt && (
         <Caption tone="muted">{t('frame_times', {asked: secondsBetween(start, askedAt), received: secondsBetween(start, receivedAt)})}</Caption>

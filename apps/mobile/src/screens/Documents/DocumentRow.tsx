@@ -6,6 +6,7 @@ import styled from 'styled-components/native';
 import {Icon} from '../../components/assets/Icon';
 import {Picture} from '../../components/assets/Portrait';
 import {IconButton} from '../../components/buttons/IconButton';
+import {Tappable} from '../../components/buttons/Tappable';
 import {Row} from '../../components/containers/Layout';
 import {ConfirmDialog} from '../../components/messages/ConfirmDialog';
 import {ListRow} from '../../components/views/ListRow';
@@ -14,8 +15,9 @@ import {call} from '../../services/api/client';
 import {refresh, stopBadge} from '../../services/badge/refresh';
 import {colors} from '../../styles/theme';
 import {errorCode} from '../../utils/CallError';
+import {Enlarged} from '../shared/Evidence/Enlarged';
 
-const Thumbnail = styled.View`
+const Thumbnail = styled(Tappable)`
   width: 72px;
   height: 72px;
   align-items: center;
@@ -42,6 +44,7 @@ interface DocumentRowProps {
 export function DocumentRow({document, name, onReplace}: DocumentRowProps): ReactElement {
   const {t} = useTranslation();
   const [deleting, setDeleting] = useState(false);
+  const [enlarged, setEnlarged] = useState(false);
   const picture = useDocumentPicture(document.id).data;
   const deletion = useMutation({mutationFn: () => remove(document), onSuccess: () => refresh('documents').then(() => setDeleting(false))});
   const state = document.portraitState;
@@ -50,7 +53,11 @@ export function DocumentRow({document, name, onReplace}: DocumentRowProps): Reac
       <ListRow
         title={name}
         tone={state === 'waiting' ? 'warning' : undefined}
-        leading={<Thumbnail>{picture ? <Picture uri={picture} label={name} fit="contain" /> : <Icon name="image" color={colors.muted} />}</Thumbnail>}
+        leading={
+          <Thumbnail feedback="fade" aria-label={t('picture_enlarge', {name})} disabled={!picture} onPress={() => setEnlarged(true)}>
+            {picture ? <Picture uri={picture} label={name} fit="contain" /> : <Icon name="image" color={colors.muted} />}
+          </Thumbnail>
+        }
         trailing={
           <Row $gap={0}>
             {onReplace && <IconButton icon="refresh-cw" color={colors.violet} label={t('documents_replace', {name})} onPress={onReplace} />}
@@ -58,6 +65,7 @@ export function DocumentRow({document, name, onReplace}: DocumentRowProps): Reac
           </Row>
         }
       />
+      {enlarged && picture && <Enlarged uri={picture} label={name} onClose={() => setEnlarged(false)} />}
       <ConfirmDialog
         visible={deleting}
         danger

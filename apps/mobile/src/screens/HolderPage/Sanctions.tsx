@@ -3,38 +3,57 @@ import {type ReactElement, useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Button, ButtonRow} from '../../components/buttons/Button';
 import {useDeskChange} from '../../hooks/useDesk';
-import {ChangeDialog, ReasonDialog} from '../../modals/ChangeDialog';
+import {ReasonDialog} from '../../modals/ChangeDialog';
 import {call} from '../../services/api/client';
 
-type Sanction = 'suspend' | 'reinstate' | 'revoke';
-type Why = {reason: string};
+const DONE = {suspend: 'audit_badge_suspended', reinstate: 'audit_badge_reinstated', revoke: 'audit_badge_revoked'} as const;
+type Sanction = keyof typeof DONE;
 
-export function Sanctions({holder: {userId, status, suspendReason}}: {holder: Holder}): ReactElement {
+interface SanctionDialogProps {
+  sanction: Sanction;
+  userId: string;
+  /** The badge's version when the question opened. The dialog is closed without one. */
+  version?: string;
+  onClose: () => void;
+}
+
+function SanctionDialog({sanction, userId, version, onClose}: SanctionDialogProps): ReactElement {
   const {t} = useTranslation();
-  const [asking, setAsking] = useState<Sanction>();
-  const params = {userId};
-  const suspension = useDeskChange((body: Why) => call(holderApi.suspend, {params, body}), t('audit_badge_suspended'));
-  const reinstatement = useDeskChange(() => call(holderApi.reinstate, {params, body: {}}), t('audit_badge_reinstated'));
-  const revocation = useDeskChange((body: Why) => call(holderApi.revoke, {params, body}), t('audit_badge_revoked'));
+  const change = useDeskChange((why: {reason: string}) => call(holderApi[sanction], {params: {userId}, body: {...why, version}}), t(DONE[sanction]));
+  return (
+    <ReasonDialog
+      visible={version !== undefined}
+      danger={sanction !== 'reinstate'}
+      title={t(`holder_${sanction}_title`)}
+      message={t(`holder_${sanction}_message`)}
+      confirmLabel={t(`holder_${sanction}`)}
+      change={change}
+      onClose={onClose}
+    />
+  );
+}
+
+export function Sanctions({holder: {userId, status, suspendReason, version}}: {holder: Holder}): ReactElement {
+  const {t} = useTranslation();
+  const [asking, setAsking] = useState<{sanction: Sanction; version: string}>();
   const toggle = suspendReason === null ? 'suspend' : 'reinstate';
-  const dialog = (sanction: Sanction): Omit<Parameters<typeof ReasonDialog>[0], 'change'> => ({
-    visible: asking === sanction,
-    title: t(`holder_${sanction}_title`),
-    message: t(`holder_${sanction}_message`),
-    confirmLabel: t(`holder_${sanction}`),
-    onClose: () => setAsking(undefined),
-  });
   return (
     <>
       {status !== 'revoked' && (
         <ButtonRow>
-          <Button kind="outlined" label={t(`holder_${toggle}`)} onPress={() => setAsking(toggle)} />
-          <Button kind="outlined" label={t('holder_revoke')} onPress={() => setAsking('revoke')} />
+          <Button kind="outlined" label={t(`holder_${toggle}`)} onPress={() => setAsking({sanction: toggle, version})} />
+          <Button kind="outlined" label={t('holder_revoke')} onPress={() => setAsking({sanction: 'revoke', version})} />
         </ButtonRow>
       )}
-      <ReasonDialog {...dialog('suspend')} change={suspension} />
-      <ChangeDialog {...dialog('reinstate')} change={reinstatement} />
-      <ReasonDialog {...dialog('revoke')} change={revocation} />
+      {(['suspend', 'reinstate', 'revoke'] as const).map(sanction => (
+        <SanctionDialog
+          key={sanction}
+          sanction={sanction}
+          userId={userId}
+          version={asking?.sanction === sanction ? asking.version : undefined}
+          onClose={() => setAsking(undefined)}
+        />
+      ))}
     </>
   );
 }

@@ -4,17 +4,16 @@ import {useQuery} from '@tanstack/react-query';
 import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
 import {PageHeader} from '../../components/bars/PageHeader';
-import {Button} from '../../components/buttons/Button';
 import {Gutter} from '../../components/containers/Layout';
 import {Screen} from '../../components/containers/Screen';
 import {SectionTitle} from '../../components/text/SectionTitle';
 import {Small} from '../../components/text/Text';
-import {PagedList} from '../../components/views/PagedList';
 import {QueryView} from '../../components/views/QueryView';
 import {DESK, useBookings} from '../../hooks/useDesk';
+import {useRefetchOnFocus} from '../../hooks/useRefetchOnFocus';
 import {call} from '../../services/api/client';
 import type {DeskRoutes} from '../../types/deskRoutes';
-import {BookingRow} from '../Agenda/BookingRow';
+import {BookingTable} from '../Agenda/BookingTable';
 import {Profile} from './Profile';
 
 export function HolderPage({navigation, route}: NativeStackScreenProps<DeskRoutes, 'Holder'>): ReactElement {
@@ -22,26 +21,19 @@ export function HolderPage({navigation, route}: NativeStackScreenProps<DeskRoute
   const {userId} = route.params;
   const query = useQuery({queryKey: [DESK, 'holder', userId], queryFn: ({signal}) => call(holderApi.holder, {params: {userId}, signal})});
   const appointments = useBookings({userId});
-  const name = query.data?.name ?? query.data?.email;
+  useRefetchOnFocus(query.refetch);
   return (
-    <Screen
-      scroll={!query.data}
-      padded={false}
-      header={<PageHeader title={t('holder')} onBack={navigation.goBack} />}
-      footer={name && <Button icon="plus" label={t('booking_new')} onPress={() => navigation.navigate('Booking', {userId, holder: name})} />}
-    >
+    <Screen wide scroll={!query.data} padded={false} header={<PageHeader title={t('holder')} onBack={navigation.goBack} />}>
       <QueryView query={query}>
         {holder => (
-          <PagedList
+          <BookingTable
             query={appointments}
-            keyOf={({id}) => id}
             header={
               <>
                 <Profile holder={holder} />
                 <SectionTitle>{t('tab_appointments')}</SectionTitle>
               </>
             }
-            renderItem={appointment => <BookingRow appointment={appointment} />}
             empty={
               <Gutter>
                 <Small tone="muted">{t('appointments_none')}</Small>

@@ -1,70 +1,51 @@
-import {holderApi, type Holder} from '@badge/contract';
+import {type Holder, holderApi, type ListedPerson} from '@badge/contract';
 import {type ReactElement, useState} from 'react';
 import {useTranslation} from 'react-i18next';
-import styled from 'styled-components/native';
-import {useDebounce} from 'use-debounce';
-import {Gutter} from '../../components/containers/Layout';
-import {LineInput} from '../../components/fields/TextField';
-import {StandingPill} from '../../components/indicators/StatusPill';
-import {Small} from '../../components/text/Text';
-import {ListRow} from '../../components/views/ListRow';
-import {PagedList} from '../../components/views/PagedList';
+import {FilterBar} from '../../components/fields/FilterBar';
+import {SearchField} from '../../components/fields/SearchField';
+import {StandingPill, StatusPill} from '../../components/indicators/StatusPill';
 import {EmptyState} from '../../components/views/States';
+import {PagedTable, type TableColumn, TwoLines} from '../../components/views/Table';
 import {DESK, useDeskNavigation} from '../../hooks/useDesk';
 import {usePagedQuery} from '../../hooks/usePagedQuery';
 import {useRefetchOnFocus} from '../../hooks/useRefetchOnFocus';
-import {ListPage} from '../shared/DeskPages';
 import {call} from '../../services/api/client';
+import {ListPage} from '../shared/DeskPages';
 
-const TYPING_PAUSE_MS = 250;
-
-const SearchBox = styled(Gutter)`
-  margin-bottom: 12px;
-`;
-
-function HolderRow({holder: {userId, name, email, idNumber, kycStatus, status}}: {holder: Holder}): ReactElement {
-  const {t} = useTranslation();
-  const navigation = useDeskNavigation();
-  return (
-    <ListRow
-      title={name ?? email}
-      subtitle={name ? email : undefined}
-      trailing={<StandingPill standing={status} />}
-      onPress={() => navigation.navigate('Holder', {userId})}
-    >
-      <Small tone="muted">{idNumber ?? t(`kyc_${kycStatus}`)}</Small>
-    </ListRow>
-  );
-}
+type Person = Holder | ListedPerson;
 
 export function HolderSearch(): ReactElement {
   const {t} = useTranslation();
-  const [typed, setTyped] = useState('');
-  const [q, {flush}] = useDebounce(typed.trim(), TYPING_PAUSE_MS);
-  const query = usePagedQuery([DESK, 'holders', q], (cursor, signal) => call(holderApi.search, {query: {q, cursor}, signal}));
+  const navigation = useDeskNavigation();
+  const [q, setQ] = useState('');
+  const query = usePagedQuery([DESK, 'holders', q], async (cursor, signal) => {
+    const {listed, items, next} = await call(holderApi.search, {query: {q, cursor}, signal});
+    return {items: [...listed, ...items] as Person[], next};
+  });
   useRefetchOnFocus(query.refetch);
-  const search = (
-    <SearchBox>
-      <LineInput
-        icon="search"
-        label={t('holders_search')}
-        value={typed}
-        maxLength={holderApi.search.query.shape.q.unwrap().maxLength ?? undefined}
-        autoCapitalize="none"
-        autoComplete="off"
-        autoCorrect={false}
-        enterKeyHint="search"
-        onChangeText={setTyped}
-        onSubmitEditing={() => flush()}
-      />
-    </SearchBox>
-  );
+
+  const columns: TableColumn<Person>[] = [
+    {title: t('holder'), share: 3, cell: ({name, email}) => (name ? <TwoLines strong first={name} second={email} /> : email)},
+    {title: t('holder_number'), share: 2, cell: ({number, unit}) => (number ?? unit) && <TwoLines first={number} second={unit} />},
+    {title: t('holder_identity'), share: 2, cell: person => 'userId' in person && (person.idNumber ?? t(`kyc_${person.kycStatus}`))},
+    {
+      title: t('tab_badge'),
+      share: 2,
+      cell: person =>
+        'userId' in person ? <StandingPill standing={person.status} /> : <StatusPill tone="violet" label={t('holders_not_registered')} />,
+    },
+  ];
   return (
-    <ListPage title={t('holders')} description={t('holders_description')} controls={search}>
-      <PagedList
+    <ListPage
+      title={t('holders')}
+      description={t('holders_description')}
+      controls={<FilterBar search={<SearchField label={t('holders_search')} onSearch={setQ} />} />}
+    >
+      <PagedTable
         query={query}
-        keyOf={({userId}) => userId}
-        renderItem={holder => <HolderRow holder={holder} />}
+        columns={columns}
+        keyOf={({email}) => email}
+        actionOf={person => ('userId' in person ? () => navigation.navigate('Holder', {userId: person.userId}) : undefined)}
         empty={<EmptyState icon="search" title={t('holders_none')} text={q ? t('holders_no_match') : t('holders_none_text')} />}
       />
     </ListPage>

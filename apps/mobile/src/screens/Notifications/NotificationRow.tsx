@@ -37,6 +37,7 @@ export function NotificationRow({notification}: {notification: HolderNotificatio
   const markRead = useMutation({
     mutationFn: () => call(notificationApi.markRead, {params: {id}}),
     onSuccess: () => refresh('notifications'),
+    retry: 1,
     onError: toastError,
   });
   const unread = !read && (markRead.isIdle || markRead.isError);

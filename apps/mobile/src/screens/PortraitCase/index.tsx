@@ -1,10 +1,12 @@
 import {reviewApi} from '@badge/contract';
+import {useIsFocused} from '@react-navigation/native';
 import type {NativeStackScreenProps} from '@react-navigation/native-stack';
 import {type ReactElement, useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Button, ButtonRow} from '../../components/buttons/Button';
 import {Banner} from '../../components/messages/Banner';
 import {useDeskChange} from '../../hooks/useDesk';
+import {useKeys} from '../../hooks/useKeys';
 import {ChangeDialog} from '../../modals/ChangeDialog';
 import {LeaveDialog} from '../../modals/LeaveDialog';
 import {TaskPage} from '../shared/DeskPages';
@@ -20,10 +22,10 @@ export function PortraitCase({route}: NativeStackScreenProps<DeskRoutes, 'Portra
     approve: useDeskChange(() => call(reviewApi.approvePortrait, {params: {id}}), t('audit_portrait_approved')),
     reject: useDeskChange(() => call(reviewApi.rejectPortrait, {params: {id}}), t('audit_portrait_rejected')),
   };
+  useKeys({a: () => setAsking('approve'), r: () => setAsking('reject')}, useIsFocused() && !asking);
   const reference = referenceId ? [{id: referenceId, label: t('picture_reference'), aspect: 1}] : [];
   return (
     <TaskPage
-      wide={referenceId !== null}
       title={name ?? t('portrait')}
       description={email}
       userId={userId}
@@ -40,6 +42,7 @@ export function PortraitCase({route}: NativeStackScreenProps<DeskRoutes, 'Portra
       {asking && (
         <ChangeDialog
           visible
+          focusConfirm
           danger={asking === 'reject'}
           title={t(`portrait_${asking}_title`)}
           message={t(`portrait_${asking}_message`)}

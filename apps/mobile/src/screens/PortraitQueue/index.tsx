@@ -1,8 +1,7 @@
 import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
-import {ListRow} from '../../components/views/ListRow';
-import {PagedList} from '../../components/views/PagedList';
 import {EmptyState} from '../../components/views/States';
+import {PagedTable} from '../../components/views/Table';
 import {useDeskNavigation, useWaitingPortraits} from '../../hooks/useDesk';
 import {useRefetchOnFocus} from '../../hooks/useRefetchOnFocus';
 import {ListPage} from '../shared/DeskPages';
@@ -14,16 +13,14 @@ export function PortraitQueue(): ReactElement {
   useRefetchOnFocus(query.refetch);
   return (
     <ListPage title={t('portraits')} description={t('portraits_description')}>
-      <PagedList
+      <PagedTable
         query={query}
+        columns={[
+          {title: t('holder'), cell: ({name}) => name},
+          {title: t('email'), cell: ({email}) => email},
+        ]}
         keyOf={({id}) => id}
-        renderItem={portrait => (
-          <ListRow
-            title={portrait.name ?? portrait.email}
-            subtitle={portrait.email}
-            onPress={() => navigation.navigate('PortraitCase', {portrait})}
-          />
-        )}
+        actionOf={portrait => () => navigation.navigate('PortraitCase', {portrait})}
         empty={<EmptyState icon="check-circle" title={t('portraits_none')} text={t('portraits_none_text')} />}
       />
     </ListPage>

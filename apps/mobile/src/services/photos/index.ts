@@ -6,6 +6,7 @@ import {CallError, isTransient} from '../../utils/CallError';
 import {call} from '../api/client';
 import {waitForTurn} from '../api/waitForTurn';
 import {newId} from '../device/crypto';
+import {onSignOut} from '../session/signOutTasks';
 import {discardFile, fileSize} from '../storage/files';
 import {reshape, withPicture} from './reshape';
 
@@ -52,11 +53,27 @@ export const withUploadRetries = async <Result>(send: () => Promise<Result>, sig
   throw new CallError('upload_failed');
 };
 
+/** The last upload, for as long as the server has not answered it. */
+let unanswered: {photo: string; uploadId: string} | undefined;
+onSignOut(() => void (unanswered = undefined));
+
+/** "Try again" sends the same photo with the same id, so a picture whose replies were lost is not stored twice. */
+export const uploadOnce = async <Result>(
+  photoParts: (string | undefined)[],
+  send: (uploadId: string) => Promise<Result>,
+  signal?: AbortSignal,
+): Promise<Result> => {
+  const photo = photoParts.join(' ');
+  const upload = unanswered?.photo === photo ? unanswered : {photo, uploadId: newId()};
+  unanswered = upload;
+  const result = await withUploadRetries(() => send(upload.uploadId), signal);
+  unanswered = undefined;
+  return result;
+};
+
 export const uploadPhoto = (
   kind: UploadKind,
   file: string,
   {replaces, signal}: {replaces?: string; signal?: AbortSignal} = {},
-): Promise<HolderDocument> => {
-  const form = {kind, uploadId: newId(), replaces};
-  return withUploadRetries(() => call(documentApi.upload, {form, file, signal}), signal);
-};
+): Promise<HolderDocument> =>
+  uploadOnce([kind, replaces, file], uploadId => call(documentApi.upload, {form: {kind, uploadId, replaces}, file, signal}), signal);

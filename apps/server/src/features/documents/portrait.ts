@@ -1,6 +1,6 @@
 /** The portrait on a badge must be the verified face, or a guard's comparison means nothing. */
 import type {PortraitState} from '@badge/contract';
-import {and, eq, ne} from 'drizzle-orm';
+import {and, eq, ne, sql, type SQL} from 'drizzle-orm';
 import {badges, documents, identities} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
 import {cutOut, makeThumbnail} from '../../pictures/thumbnail';
@@ -68,6 +68,8 @@ export const addPortrait = async (
   return stored ?? addPortrait(services, upload, earlier);
 };
 
+const isNewerThan = (documentId?: string): SQL => sql`${documents.position} > (select position from documents where id = ${documentId})`;
+
 export const addPortraitFromSelfie = async (services: Services, userId: string): Promise<StoredDocument> => {
   const noSelfie = new Refusal(409, 'no_selfie', 'No verified selfie is held. Add a portrait, or verify again.');
   const {selfieId} = await verifiedFaceOf(services, userId);
@@ -79,6 +81,9 @@ export const addPortraitFromSelfie = async (services: Services, userId: string):
   const thumbnail = await makeThumbnail(services.keys, picture);
   return keepPicture(services, userId, picture, async (tx, file) => {
     if ((await verifiedFaceOf(tx, userId)).selfieId !== selfieId) throw noSelfie;
+    // A retry after a lost reply finds this selfie already on the badge.
+    const earlier = await findDocument(tx, ownedBy(userId, 'portrait'), eq(documents.fromSelfie, true), isNewerThan(selfieId));
+    if (earlier) return earlier;
     const portrait = await addDocument(tx, {...file, kind: 'portrait', portraitState: 'accepted', fromSelfie: true, thumbnail});
     await placePortrait(tx, portrait, 'accepted');
     return portrait;

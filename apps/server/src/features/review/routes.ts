@@ -4,6 +4,7 @@ import type {Routes} from '../../http/router';
 import {withHolder, type LockedHolder} from '../../platform/lockedHolder';
 import {reinstateBadge, revokeBadge, suspendBadge} from '../badges';
 import {describeDocument, listDocuments, uploadDocument} from '../documents';
+import {cutCardPortrait} from './cardPortrait';
 import {openForReview, openNextCase, releaseCases} from './claims';
 import {approveCase, rejectCase} from './decisions';
 import {describeHolder} from './holders';
@@ -19,6 +20,7 @@ export const reviewRoutes: Routes = (router, services) => {
   router.answer(reviewApi.releaseCases, ({caller}) => releaseCases(services, caller));
   router.answer(reviewApi.approve, ({caller, params, body}) => approveCase(services, caller, params.userId, body ?? {}));
   router.answer(reviewApi.reject, ({caller, params, body}) => rejectCase(services, caller, params.userId, body));
+  router.answer(reviewApi.cardPortrait, async ({caller, params}) => ({portrait: await cutCardPortrait(services, caller, params.id)}));
   router.answer(reviewApi.addPortrait, async ({caller, params, form, file}) => {
     const {userId} = await caseInReview(services, caller, params.userId);
     return describeDocument(await uploadDocument(services, {...form, kind: 'portrait', userId}, file));

@@ -3,7 +3,7 @@ import {and, eq, not} from 'drizzle-orm';
 import {cases, documents} from '../../database/schema';
 import {withHolder, type LockedHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
-import {setKycStatus} from '../accounts';
+import {indexHolder, setKycStatus} from '../accounts';
 import {isEvidence, KEEP_MS, keepDocumentsFor, ownedBy} from '../documents';
 import {restsOn} from './card';
 import {lastCase, openCase, requireNoOpenCase, type Case} from './cases';
@@ -67,4 +67,5 @@ export const withdrawRequest = (services: Services, userId: string): Promise<voi
     const earlier = await lastCase(tx, userId);
     if (earlier?.decidedAt) await keepDocumentsFor(tx, earlier.evidence, earlier.decidedAt.getTime() + KEEP_MS.decided - tx.clock.now().getTime());
     await setKycStatus(tx, earlier?.state ?? 'none');
+    await indexHolder(tx);
   });

@@ -5,11 +5,11 @@ import {Tappable} from '../../buttons/Tappable';
 import {Column, Fill} from '../../containers/Layout';
 import {Body, Small} from '../../text/Text';
 
-const Option = styled(Tappable)<{$chosen: boolean}>`
+const Option = styled(Tappable)<{$chosen: boolean; $compact: boolean}>`
   flex-direction: row;
   align-items: center;
   gap: 14px;
-  padding: 12px 16px;
+  padding: ${({$compact}) => ($compact ? 4 : 12)}px 16px;
   border-radius: ${sizes.radius}px;
   border: 1px solid ${({$chosen}) => ($chosen ? colors.violet : colors.divider)};
   background-color: ${colors.panel};
@@ -36,13 +36,19 @@ export interface ChoiceListProps<Value> {
   onChange: (value: Value) => void;
 }
 
-export function ChoiceList<Value extends string | number>({label, choices, value, onChange}: ChoiceListProps<Value>): ReactElement {
+export function ChoiceList<Value extends string | number>({
+  label,
+  choices,
+  value,
+  onChange,
+  compact = false,
+}: ChoiceListProps<Value> & {compact?: boolean}): ReactElement {
   return (
-    <Column $gap={8} role="radiogroup" aria-label={label}>
+    <Column $gap={compact ? 4 : 8} role="radiogroup" aria-label={label}>
       {choices.map(choice => {
         const chosen = choice.value === value;
         return (
-          <Option key={choice.value} role="radio" aria-checked={chosen} $chosen={chosen} onPress={() => onChange(choice.value)}>
+          <Option key={choice.value} role="radio" aria-checked={chosen} $chosen={chosen} $compact={compact} onPress={() => onChange(choice.value)}>
             <Radio $chosen={chosen} />
             <Fill>
               <Body>{choice.label}</Body>

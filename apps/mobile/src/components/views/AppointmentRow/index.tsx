@@ -16,25 +16,25 @@ const TONES: Record<AppointmentState, Tone> = {
   cancelled: 'danger',
 };
 
+export function AppointmentPill({state}: {state: AppointmentState}): ReactElement {
+  const {t} = useTranslation();
+  return <StatusPill label={t(`appointment_${state}`)} tone={TONES[state]} />;
+}
+
 interface AppointmentRowProps {
   appointment: Appointment;
-  /** Names the holder, for a reviewer. */
-  showHolder?: boolean;
-  onPress?: () => unknown;
   /** Under the state, such as buttons. */
   children?: ReactNode;
 }
 
-export function AppointmentRow({appointment, showHolder = false, onPress, children}: AppointmentRowProps): ReactElement {
-  const {t} = useTranslation();
-  const {localStartsAt, holder, purpose, place, note, state} = appointment;
+export function AppointmentRow({appointment, children}: AppointmentRowProps): ReactElement {
+  const {localStartsAt, purpose, place, note, state} = appointment;
   return (
-    <ListRow title={formatDateTime(localStartsAt)} onPress={onPress}>
-      {showHolder && <Small tone="violet">{holder}</Small>}
+    <ListRow title={formatDateTime(localStartsAt)}>
       <Small>{purpose}</Small>
       <Column $gap={8}>
         <Small tone="muted">{place}</Small>
-        <StatusPill label={t(`appointment_${state}`)} tone={TONES[state]} />
+        <AppointmentPill state={state} />
         {note ? <Small tone="muted">{note}</Small> : null}
         {children}
       </Column>

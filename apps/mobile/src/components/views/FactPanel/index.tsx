@@ -15,17 +15,25 @@ interface Fact {
   label: string;
   /** A fact with no value is left out. */
   value: string | null | undefined;
+  /** Draws attention to it. */
+  marked?: boolean;
 }
 
-export function FactPanel({facts}: {facts: readonly Fact[]}): ReactElement {
+const GRID = {flexDirection: 'row', flexWrap: 'wrap'} as const;
+const GRID_CELL = {flexGrow: 1, flexShrink: 1, minWidth: 140} as const;
+
+/** As a `grid`, short facts share a line. */
+export function FactPanel({facts, grid}: {facts: readonly Fact[]; grid?: boolean}): ReactElement {
   return (
-    <Panel>
+    <Panel style={grid && GRID}>
       {facts
         .filter(fact => fact.value)
-        .map(({label, value}) => (
-          <View key={label} accessible>
+        .map(({label, value, marked}) => (
+          <View key={label} accessible style={grid && GRID_CELL}>
             <Small tone="muted">{label}</Small>
-            <Strong selectable>{value}</Strong>
+            <Strong selectable tone={marked ? 'warning' : undefined}>
+              {value}
+            </Strong>
           </View>
         ))}
     </Panel>

@@ -38,6 +38,17 @@ const ROW = {
   backgroundColor: colors.panel,
 } as const;
 
+/** A cell with a quieter second line. A line with no text is left out. */
+export function TwoLines({first, second, strong}: {first?: string | null; second?: string | null; strong?: boolean}): ReactElement {
+  const Words = strong ? Strong : Small;
+  return (
+    <>
+      {first ? <Words>{first}</Words> : null}
+      {second ? <Small tone="muted">{second}</Small> : null}
+    </>
+  );
+}
+
 /** The titles of the columns. A phone has no columns, and shows nothing. */
 export function TableHead<Item>({columns}: {columns: TableColumn<Item>[]}): ReactElement | null {
   if (!useWideWindow()) return null;
@@ -68,7 +79,7 @@ export function TableRow<Item>({item, columns, onPress}: TableRowProps<Item>): R
     if (!content && !wide) return null;
     return (
       <View key={title} style={wide && {flex: share, minWidth: 0}}>
-        {typeof content === 'string' ? <Words>{content}</Words> : content}
+        {content && typeof content === 'string' ? <Words>{content}</Words> : content || null}
       </View>
     );
   });

@@ -3,27 +3,38 @@ import {useTranslation} from 'react-i18next';
 import {PageHeader} from '../../../components/bars/PageHeader';
 import {IconButton} from '../../../components/buttons/IconButton';
 import {Screen} from '../../../components/containers/Screen';
+import {Small, Title} from '../../../components/text/Text';
 import {EmptyState} from '../../../components/views/States';
 import {useDeskNavigation} from '../../../hooks/useDesk';
 import {errorText} from '../../../localization/errorText';
+import {useWideWindow} from '../../../styles/useWideWindow';
 import {errorCode} from '../../../utils/CallError';
 
 interface PageProps {
   title: string;
-  description: string;
+  description?: string;
   children: ReactNode;
 }
 
-/** The frame of each of the desk's tabs. Its `controls` choose what the list shows. */
-export function ListPage({controls, children, ...header}: PageProps & {controls?: ReactNode}): ReactElement {
+interface ListPageProps extends PageProps {
+  /** They choose what the list shows. */
+  controls?: ReactNode;
+  /** The page's main button: beside the title in a wide window, and at the bottom of a phone. */
+  action?: ReactNode;
+}
+
+/** The frame of a page that has a tab. */
+export function ListPage({controls, action, children, ...header}: ListPageProps): ReactElement {
+  const wide = useWideWindow();
   return (
     <Screen
       wide
       scroll={false}
       padded={false}
+      footer={!wide && action}
       header={
         <>
-          <PageHeader {...header} account />
+          <PageHeader {...header} actions={wide && action} account />
           {controls}
         </>
       }
@@ -33,28 +44,52 @@ export function ListPage({controls, children, ...header}: PageProps & {controls?
   );
 }
 
-const OVERTAKEN = ['already_decided', 'appointment_closed', 'not_found'];
+const ALREADY_SETTLED = ['already_decided', 'appointment_closed', 'not_found'];
 
 interface TaskPageProps extends PageProps {
   userId: string;
-  /** Of the page's changes. One that shows the matter to be settled already replaces the page. */
+  /** The errors of the page's calls. One that says that the task is already settled replaces the page. */
   errors: unknown[];
-  footer: ReactNode;
+  actions?: ReactNode;
+  footer?: ReactNode;
   wide?: boolean;
 }
 
-/** The frame of one matter to settle, with the way to its holder's page. */
-export function TaskPage({userId, errors, footer, wide, children, ...header}: TaskPageProps): ReactElement {
+/** The frame of one task, with a link to its holder's page. */
+export function TaskPage({userId, errors, actions, footer, wide, children, ...header}: TaskPageProps): ReactElement {
   const {t} = useTranslation();
   const navigation = useDeskNavigation();
-  const overtaken = errors.find(error => OVERTAKEN.some(code => code === errorCode(error)));
+  const settled = errors.find(error => ALREADY_SETTLED.some(code => code === errorCode(error)));
   const toHolder = <IconButton icon="user" label={t('holder_open')} onPress={() => navigation.navigate('Holder', {userId})} />;
+  // In a wide window the title shares the chevron's line, which leaves the height to the pictures.
+  const inOneLine = (
+    <>
+      <Title size={20}>{header.title}</Title>
+      <Small tone="muted">{header.description}</Small>
+    </>
+  );
+  const heading = useWideWindow() && wide ? {progress: inOneLine} : header;
   return (
-    <Screen wide={wide} header={<PageHeader {...header} onBack={navigation.goBack} actions={toHolder} />} footer={!overtaken && footer}>
-      {overtaken ? (
+    <Screen
+      wide={wide}
+      header={
+        <PageHeader
+          {...heading}
+          onBack={navigation.goBack}
+          actions={
+            <>
+              {actions}
+              {toHolder}
+            </>
+          }
+        />
+      }
+      footer={!settled && footer}
+    >
+      {settled ? (
         <EmptyState
           icon="users"
-          title={errorText(overtaken)}
+          title={errorText(settled)}
           text={t('desk_not_recorded')}
           action={{label: t('desk_to_list'), onPress: navigation.goBack}}
         />

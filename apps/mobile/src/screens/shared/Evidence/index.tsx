@@ -17,7 +17,15 @@ export interface Exhibit {
   label: string;
   /** Width over height. The pictures of a row share one height. */
   aspect: number;
+  /** Is shown in place of the stored picture. */
+  uri?: string;
+  /** The doubt of the case concerns this picture. */
+  marked?: boolean;
 }
+
+/** In a wide window, a row of few pictures grows no higher than this. */
+const MAX_HEIGHT = 340;
+const MARK = {borderWidth: 3, borderColor: colors.warning};
 
 const Frame = styled(Tappable)`
   align-items: center;
@@ -32,18 +40,19 @@ const Strip = styled(Row)`
   align-items: flex-start;
 `;
 
-function Tile({id, label, aspect, stacked}: Exhibit & {stacked: boolean}): ReactElement {
+function Tile({id, label, aspect, uri: given, marked, stacked}: Exhibit & {stacked: boolean}): ReactElement {
   const {t} = useTranslation();
-  const {data: uri, isFetching, isPaused, refetch} = useDocumentPicture(id);
+  const {data, isFetching, isPaused, refetch} = useDocumentPicture(given ? undefined : id);
+  const uri = given ?? data;
   const [enlarged, setEnlarged] = useState(false);
   const trouble = isPaused ? t('offline') : t('retry');
   const absence = isFetching ? t('loading') : trouble;
   return (
-    <Column $gap={4} style={!stacked && {flex: aspect}}>
+    <Column $gap={4} style={!stacked && {flex: aspect, maxWidth: MAX_HEIGHT * aspect}}>
       <Frame
         feedback="fade"
         aria-label={uri ? t('picture_enlarge', {name: label}) : `${label}: ${absence}`}
-        style={{aspectRatio: aspect}}
+        style={[{aspectRatio: aspect}, marked && MARK]}
         onPress={() => (uri ? setEnlarged(true) : void refetch())}
       >
         {uri ? (
@@ -55,7 +64,7 @@ function Tile({id, label, aspect, stacked}: Exhibit & {stacked: boolean}): React
           </>
         )}
       </Frame>
-      <Small tone="muted">{label}</Small>
+      <Small tone={marked ? 'warning' : 'muted'}>{marked ? `${label} · ${t('case_doubt')}` : label}</Small>
       {enlarged && uri && <Enlarged uri={uri} label={label} onClose={() => setEnlarged(false)} />}
     </Column>
   );
