@@ -1,5 +1,4 @@
-import type {Image} from 'paddleocr';
-import {brightest} from './pictures';
+import {brightest, type Image} from './pictures';
 
 /** The widest run of columns with no ink between two places on a line, in pixels. */
 export function widestGap({data, width, height}: Image, from: number, to: number): number {

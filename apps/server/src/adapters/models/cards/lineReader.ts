@@ -1,11 +1,10 @@
 import {readFile} from 'node:fs/promises';
 import {join} from 'node:path';
-import type {Image} from 'paddleocr';
 import {MODELS_DIR} from '../../../paths';
 import {openModel} from '../runtime';
 import {widestGap} from './gaps';
 import {lengthened, type Quad, shapeOf, trimmed} from './geometry';
-import {cutOut, toTensor} from './pictures';
+import {cutOut, toTensor, type Image} from './pictures';
 import type {Transcript} from './textLine';
 
 export type LineReader = (picture: Image, quad: Quad, stretch?: number) => Promise<Transcript>;

@@ -1,6 +1,6 @@
-import type {Image} from 'paddleocr';
 import {type Orientation, oriented, type Quad, shapeOf, startOf} from './geometry';
 import type {LineReader} from './lineReader';
+import type {Image} from './pictures';
 import type {Transcript} from './textLine';
 
 const UPRIGHT: Orientation = {x: 1, y: 1};

@@ -1,12 +1,18 @@
 import type {Tensor} from 'onnxruntime-common';
-import {Image} from 'paddleocr';
 import sharp, {type Sharp} from 'sharp';
 import {ort} from '../runtime';
 import type {Quad} from './geometry';
 
+/** Three bytes a pixel: red, green and blue. */
+export interface Image {
+  data: Uint8Array;
+  width: number;
+  height: number;
+}
+
 export async function toImage(pipeline: Sharp): Promise<Image> {
   const {data, info} = await pipeline.raw().toBuffer({resolveWithObject: true});
-  return new Image(info.width, info.height, info.channels, data);
+  return {data, width: info.width, height: info.height};
 }
 
 export const edit = ({data, width, height}: Image): Sharp => sharp(data, {raw: {width, height, channels: 3}});
@@ -30,7 +36,7 @@ export function cutOut({data, width: columns, height: rows}: Image, [a, b, , d]:
       }
     }
   }
-  return new Image(width, height, 3, pixels);
+  return {data: pixels, width, height};
 }
 
 /** A model's input: planes of blue, green and red, from `-range` to `range`. */
@@ -58,5 +64,5 @@ export async function inkOf(card: Image): Promise<Image> {
   for (let at = 0; at < ink.length; at += 3) {
     ink[at] = ink[at + 1] = ink[at + 2] = (255 * (brightest(data, at) / brightest(around, at) - BLACK)) / (WHITE - BLACK);
   }
-  return new Image(width, height, 3, new Uint8Array(ink.buffer));
+  return {data: new Uint8Array(ink.buffer), width, height};
 }

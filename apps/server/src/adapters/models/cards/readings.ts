@@ -1,9 +1,8 @@
-import type {Image} from 'paddleocr';
 import {type Orientation, oriented, placeOf, type Quad, startOf} from './geometry';
 import type {LineReader} from './lineReader';
 import {ZONE_WIDTH} from './machineZone';
 import {orientationFinder} from './orientation';
-import {inkOf} from './pictures';
+import {inkOf, type Image} from './pictures';
 import {HEADING} from './printedNames';
 import {backOrder, frontOrder, zoneShaped} from './readingOrder';
 import {isWholeBack, isWholeFront, parseSide, showsField, type Side} from './side';

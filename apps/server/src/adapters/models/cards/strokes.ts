@@ -1,6 +1,5 @@
-import type {Image} from 'paddleocr';
 import {type Point, rotated, type TextArea} from './geometry';
-import {brightest, edit, toImage} from './pictures';
+import {brightest, edit, toImage, type Image} from './pictures';
 
 /** The longest side of the copy that is searched. In it, a letter's stroke is much thinner than twice the reach. */
 const [SIDE, REACH] = [560, 3];

@@ -1,8 +1,7 @@
-import type {Image} from 'paddleocr';
 import sharp from 'sharp';
 import {openModel} from '../runtime';
 import {cardAround, enlarged, moved, type Quad, shapeOf, slantOf, type TextArea} from './geometry';
-import {cutOut, edit, toImage, toTensor} from './pictures';
+import {cutOut, edit, toImage, toTensor, type Image} from './pictures';
 import {findStrokes} from './strokes';
 import {mean} from './textLine';
 import {boxesIn} from './textMap';
