@@ -25,12 +25,12 @@ const countsOf = (...tables: Parameters<TestServer['services']['db']['$count']>[
   Promise.all(tables.map(table => server.services.db.$count(table)));
 
 test('31 days on, the card photos and frames are gone from storage, and the badge still scans', async () => {
-  const {holder, operator, code} = await holderWithHistory(server);
+  const {holder, operator, code, frames} = await holderWithHistory(server);
   const held = await server.services.db.select().from(schema.documents).where(eq(schema.documents.userId, holder.id));
   const kindsStored = () => held.flatMap(({storageKey, kind}) => (server.files.has(storageKey) ? kind : [])).sort();
 
   await pass(29 * DAY);
-  expect(kindsStored()).toEqual(['cnie_back', 'cnie_front', 'diploma_page', 'portrait', ...Array(4).fill('selfie_frame')]);
+  expect(kindsStored()).toEqual(['cnie_back', 'cnie_front', 'diploma_page', 'portrait', ...Array(frames).fill('selfie_frame')]);
   await pass(2 * DAY);
   expect(kindsStored()).toEqual(['diploma_page', 'portrait']);
   expect((await operator.post('/scan', {code: await code()})).body).toMatchObject({

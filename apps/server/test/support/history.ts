@@ -13,11 +13,12 @@ export const submitVerification = async (server: TestServer, holder: HttpClient,
   );
   const card = (await holder.post('/kyc/card', {frontId, backId})).body;
   const challengeId = (await holder.post('/kyc/challenge')).body.id;
-  for (let frame = 0; frame < 4; frame++) await holder.upload(`/kyc/challenge/${challengeId}/frames`, {}, await drawPortrait(4 + frame));
+  let frames = 0;
+  while ((await holder.upload(`/kyc/challenge/${challengeId}/frames`, {}, await drawPortrait(4 + frames++))).body.prompt);
   await holder.post('/kyc', {challengeId, surname: card.surname, givenNames: card.givenNames, ...names});
   await server.runJobs();
   await vi.waitUntil(async () => (await holder.get('/kyc/status')).body.status !== 'pending', 30_000);
-  return {card, frontId, backId, challengeId};
+  return {card, frontId, backId, challengeId, frames};
 };
 
 /** A verified holder who has left a trace everywhere: pictures, an appointment, scans, a suspension and a second sign-in code. */
@@ -27,7 +28,7 @@ export const holderWithHistory = async (server: TestServer, text = 'Photo') => {
     await server.signIn('reviewer@demo.test'),
     await server.signIn('operator@demo.test'),
   ];
-  const {card} = await submitVerification(server, holder);
+  const {card, frames} = await submitVerification(server, holder);
   for (const kind of ['portrait', 'diploma_page']) await holder.upload('/documents', {kind}, await drawPortrait(4));
   const code = async (): Promise<string> => (await holder.get('/badge/windows')).body.windows[0].code;
   for (const scanner of [operator, await server.gate()]) await scanner.post('/scan', {code: await code(), scanId: randomUUID()});
@@ -37,5 +38,5 @@ export const holderWithHistory = async (server: TestServer, text = 'Photo') => {
   await reviewer.post(`/review/holders/${holder.id}/suspend`, {reason: text});
   await reviewer.post(`/review/holders/${holder.id}/reinstate`);
   await server.nobody.post('/auth/signin', {email: holder.email});
-  return {holder, reviewer, operator, card, code, badgeId: (await holder.get('/badge')).body.id as string};
+  return {holder, reviewer, operator, card, frames, code, badgeId: (await holder.get('/badge')).body.id as string};
 };

@@ -17,13 +17,15 @@ afterEach(async () => {
   await pool?.close();
 });
 
-test('runs urgent calls first, below the server, and refuses more than its backlog', async () => {
+test('runs urgent calls first, below the server, and refuses more than its backlog of one priority', async () => {
   const {run} = openPool();
   const order: string[] = [];
-  const calls = Object.entries({running: 0, later: 0, urgent: 1}).map(([name, priority]) => run(FRAME, priority).then(() => order.push(name)));
+  const calls = Object.entries({running: 0, later: 0, last: 0, urgent: 1}).map(([name, priority]) =>
+    run(FRAME, priority).then(() => order.push(name)),
+  );
   await expect(run(FRAME)).rejects.toMatchObject({status: 503, code: 'busy'});
   await Promise.all(calls);
-  expect(order).toEqual(['running', 'urgent', 'later']);
+  expect(order).toEqual(['running', 'urgent', 'later', 'last']);
   expect(getPriority(worker())).toBe(Math.min(19, getPriority() + 1));
 
   const pid = worker();

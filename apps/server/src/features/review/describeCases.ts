@@ -14,7 +14,7 @@ interface WaitingCase extends Pick<ReviewCase, 'number' | 'unit' | 'takenBy'> {
   holder: Account;
 }
 
-/** The card's front and back, then the frames in a fixed order. */
+/** The card's front and back, then the first accepted frame of each prompt. */
 const SHOWN_ORDER = ['cnie_front', 'cnie_back', ...PROMPTS];
 
 const colleagues = alias(users, 'colleagues');
@@ -53,7 +53,10 @@ const describeCase = ({open, holder, ...listed}: WaitingCase, reasons: Finding[]
   ocrConfidence: open.card?.confidence ?? null,
   livenessScore: open.livenessScore,
   request: open.requestCause && {cause: open.requestCause, note: open.requestNote},
-  documents: SHOWN_ORDER.flatMap(place => held.filter(({id, kind, prompt}) => (prompt ?? kind) === place && open.evidence.includes(id))),
+  documents: SHOWN_ORDER.flatMap(place => {
+    const found = held.filter(({id, kind, prompt}) => (prompt ?? kind) === place && open.evidence.includes(id));
+    return found[0]?.prompt ? found.slice(0, 1) : found;
+  }),
 });
 
 /** These cases as the reviewer sees them, oldest first. */
@@ -70,7 +73,7 @@ export const describeCases = async (services: Services, reviewer: Caller, caseId
     .orderBy(cases.id);
   const {id, kind, prompt} = documents;
   const evidence = rows.flatMap(({open}) => open.evidence);
-  const held = await db.select({id, kind, prompt}).from(documents).where(inArray(id, evidence));
+  const held = await db.select({id, kind, prompt}).from(documents).where(inArray(id, evidence)).orderBy(documents.position);
   const reasonsOf = await lookUpReasons(services, reviewer.institutionId, rows);
   return rows.map(waiting => describeCase(waiting, reasonsOf(waiting), held));
 };
