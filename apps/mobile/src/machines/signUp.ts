@@ -1,4 +1,4 @@
-import {CODE_RESEND_SECONDS} from '@badge/contract';
+import {CODE_LIFE_SECONDS, CODE_RESEND_SECONDS} from '@badge/contract';
 import {assign, fromCallback, fromPromise, setup} from 'xstate';
 import {isOnline, whenOnline} from '../services/api/queryClient';
 import {hasBiometrics} from '../services/device/biometrics';
@@ -61,10 +61,10 @@ const failedWith =
   ({event}: {event: object}): boolean =>
     errorCode(failureOf(event)) === code;
 
-const CODE_SENT = {target: '#entering', actions: 'noteCodeSent'} as const;
+const CODE_SENT = {target: '#entering', actions: ['noteCodeSent', 'startCodeTimer']} as const;
 const LOCKED = {guard: 'locked', target: '#locked', actions: ['startLockTimer', 'dropCode']} as const;
 // The codes already sent still work.
-const ENOUGH_CODES = {guard: 'tooManyCodes', target: '#entering', actions: ['keepError', 'delayResend']} as const;
+const ENOUGH_CODES = {guard: 'tooManyCodes', target: '#entering', actions: ['keepError', 'delayResend', 'startCodeTimer']} as const;
 
 export const signUpMachine = setup({
   types: {context: {} as SignUpContext, events: {} as SignUpEvent, input: {} as {ended: SessionState['ended']}},
@@ -96,6 +96,7 @@ export const signUpMachine = setup({
       resendAt: secondsFromNow(CODE_RESEND_SECONDS),
       requestIds: {...context.requestIds, send: newId()},
     })),
+    startCodeTimer: assign({codeUntil: () => secondsFromNow(CODE_LIFE_SECONDS)}),
     delayResend: assign({resendAt: ({event}) => waitAskedBy(event)}),
     startLockTimer: assign({lockedUntil: ({event}) => waitAskedBy(event)}),
   },
@@ -105,6 +106,7 @@ export const signUpMachine = setup({
     applicant: {email: ended?.email ?? ''},
     cause: ended?.cause,
     requestIds: {send: newId(), check: newId()},
+    codeUntil: 0,
     resendAt: 0,
     lockedUntil: 0,
   }),
@@ -157,7 +159,7 @@ export const signUpMachine = setup({
       initial: 'entering',
       on: {
         back: {target: 'form', actions: ['clearMessages', {type: 'save', params: 'form'}]},
-        enter: {target: '.checking', actions: assign({code: ({event}) => event.code})},
+        enter: {target: '.checking', actions: [assign({code: ({event}) => event.code}), 'startCodeTimer']},
       },
       states: {
         entering: {id: 'entering', entry: {type: 'save', params: 'code'}, on: {resend: 'resending'}},

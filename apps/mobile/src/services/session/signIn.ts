@@ -1,4 +1,4 @@
-import {accountApi, CODE_LIFE_SECONDS, HOLDER_ROLES, type Reply} from '@badge/contract';
+import {accountApi, HOLDER_ROLES, type Reply} from '@badge/contract';
 import * as z from 'zod';
 import {currentLanguage} from '../../localization/i18n';
 import {call} from '../api/client';
@@ -14,6 +14,8 @@ const progressSchema = z.object({
   requestIds: z.object({send: z.string(), check: z.string()}),
   /** A code that was not refused. After a restart the server is asked about it again, so no token is stored before there is a PIN. */
   code: z.optional(z.string()),
+  /** Until then, the last code that was sent or entered may still work. */
+  codeUntil: z.number(),
   resendAt: z.number(),
   lockedUntil: z.number(),
 });
@@ -37,11 +39,10 @@ export interface ResumedSignIn {
 /** Where a sign-in stood when the app was closed. Once its code has run out, only the form is kept. */
 export const resumeSignIn = async (): Promise<ResumedSignIn | undefined> => {
   const saved = await stored.read();
-  const ageMs = Math.abs(Date.now() - (saved?.savedAt ?? 0));
-  if (!saved || ageMs > KEEP_ADDRESS_MS) return undefined;
+  if (!saved || Date.now() - saved.savedAt > KEEP_ADDRESS_MS) return undefined;
   const {step, progress} = saved;
   if (step === 'code' && progress.lockedUntil > Date.now()) return {step: 'locked', progress};
-  if (step === 'form' || ageMs >= CODE_LIFE_SECONDS * 1000) return {step: 'form', progress: {...progress, code: undefined}};
+  if (step === 'form' || progress.codeUntil <= Date.now()) return {step: 'form', progress: {...progress, code: undefined}};
   return {step: progress.code ? 'checking' : 'entering', progress};
 };
 
