@@ -5,7 +5,7 @@ import {Screen} from '../../components/containers/Screen';
 import {EmptyState, LoadingState, OfflineState} from '../../components/views/States';
 import {useOnline} from '../../hooks/useOnline';
 import {errorText} from '../../localization/errorText';
-import {AskForPerson, FlowHeader} from '../shared/VerificationFlow';
+import {AskForPerson, FlowHeader, WaitingForConnection} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 
 /** While the server works, or cannot be reached. */
@@ -22,7 +22,14 @@ export function VerificationWait(): ReactElement {
     ) : (
       <OfflineState />
     );
-  const waiting = useOnline() ? <LoadingState text={t(work)} /> : offline;
+  const waiting = useOnline() ? (
+    <>
+      <WaitingForConnection />
+      <LoadingState text={t(work)} />
+    </>
+  ) : (
+    offline
+  );
   return (
     <Screen
       header={<FlowHeader step={work === 'cnie_reading' ? 'fields' : undefined} />}
