@@ -39,7 +39,9 @@ test('check 2: wrong code lockout', async ({page, api}) => {
 
   // Neither a restart nor another spelling of the address lifts it.
   await page.reload();
-  await screens.register(email.toUpperCase());
+  await expect(page.getByRole('timer')).toHaveText(/^(15:00|14:\d\d)$/);
+  await button(page, t('back')).click();
+  await screens.submitAddress(email.toUpperCase());
   await expect(page.getByRole('timer')).toHaveText(/^(15:00|14:\d\d)$/);
   await page.clock.fastForward('10:00');
   await expect(page.getByRole('timer')).toHaveText(/^(5:00|4:\d\d)$/);

@@ -2,7 +2,7 @@ import {documentApi, verificationApi} from '@badge/contract';
 import type {Page, Route} from '@playwright/test';
 import {drawPortrait} from '../../apps/server/src/specimens/drawnPortrait';
 import {deskFor} from '../holderScreens';
-import {expect, PIN, typePin} from '../support';
+import {expect, newEmail, PIN, signInScreens, typePin} from '../support';
 import {codesOf, qrOf} from '../support/scanning';
 import {verificationScreens, withCardRead} from '../verificationScreens';
 import {LONG, longEmail, test} from './fixture';
@@ -26,6 +26,46 @@ async function toastOn(page: Page) {
 
 /** What shows only when something is slow, refused or over in a moment. */
 export function detourChapters() {
+  test('interruptions', async ({page, api, tour: {t, stop, press, dismiss}}) => {
+    const [signUp, screens, holder] = [signInScreens(page, t), verificationScreens(page, t), await api.register({email: `21004567-${newEmail()}`})];
+    await page.goto('/');
+    await press('register');
+    await press('institution');
+    await page.getByRole('radio', {name: LONG.institution}).click();
+    await signUp.submitAddress(holder.email);
+    await signUp.typeCode();
+    await stop('already_registered_how');
+    await signUp.setPin();
+    await press('settings');
+    await stop('membership_change');
+    await press('membership_change');
+    await stop('membership_change_description');
+    await press('back');
+    await press('back');
+
+    await screens.open();
+    await screens.consent();
+    await api.standIn({card: {idExpiry: '2020-01-31'}});
+    for (const side of ['front', 'back'] as const) {
+      await screens.chooseFile(side, await drawPortrait(1));
+      await press('photo_use');
+    }
+    await stop('advice_id_expired');
+    await press('person_ask');
+    await press('send');
+    await stop('person_choose_cause');
+    await dismiss();
+    await api.standIn({clockOffsetSeconds: 25 * 3600});
+    await press('verify_leave');
+    await stop('verify_lapsed_photos');
+    await screens.open();
+    await stop('cnie_front_title');
+    await press('person_ask');
+    await page.getByRole('radio').first().click();
+    await press('send');
+    await stop('person_withdraw');
+  });
+
   test('card waits', async ({page, context, api, signIn, tour: {t, stop, press, camera}}) => {
     const screens = verificationScreens(page, t);
     await signIn(page, await api.register());

@@ -22,7 +22,8 @@ export function holderChapters() {
     await stop('code_locked');
     await api.standIn({lock: false});
 
-    await page.reload();
+    await press('back');
+    await press('back');
     await press('register');
     await fill('email', longEmail());
     await press('institution');
