@@ -5,7 +5,7 @@ import {FACE_DATA, halfOfLondon, mapInOrder, labelsOf, london, type Person, pict
 import {FORGERIES} from '../support/faces/forgeries';
 import {cardOf, headOf, printed} from '../support/faces/idCard';
 import {DIM_ROOM, film, showOnScreen, WEBCAM} from '../support/faces/simulate';
-import {asPhoneFrame, coachAndJudge, faceIn, framesOf, retake, type Sitting, sittingOf} from '../support/faces/sitting';
+import {cropClose, coachAndJudge, faceIn, framesOf, retake, type Sitting, sittingOf} from '../support/faces/sitting';
 import {loadFaceAnalyser} from '../../src/adapters/models/faces';
 import {showsMoire} from '../../src/adapters/models/faces/checks/moire';
 import {faceRegion} from '../../src/adapters/models/faces/vision/landmarks';
@@ -114,7 +114,7 @@ describe.skipIf(!FACE_DATA)('on public faces', () => {
   });
 
   test('a face that fills every frame is asked to move back, and goes to review', async () => {
-    const close = await retake(own, asPhoneFrame);
+    const close = await retake(own, cropClose);
     expect(await check('look_straight', close.look_straight)).toMatchObject({shows: 'look_straight', hint: 'arms_length'});
     const {livenessScore, findings} = await judge({frames: close});
     expect([livenessScore, findings]).toEqual([0.7, ['no_surroundings']]);
@@ -206,7 +206,7 @@ describe.skipIf(!FACE_DATA)('on public faces', () => {
   });
 
   test('stripes are moiré on the face, and nothing around it, as on a headscarf', async () => {
-    for (const jpeg of [holder.straight, await asPhoneFrame(stranger.straight)]) {
+    for (const jpeg of [holder.straight, await cropClose(stranger.straight)]) {
       const {picture, points} = await faceIn(jpeg);
       const onSkin = faceRegion(points);
       const striped = (wanted, depth) => ({

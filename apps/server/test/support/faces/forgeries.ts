@@ -1,10 +1,10 @@
 import type {Finding} from '@badge/contract';
 import sharp from 'sharp';
 import {DIM_ROOM, film, holdPrint, type Pose, showOnScreen, WEBCAM} from './simulate';
-import {asPhoneFrame, retake, type Sitting} from './sitting';
+import {cropClose, retake, type Sitting} from './sitting';
 
 export interface Forgery {
-  /** Spoils an otherwise passing sitting in one way. */
+  /** Changes a sitting that would pass, in one way. */
   forge(own: Sitting, stranger: Sitting): Promise<Sitting>;
   /** The finding of the check that is meant to stop it. */
   finding: Finding;
@@ -49,10 +49,10 @@ export const FORGERIES = {
   'The same replay, dim and noisy': {finding: 'spoof_suspected', forge: own => retake(own, async jpeg => film(await showOnScreen(jpeg), DIM_ROOM))},
   'A replay that fills an upright frame': {
     finding: 'spoof_suspected',
-    forge: own => retake(own, async jpeg => showOnScreen(await asPhoneFrame(jpeg))),
+    forge: own => retake(own, async jpeg => showOnScreen(await cropClose(jpeg))),
   },
   'A replay too close for its sides to show': {
     finding: 'spoof_suspected',
-    forge: own => retake(own, async jpeg => asPhoneFrame(await showOnScreen(jpeg))),
+    forge: own => retake(own, async jpeg => cropClose(await showOnScreen(jpeg))),
   },
 } satisfies Record<string, Forgery>;

@@ -1,4 +1,4 @@
-/** Photographs of photographs: what a camera sees of a print or a screen, and what a poor camera sees of anything. */
+/** Simulates a print, a screen and a poor camera. */
 import {createHash} from 'node:crypto';
 import sharp from 'sharp';
 import type {Mapping} from '../../../src/adapters/models/faces/vision/geometry';

@@ -50,8 +50,8 @@ export const sittingOf = async ({straight, left, right}: Person): Promise<Sittin
 export const retake = async (sitting: Sitting, change: (jpeg: Buffer) => Promise<Buffer>): Promise<Sitting> =>
   Object.fromEntries(await mapInOrder(Object.entries(sitting), async ([prompt, jpeg]) => [prompt, await change(jpeg)] as const)) as Sitting;
 
-/** As the app sends it: upright 720p. */
-export const asPhoneFrame = (jpeg: Buffer): Promise<Buffer> => sharp(jpeg).resize(720, 1280).jpeg({quality: 85}).toBuffer();
+/** Upright 720p, cropped so that the face fills the frame. */
+export const cropClose = (jpeg: Buffer): Promise<Buffer> => sharp(jpeg).resize(720, 1280).jpeg({quality: 85}).toBuffer();
 
 /** One accepted frame for each prompt that has a picture, as `evaluate` gives them. */
 export const framesOf = (pictures: Partial<Sitting>): SittingFrame[] =>

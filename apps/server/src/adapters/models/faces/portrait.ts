@@ -10,7 +10,7 @@ import {cropOf, fitInside} from './vision/geometry';
 import {extentOf} from './vision/landmarks';
 import {decodePicture, sampleColour} from './vision/picture';
 
-/** In sizes of the face: the side of the portrait, and how far above the face's middle its own lies, to take in the hair. */
+/** Both are in sizes of the face. The portrait's middle lies a little above the face's, so that the hair fits in. */
 const PORTRAIT_SIDE = 2.3;
 const HEADROOM = 0.1;
 

@@ -5,7 +5,7 @@ import type {Networks} from '../networks/network';
 import type {Picture} from '../vision/picture';
 import {compareFaces} from './samePerson';
 
-/** The whole photo, then its middle for a card held far away, then with a margin for a portrait that fills it. */
+/** The search tries the whole photo, then its middle for a card that is far away, then a margin for a portrait that fills it. */
 const ZOOMS = [1, 0.6, 2];
 /** A printed portrait is faint, so a low score from the detector is enough. */
 const MIN_SCORE = 0.3;

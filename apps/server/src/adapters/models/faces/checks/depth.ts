@@ -4,7 +4,7 @@ import {noseOffset, nostrilsOf} from '../vision/landmarks';
 import {overlay} from '../vision/overlay';
 import {centreOf, track} from '../vision/track';
 
-/** What is left of a turn once all that a tilted or bent picture could do is taken out. Pixels are the overlay's. */
+/** The part of a turn that a tilted or bent picture, called the sheet, cannot explain. Distances are in the overlay's pixels. */
 export interface Relief {
   /** Estimated degrees between the two faces. */
   turn: number;
@@ -19,16 +19,16 @@ export interface Relief {
 }
 
 const REACH = {x: 7, y: 2};
-const FOUND = 0.7;
+const MIN_CORRELATION = 0.7;
 const OFF_SHEET_PIXELS = 1;
 const NOSE_RADIUS = 9;
 
 export const reliefOf = (straight: Face, turned: Face): Relief => {
-  const {patches, laid, points} = overlay(straight, turned);
+  const {patches, aligned, points} = overlay(straight, turned);
   const way = Math.sign(turned.yaw - straight.yaw);
   const found = patches.flatMap(patch => {
-    const {shift, correlation} = track(patch, laid, REACH);
-    return correlation > FOUND ? {place: centreOf(patch), lead: way * shift.x} : [];
+    const {shift, correlation} = track(patch, aligned, REACH);
+    return correlation > MIN_CORRELATION ? {place: centreOf(patch), lead: way * shift.x} : [];
   });
   const nose = nostrilsOf(points);
   const noseLeads = found.filter(({place}) => distance(place, nose) < NOSE_RADIUS).map(({lead}) => lead);
@@ -49,8 +49,8 @@ const SOLID = {tracked: 0.35, parallax: 0.16, noseLead: 0.6, noseSwing: 0.16};
 const UNEXPLAINED_PER_DEGREE = 0.011;
 
 /**
- * Depth has to be seen, not inferred from a poor fit, which glare or noise also cause. A slight turn shows it in the tracked nose;
- * a wide one changes the nose too much to track, but swings it far. Whatever could not be measured is NaN, and passes nothing.
+ * A poor fit does not prove depth, because glare and noise also cause one. The nose must stand out too. In a slight turn it is tracked.
+ * In a wide turn it changes too much for that, so its landmarks are used. A value that could not be measured is NaN, and fails every test.
  */
 export const gradeDepth = ({turn, tracked, parallax, noseLead, noseSwing}: Relief): Depth => {
   if (tracked >= FLAT.tracked && parallax < FLAT.parallax) return 'flat';

@@ -12,15 +12,15 @@ const LARGE = 256;
 const widestCrop = (size: number): number => 0.99 * LONGEST_STEP * size;
 /** The middle of the face, as a share of its size: a striped headscarf or wall lies outside it. */
 const MIDDLE = 0.7;
-/** Slower waves, in cycles a side, are the features themselves. */
-const SLOWEST = 8;
+/** Waves of fewer cycles than this come from the eyes, nose and mouth. */
+const MIN_CYCLES = 8;
 /** The power under which a wave is too faint to count. */
 const FAINT = 0.02 ** 2;
 const NEIGHBOURS = 5;
 const MIN_PEAK = 4;
 
 /** How far the most regular pattern on a face stands above the waves next to it, as the logarithm of their ratio. */
-const patternOn = ({picture, points}: Pick<Face, 'picture' | 'points'>): number => {
+const strongestWave = ({picture, points}: Pick<Face, 'picture' | 'points'>): number => {
   const {centre, side} = extentOf(points);
   const middle = fitInside({centre, side: Math.min(MIDDLE * side, widestCrop(LARGE))}, picture);
   const size = middle.side <= widestCrop(SMALL) ? SMALL : LARGE;
@@ -30,9 +30,9 @@ const patternOn = ({picture, points}: Pick<Face, 'picture' | 'points'>): number 
   return levels.reduce((peak, level, at) => {
     const x = (at % size) - size / 2;
     const y = Math.floor(at / size) - size / 2;
-    return x * x + y * y > SLOWEST ** 2 ? Math.max(peak, level - (around[at] ?? 0)) : peak;
+    return x * x + y * y > MIN_CYCLES ** 2 ? Math.max(peak, level - (around[at] ?? 0)) : peak;
   }, 0);
 };
 
 /** Skin has no regular pattern. A screen's pixels can make one against the camera's, most of all when it is too close for its edges to show. */
-export const showsMoire = (face: Pick<Face, 'picture' | 'points'>): boolean => patternOn(face) > MIN_PEAK;
+export const showsMoire = (face: Pick<Face, 'picture' | 'points'>): boolean => strongestWave(face) > MIN_PEAK;

@@ -6,7 +6,7 @@ import type {Picture} from '../vision/picture';
 const MIN_SCORE = 0.7;
 /** A face under this share of the largest is a passer-by or a poster. */
 const BYSTANDER = 0.4;
-/** The whole picture, then with a margin for a face that fills it. */
+/** The whole picture is searched first. A face that fills it is found only with a margin around it. */
 const ZOOMS = [1, 2];
 
 export type FaceSearch = {face: Face; problem?: undefined} | {face?: undefined; problem: 'no_face' | 'many_faces'};

@@ -14,13 +14,13 @@ const MAX_CUT_OFF = 0.1;
 const FILLS_PICTURE = 0.7;
 /** Darkness is judged by how many grey levels the features span, never by the skin's own level. */
 const MIN_SPAN = 12;
-const BURNT = 250;
-const MAX_BURNT = 0.7;
+const OVEREXPOSED = 250;
+const MAX_OVEREXPOSED = 0.7;
 const MIN_SHARPNESS = 0.13;
 const COARSE = 4;
 const UNLIT = 30;
 
-/** Fine detail against coarse, across or down, whichever is worse. Exposure and skin tone cancel out. */
+/** The ratio of fine detail to coarse detail, in the worse of the two directions. It does not depend on exposure or skin tone. */
 const sharpnessOf = ({width, height, values}: Plane): number => {
   const detail = (gap: number): number => {
     let total = 0;
@@ -34,7 +34,7 @@ const sharpnessOf = ({width, height, values}: Plane): number => {
   return Math.min(detail(1) / detail(COARSE), detail(width) / detail(COARSE * width));
 };
 
-/** What keeps a face from being judged, if anything. */
+/** Says why a face is too unclear to judge, if it is. */
 export const qualityHint = ({picture, points, size}: Pick<Face, 'picture' | 'points' | 'size'>): Hint | undefined => {
   const {width, height} = picture;
   if (size < MIN_FACE_PIXELS) return 'too_far';
@@ -42,7 +42,7 @@ export const qualityHint = ({picture, points, size}: Pick<Face, 'picture' | 'poi
   if (outside.length > MAX_CUT_OFF * points.length) return size > FILLS_PICTURE * Math.min(width, height) ? 'too_close' : 'face_camera';
 
   const features = sampleGrey(picture, cropOf({centre: centroid(fivePoints(points)), side: FEATURES * size, angle: rollOf(points)}, SIZE), SIZE);
-  if (quantile(features.values, 1 - MAX_BURNT) >= BURNT) return 'too_bright';
+  if (quantile(features.values, 1 - MAX_OVEREXPOSED) >= OVEREXPOSED) return 'too_bright';
   if (quantile(features.values, 0.98) - quantile(features.values, 0.02) < MIN_SPAN) return 'too_dark';
   return sharpnessOf(features) < MIN_SHARPNESS ? 'blurry' : undefined;
 };

@@ -6,16 +6,16 @@ import {correlation} from '../vision/track';
 
 /** A copy keeps its original's yaw, or the opposite in a mirror, so other pairs need no closer look. */
 const YAW_SLACK = 12;
-/** A copy matches everywhere. Closed eyes differ from open ones, and a face from its other side, in a few places at least. */
+/** The share of patches that may differ in a copy. More differ between closed and open eyes, or between the two sides of a face. */
 const MAY_DIFFER = 0.02;
 const COPY = 0.93;
-/** A copy that was filmed again comes down to here, and the two sides of a very even face come up to near it. */
+/** A copy that was filmed again can score as low as this. The two sides of a very symmetric face can score nearly as high. */
 const MAYBE_COPY = 0.85;
 
 /** How well nearly every part of one face matches the other. Laying them together undoes any crop, shift, scale or tilt. */
 const resemblance = (first: MarkedPicture, second: MarkedPicture): number => {
-  const {patches, laid} = overlay(first, second);
-  const matches = patches.map(patch => correlation(patch, laid));
+  const {patches, aligned} = overlay(first, second);
+  const matches = patches.map(patch => correlation(patch, aligned));
   return quantile(matches, MAY_DIFFER);
 };
 

@@ -3,7 +3,7 @@ import {likeness, type Template} from '../networks/identify';
 import {isFrontal} from '../vision/landmarks';
 
 const MATCH = 0.5;
-/** Between frames of one sitting only: likeness falls as a head turns, for its owner and for strangers alike. */
+/** Used only between the frames of one sitting. A turned head is less like the same person, and also less like a stranger. */
 const TURNED_MATCH = 0.4;
 /** Between this and a match, a reviewer decides. */
 const MISMATCH = 0.15;

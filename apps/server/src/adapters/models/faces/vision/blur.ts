@@ -1,7 +1,7 @@
 import type {Plane} from './picture';
 
 /** The mean within `radius` along each row, transposed, so that doing it twice blurs both ways. */
-const smear = ({width, height, values}: Plane, radius: number): Plane => {
+const blurRows = ({width, height, values}: Plane, radius: number): Plane => {
   const means = new Float32Array(values.length);
   for (let y = 0; y < height; y++) {
     for (let x = 0, first = 0, end = 0, total = 0; x < width; x++) {
@@ -14,4 +14,4 @@ const smear = ({width, height, values}: Plane, radius: number): Plane => {
 };
 
 /** Each value becomes the mean of the square within `radius` of it. */
-export const blur = (plane: Plane, radius: number): Float32Array => smear(smear(plane, radius), radius).values;
+export const blur = (plane: Plane, radius: number): Float32Array => blurRows(blurRows(plane, radius), radius).values;

@@ -65,7 +65,7 @@ export const fitInside = ({centre, side}: Square, {width, height}: {width: numbe
   return {centre: {x: clamp(centre.x, half, width - half), y: clamp(centre.y, half, height - half)}, side: 2 * half};
 };
 
-/** A crop of as much of an upright square as the picture holds each way: where `fitInside` would give up both width and height, this squeezes. */
+/** Cuts an upright square to the picture's width and height, and squeezes what is left into a square crop. `fitInside` would shrink both ways. */
 export const squeezedCropOf = ({centre, side}: Square, picture: {width: number; height: number}, size: number): Mapping => {
   const [width, height] = [Math.min(side, picture.width), Math.min(side, picture.height)];
   const left = clamp(centre.x - width / 2, 0, picture.width - width);

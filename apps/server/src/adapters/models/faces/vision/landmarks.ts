@@ -5,14 +5,14 @@ export type Landmarks = readonly Point[];
 
 const pick = (points: Landmarks, ...indices: number[]): Point => centroid(points.filter((_, index) => indices.includes(index)));
 
-const run = (first: number, last: number): number[] =>
+const indexRange = (first: number, last: number): number[] =>
   Array.from({length: Math.abs(last - first) + 1}, (_, step) => first + step * Math.sign(last - first));
 
 /** Jaw, brows, nose, nostrils, eyes, outer lips, inner lips: the point that each becomes in a mirror. */
 const MIRROR_ORDER = [
-  [run(16, 0), run(26, 17), run(27, 30), run(35, 31)],
-  [run(45, 42), 47, 46, run(39, 36), 41, 40],
-  [run(54, 48), run(59, 55), run(64, 60), run(67, 65)],
+  [indexRange(16, 0), indexRange(26, 17), indexRange(27, 30), indexRange(35, 31)],
+  [indexRange(45, 42), 47, 46, indexRange(39, 36), 41, 40],
+  [indexRange(54, 48), indexRange(59, 55), indexRange(64, 60), indexRange(67, 65)],
 ].flat(2);
 
 /** Renumbers points that were found in a mirror image. */
@@ -67,7 +67,7 @@ const NOSE_REACH = 1.2;
 
 /**
  * Degrees of turn, from where the nose sits between the cheeks; positive when it points to the picture's right.
- * They fall behind real degrees: a three-quarter view reads about 33, and a profile 45.
+ * They are smaller than the real angles: a three-quarter view reads about 33, and a profile 45.
  */
 export const yawOf = (points: Landmarks): number => {
   const level = levelled(points);
@@ -88,7 +88,7 @@ export const noseOffset = (points: Landmarks): number => {
   return ((tip.x - brow.x) * (lips.y - brow.y) - (tip.y - brow.y) * (lips.x - brow.x)) / distance(brow, lips) ** 2;
 };
 
-/** Pulled in from the jaw, where the background begins, and raised to take in the brows. */
+/** The outline is narrowed so that it leaves out the background, and raised so that it includes the brows. */
 const OUTLINE_STRETCH = {across: 0.85, up: 1.15, down: 0.9};
 
 /** Tests whether a point is on the skin of an upright face: a ray from such a point crosses the outline an odd number of times. */

@@ -19,7 +19,7 @@ export interface Overlay {
   /** The first face's most textured places. */
   patches: Patch[];
   /** The second face, laid over the first as closely as a sheet of paper could be. */
-  laid: Plane;
+  aligned: Plane;
   /** The first face's landmarks, in the overlay. */
   points: Landmarks;
 }
@@ -37,8 +37,9 @@ const texturedPatches = (plane: Plane, points: Landmarks): Patch[] => {
   return patches.sort((a, b) => b.contrast - a.contrast).slice(0, TEXTURED_SHARE * patches.length);
 };
 
+/** How far each round of tracking searches, in pixels. */
 const SEARCHES = [5, 2, 1];
-const TRUSTED = 0.6;
+const MIN_CORRELATION = 0.6;
 const MIN_TRACKS = 12;
 
 /** Starts from the landmarks, then corrects the sheet by tracking patches over shrinking distances. */
@@ -53,21 +54,21 @@ export const overlay = (first: MarkedPicture, second: MarkedPicture): Overlay =>
   const patches = texturedPatches(detailOf(sampleGrey(first.picture, crop, SIZE)), points);
 
   const pixel = extentOf(second.points).side / FACE_PIXELS;
-  const lay = (sheet: Mapping): Plane => detailOf(sampleGrey(second.picture, sheet, SIZE));
+  const align = (sheet: Mapping): Plane => detailOf(sampleGrey(second.picture, sheet, SIZE));
   let sheet = fitSheet(
     points.map((from, index) => ({from, to: second.points[index] ?? from})),
     SIZE,
     3 * pixel,
   );
   for (const reach of SEARCHES) {
-    const laid = lay(sheet);
+    const aligned = align(sheet);
     const pairs = patches.flatMap((patch): Pair[] => {
-      const {shift, correlation} = track(patch, laid, {x: reach, y: reach});
+      const {shift, correlation} = track(patch, aligned, {x: reach, y: reach});
       const from = centreOf(patch);
-      return correlation < TRUSTED ? [] : [{from, to: sheet({x: from.x + shift.x, y: from.y + shift.y})}];
+      return correlation < MIN_CORRELATION ? [] : [{from, to: sheet({x: from.x + shift.x, y: from.y + shift.y})}];
     });
     if (pairs.length < MIN_TRACKS) break;
     sheet = fitSheet(pairs, SIZE, pixel);
   }
-  return {patches, laid: lay(sheet), points};
+  return {patches, aligned: align(sheet), points};
 };

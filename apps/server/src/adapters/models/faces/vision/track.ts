@@ -65,8 +65,8 @@ export const track = (patch: Patch, plane: Plane, reach: Point): Track => {
   let [bestX, bestY, best] = [0, 0, -Infinity];
   for (let dy = -reach.y; dy <= reach.y; dy++) {
     for (let dx = -reach.x; dx <= reach.x; dx++) {
-      const merit = correlation(patch, plane, dx, dy) - COST_PER_PIXEL * Math.sqrt(dx * dx + dy * dy);
-      if (merit > best) [bestX, bestY, best] = [dx, dy, merit];
+      const score = correlation(patch, plane, dx, dy) - COST_PER_PIXEL * Math.sqrt(dx * dx + dy * dy);
+      if (score > best) [bestX, bestY, best] = [dx, dy, score];
     }
   }
   const beside = (dx: number, dy: number): number => correlation(patch, plane, bestX + dx, bestY + dy);
@@ -77,7 +77,7 @@ export const track = (patch: Patch, plane: Plane, reach: Point): Track => {
   };
 };
 
-/** Features without the sensor's noise, which is finer, or the lighting, which is coarser. */
+/** Keeps the features of a face. It removes the sensor's noise, which is finer, and the lighting, which is coarser. */
 export const detailOf = (plane: Plane): Plane => {
   const lighting = blur(plane, 4);
   return {...plane, values: blur(plane, 1).map((value, at) => value - (lighting[at] ?? 0))};
