@@ -2,7 +2,7 @@ import type {FaceMatch} from '../../../../ports/faceAnalyser';
 import {likeness, type Template} from '../networks/identify';
 import {isFrontal} from '../vision/landmarks';
 
-const MATCH = 0.5;
+export const MATCH = 0.5;
 /** Used only between the frames of one sitting. A turned head is less like the same person, and also less like a stranger. */
 const TURNED_MATCH = 0.4;
 /** Between this and a match, a reviewer decides. */

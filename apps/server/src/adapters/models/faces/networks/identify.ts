@@ -1,6 +1,6 @@
-import {clamp, fitSimilarity, quantile} from '../vision/geometry';
+import {fitSimilarity} from '../vision/geometry';
 import {fivePoints} from '../vision/landmarks';
-import {type Plane, sampleGrey} from '../vision/picture';
+import {sampleColour} from '../vision/picture';
 import type {Face} from './locate';
 import {type Networks, normalise} from './network';
 
@@ -21,25 +21,9 @@ export interface Template {
   yaw: number;
 }
 
-/** The share of the darkest and of the brightest pixels that stretching the contrast may cut off. */
-const CLIPPED = 0.01;
-/** One pixel in this many is enough to find them, and far quicker to sort. */
-const SAMPLED = 5;
-
-/** Grey with its contrast stretched, in each of the three channels. A fresh selfie is then more like an old, faded portrait. */
-const stretchedGrey = ({values}: Plane): Float32Array => {
-  const sample = values.filter((_, at) => at % SAMPLED === 0);
-  const black = quantile(sample, CLIPPED);
-  const range = Math.max(quantile(sample, 1 - CLIPPED) - black, 1);
-  const grey = values.map(value => 255 * clamp((value - black) / range, 0, 1));
-  const planes = new Float32Array(3 * grey.length);
-  for (const channel of [0, 1, 2]) planes.set(grey, channel * grey.length);
-  return planes;
-};
-
 export const templateOf = async ({identity}: Networks, {picture, points, yaw}: Face): Promise<Template> => {
   const crop = fitSimilarity(ARCFACE_POINTS, fivePoints(points));
-  const {output} = await identity(normalise(stretchedGrey(sampleGrey(picture, crop, SIZE)), 127, 128));
+  const {output} = await identity(normalise(sampleColour(picture, crop, SIZE), 127, 128));
   return {vector: normalise(output, 0, Math.hypot(...output)), yaw};
 };
 
