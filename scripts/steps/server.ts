@@ -15,7 +15,11 @@ const COMMON_JS = `import {createRequire as bundleRequire} from 'node:module'; c
 /** Bundles all but the package's own `dependencies`, which hold native code or read files of their own. */
 export const bundleServer = async (outdir: string): Promise<void> => {
   const {metafile} = await build({
-    entryPoints: {main: 'apps/server/src/cli/main.ts', worker: 'apps/server/src/adapters/models/worker.ts'},
+    entryPoints: {
+      main: 'apps/server/src/cli/main.ts',
+      worker: 'apps/server/src/adapters/models/worker.ts',
+      rosterReader: 'apps/server/src/features/institutions/rosterFile/rosterReader.ts',
+    },
     outdir,
     bundle: true,
     splitting: true,

@@ -94,6 +94,10 @@ const ROUTES: Record<string, Row> = {
   'GET /appointments/{id}': {access: THE_OWNER_OR_THEIR_REVIEWER, id: 'appointment'},
   'PATCH /appointments/{id}': {access: THE_OWNER_OR_THEIR_REVIEWER, id: 'appointment', body: () => ({state: 'confirmed'})},
 
+  'GET /review/mismatches': {access: REVIEWERS},
+  'POST /review/mismatches/{userId}/dismiss': {access: THEIR_REVIEWER},
+  'GET /review/holders/{userId}/record': {access: THEIR_REVIEWER},
+  'GET /review/holders/{userId}/roster-photo': {access: THEIR_REVIEWER},
   'GET /review/cases': {access: REVIEWERS},
   'GET /review/units': {access: REVIEWERS},
   'GET /review/card-portraits/{id}': {access: THEIR_REVIEWER, id: 'front'},

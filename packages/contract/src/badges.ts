@@ -18,8 +18,11 @@ export const badgeSchema = z.object({
   name: z.string().nullable(),
   role: z.enum(HOLDER_ROLES),
   institution: z.string(),
+  number: z.string().nullable().default(null).describe('The student or staff number, from the roster.'),
+  unit: z.string().nullable().default(null).describe('The faculty or school, from the roster.'),
   issuedAt: instant.nullable().describe('When the badge was first active.'),
   validUntil: calendarDate,
+  renewBy: calendarDate.nullable().default(null).describe('While a new e-mail code would renew the badge: the last day to enter one.'),
   portrait: thumbnailSchema.nullable(),
 });
 export type Badge = z.infer<typeof badgeSchema>;

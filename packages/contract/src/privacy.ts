@@ -3,7 +3,7 @@ import {ANY_USER, endpoint} from './endpoint';
 import {campusTime, instant, pageOf, pageQuery} from './fields';
 
 /** Stored with each consent. Raise it when the notice's text changes in substance. */
-export const PRIVACY_NOTICE_VERSION = 1;
+export const PRIVACY_NOTICE_VERSION = 2;
 
 export const AUDIT_ACTIONS = [
   'case_opened',

@@ -1,6 +1,7 @@
 import * as z from 'zod';
 import {HOLDER_ROLES} from './accounts';
-import {calendarDate} from './fields';
+import {endpoint} from './endpoint';
+import {calendarDate, pageOf, pageQuery, userParams} from './fields';
 
 /** What a column of the registrar's file can hold. Any other column is never stored. */
 export const ROSTER_FIELDS = ['email', 'role', 'number', 'surname', 'givenNames', 'idNumber', 'unit', 'groups'] as const;
@@ -32,7 +33,43 @@ export const rosterRecordSchema = z.object({
   givenNames: z.string().nullable(),
   unit: z.string().nullable(),
   validUntil: calendarDate,
-  hasIdNumber: z.boolean(),
-  hasPhoto: z.boolean(),
 });
-export type RosterRecord = z.infer<typeof rosterRecordSchema>;
+
+const differences = z.array(z.enum(RECORD_DIFFERENCES));
+
+export const mismatchSchema = z.object({userId: z.uuid(), email: z.string(), name: z.string().nullable(), differences});
+export type Mismatch = z.infer<typeof mismatchSchema>;
+
+const ofHolder = {access: ['reviewer'], params: userParams} as const;
+
+export const recordApi = {
+  record: endpoint({
+    ...ofHolder,
+    method: 'GET',
+    path: '/review/holders/:userId/record',
+    summary: "The holder's roster line, and how their waiting case or approved identity differs from the roster",
+    reply: z.object({record: rosterRecordSchema.nullable(), differences, isMismatchListed: z.boolean()}),
+  }),
+  photo: endpoint({
+    ...ofHolder,
+    method: 'GET',
+    path: '/review/holders/:userId/roster-photo',
+    summary: "The registrar's photo as a JPEG data URI, only while the holder's case waits",
+    reply: z.object({photo: z.string().nullable()}),
+  }),
+  mismatches: endpoint({
+    method: 'GET',
+    path: '/review/mismatches',
+    summary: 'Approved holders who differ from the roster',
+    access: ['reviewer'],
+    query: pageQuery,
+    reply: pageOf(mismatchSchema).extend({total: z.number()}),
+  }),
+  dismissMismatch: endpoint({
+    ...ofHolder,
+    method: 'POST',
+    path: '/review/mismatches/:userId/dismiss',
+    summary: 'Take a holder off that list, once checked',
+    status: 204,
+  }),
+};

@@ -4,6 +4,7 @@ import {Booking} from '../screens/Booking';
 import {Case} from '../screens/Case';
 import {CounterPortrait} from '../screens/CounterPortrait';
 import {HolderPage} from '../screens/HolderPage';
+import {Mismatches} from '../screens/Mismatches';
 import {PortraitCase} from '../screens/PortraitCase';
 import type {DeskRoutes} from '../types/deskRoutes';
 import {DeskTabs} from './DeskTabs';
@@ -19,6 +20,7 @@ export function ReviewerStack(): ReactElement {
       <Stack.Screen name="Case" component={Case} />
       <Stack.Screen name="CounterPortrait" component={CounterPortrait} />
       <Stack.Screen name="PortraitCase" component={PortraitCase} />
+      <Stack.Screen name="Mismatches" component={Mismatches} />
       <Stack.Screen name="Holder" component={HolderPage} />
       <Stack.Screen name="Booking" component={Booking} />
       <Stack.Screen name="Settings" component={SettingsStack} />

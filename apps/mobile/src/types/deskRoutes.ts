@@ -7,6 +7,7 @@ export type DeskRoutes = SettingsRoute & {
   Case: {userId: string; caseId: number; filter?: CaseFilter; takenPortraitId?: string};
   CounterPortrait: {userId: string; caseId: number};
   PortraitCase: {portrait: WaitingPortrait};
+  Mismatches: undefined;
   Holder: {userId: string};
   /** With no appointment, a new one for this holder. */
   Booking: {userId: string; holder: string; appointment?: Appointment};

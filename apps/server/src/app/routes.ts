@@ -8,7 +8,7 @@ import {documentRoutes} from '../features/documents';
 import {institutionRoutes} from '../features/institutions';
 import {notificationRoutes} from '../features/notifications';
 import {privacyRoutes} from '../features/privacy';
-import {reviewRoutes} from '../features/review';
+import {recordRoutes, reviewRoutes} from '../features/review';
 import {scanRoutes} from '../features/scans';
 import {verificationRoutes} from '../features/verification';
 import type {Routes} from '../http/router';
@@ -25,6 +25,7 @@ export const FEATURE_ROUTES: Routes[] = [
   scanRoutes,
   appointmentRoutes,
   reviewRoutes,
+  recordRoutes,
   authRoutes,
   privacyRoutes,
 ];

@@ -1,6 +1,6 @@
 import {Command, Option} from 'commander';
 import {CommandError} from '../errors/commandError';
-import {addInstitution, changeInstitution, listInstitutions} from '../features/admin';
+import {addInstitution, changeInstitution, listInstitutions, type ChangeOptions} from '../features/admin';
 import type {InstitutionChanges, InstitutionRow} from '../features/institutions';
 import {COMMAND_LINE} from '../platform/actor';
 import {administer} from './administer';
@@ -13,7 +13,7 @@ interface MembershipFlags {
   studentDomain?: string[];
   staffDomain?: string[];
 }
-type Flags = MembershipFlags & InstitutionChanges & {code: string; inactive?: boolean};
+type Flags = MembershipFlags & ChangeOptions & InstitutionChanges & {code: string; inactive?: boolean};
 
 /** Naming one way to confirm membership replaces the earlier way. A role whose domains are not named keeps them. */
 const membershipOf = ({open, roster, studentDomain, staffDomain}: MembershipFlags): InstitutionChanges | undefined => {
@@ -69,17 +69,25 @@ withDetails(institutionCommand.command('add'))
   });
 
 withDetails(institutionCommand.command('set'))
-  .description('change an institution; a new --year-end renews its badges (with --roster, only of those on the roster)')
+  .description(
+    'change an institution; a new --year-end renews those on a current roster, or all if it is open; by domain, holders renew with an e-mail code',
+  )
   .option(...NAME_OPTION, parseText)
   .addOption(new Option('--inactive', 'take it out of the picker, and stop its badges').conflicts('active'))
   .option('--active', 'undo --inactive')
+  .option('--renew-all', 'renew every badge to the year end, with no proof that its holder is still a member')
+  .option('--dry-run', 'show the changes, without making them')
   .action(async (flags: Flags) => {
     const changes = changesOf(flags);
-    if (Object.values(changes).every(value => value === undefined)) throw new CommandError('Nothing to change. See `institution set --help`.');
+    if (!flags.renewAll && Object.values(changes).every(value => value === undefined))
+      throw new CommandError('Nothing to change. See `institution set --help`.');
     await administer(async admin => {
-      const {institution, renewed} = await changeInstitution(admin, COMMAND_LINE, flags.code, changes);
+      const {institution, renewal, applied} = await changeInstitution(admin, COMMAND_LINE, flags.code, changes, flags);
       printInstitutions([institution]);
-      if (changes.yearEnd) console.log(`Badges renewed until ${changes.yearEnd}: ${renewed}`);
+      if (renewal) console.log(`Badges renewed until ${institution.yearEnd}: ${renewal.renewed}`);
+      if (renewal?.needCode) console.log(`Holders who must enter a new e-mail code to renew: ${renewal.needCode}`);
+      if (renewal?.notRenewed) console.log(`Badges that keep their date, since nothing shows that their holders are members: ${renewal.notRenewed}`);
+      if (!applied) console.log('This was a dry run: nothing was changed.');
     });
   });
 

@@ -102,7 +102,7 @@ describe.skipIf(!POSTGRES_URL)('on PostgreSQL (needs TEST_DATABASE_URL)', () => 
   });
 
   test('a roster with one faulty line changes nothing', async () => {
-    const line = 'roster import roster.csv --institution UNI --valid-until 2099-08-31';
+    const line = 'roster import roster.csv --institution UNI --valid-until 2099-08-31 --yes';
     await writeFile(join(command.folder, 'roster.csv'), 'Courriel;Rôle\nsara@etu.test;Étudiante\nomar@uni.test;Personnel\n');
     await succeed(line, site.env);
     await writeFile(join(command.folder, 'roster.csv'), 'ali@etu.test,student\nnour,staff\n');

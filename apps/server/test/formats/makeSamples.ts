@@ -8,11 +8,11 @@ import {mkdir, rm, writeFile} from 'node:fs/promises';
 import {join} from 'node:path';
 import {version} from '../../../../package.json';
 import {demoSecret} from '../../src/config/demoSecret';
-import {importRoster} from '../../src/features/admin/roster';
 import {writeBackup} from '../../src/features/backup/backup';
 import {COMMAND_LINE} from '../../src/platform/actor';
 import {drawPortrait} from '../../src/specimens/drawnPortrait';
 import {startTestServer} from '../support/server';
+import {importLines} from '../roster/support';
 
 const folder = join(import.meta.dirname, 'samples', version);
 const server = await startTestServer();
@@ -32,7 +32,7 @@ await reviewer.post(`/review/holders/${holder.id}/reinstate`);
 const applicant = await server.register();
 await applicant.post('/kyc/consent', {accepted: true});
 await applicant.post('/kyc/person', {cause: 'no_cnie'});
-await importRoster(server.services, COMMAND_LINE, {code: 'DEMO', validUntil: '2028-08-31', roster: new Map([[holder.email, 'student']])});
+await importLines(server.services, 'DEMO', [`${holder.email},student`], {validUntil: '2028-08-31'});
 
 const sha256 = hash('sha256', (await holder.get(`/documents/${pictureId}`)).bytes);
 const facts = {

@@ -56,7 +56,7 @@ const documentsOf = (userId: string) => server.services.db.select().from(schema.
 
 test("the notice names the holder's own institution", async () => {
   const holder = await server.register({institution: 'OTHER'});
-  const notice = {version: 1, controller: 'École Imaginaire de l’Atlas', contact: 'privacy@other.test', cndpReference: null};
+  const notice = {version: 2, controller: 'École Imaginaire de l’Atlas', contact: 'privacy@other.test', cndpReference: null};
   expect((await holder.get('/privacy/notice')).body).toEqual(notice);
 });
 

@@ -21,7 +21,7 @@ export const workbookOf = (sheets: Record<string, Cell[][]>, parts: Record<strin
   const files = {
     'xl/workbook.xml': `<workbook><sheets>${names.map((name, id) => `<sheet name="${name}" sheetId="${id + 1}" r:id="r${id}"/>`).join('')}</sheets></workbook>`,
     'xl/_rels/workbook.xml.rels': `<Relationships>${names.map((_, id) => `<Relationship Id="r${id}" Type="${type}" Target="worksheets/${id}.xml"/>`).join('')}</Relationships>`,
-    ...Object.fromEntries(names.map((name, id) => [`xl/worksheets/${id}.xml`, sheetXml(sheets[name])])),
+    ...Object.fromEntries(Object.values(sheets).map((rows, id) => [`xl/worksheets/${id}.xml`, sheetXml(rows)])),
     ...parts,
   };
   return Buffer.from(zipSync(Object.fromEntries(Object.entries(files).map(([path, xml]) => [path, strToU8(xml)]))));

@@ -212,7 +212,7 @@ test('membership comes from the domain of the role, or from a current roster ent
     ['c@uni.test', 'staff', 'approved'],
     ['d@notuni.test', 'staff', 'manual_review'],
     ['listed@mail.test', 'student', 'approved', '2027-06-30'],
-    ['climber@mail.test', 'staff', 'manual_review'],
+    ['climber@mail.test', 'staff', 'approved', '2027-06-30'],
     ['gone@mail.test', 'student', 'manual_review'],
   ]) {
     const holder = await campus.applicant({email, role, institution: 'OTHER'});

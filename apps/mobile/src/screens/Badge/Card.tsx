@@ -7,7 +7,7 @@ import {Icon} from '../../components/assets/Icon';
 import {Portrait} from '../../components/assets/Portrait';
 import {Flexible, Row, STACKED} from '../../components/containers/Layout';
 import {StandingPill} from '../../components/indicators/StatusPill';
-import {Caption, Heading, Small} from '../../components/text/Text';
+import {Caption, Heading, Small, Strong} from '../../components/text/Text';
 import {formatDate} from '../../localization/format';
 import {colors} from '../../styles/theme';
 import {useLargeText} from '../../styles/useLargeText';
@@ -46,7 +46,9 @@ const Holder = memo(function Holder({badge, portraitSize, stacked}: {badge: Badg
     <Row style={stacked && STACKED}>
       <Portrait uri={badge.portrait} label={t('portrait')} size={portraitSize} />
       <Flexible>
+        <Caption>{badge.institution}</Caption>
         <Heading size={name.length > LONG_NAME ? 13 : undefined}>{name}</Heading>
+        {badge.number && <Strong selectable>{t('badge_number', {number: `\u2066${badge.number}\u2069`})}</Strong>}
         <Wrapping>
           <Small>{t(`role_${badge.role}`)}</Small>
           {badge.kycStatus === 'approved' && (
@@ -56,7 +58,7 @@ const Holder = memo(function Holder({badge, portraitSize, stacked}: {badge: Badg
             </Row>
           )}
         </Wrapping>
-        <Caption>{badge.institution}</Caption>
+        {badge.unit && <Caption>{badge.unit}</Caption>}
       </Flexible>
     </Row>
   );
@@ -72,7 +74,7 @@ interface CardProps {
 /** Teal only while the badge is active, so that no other passes at a glance. With large text the code comes first, to stay in view. */
 export function Card({badge, footer, children}: CardProps): ReactElement {
   const {t} = useTranslation();
-  const {padding, portrait} = useCardSizes();
+  const {padding, portrait} = useCardSizes(badge);
   const blocked = badge.status !== 'active';
   const large = useLargeText();
   const holder = <Holder badge={badge} portraitSize={portrait} stacked={large} />;

@@ -43,7 +43,7 @@ function CodeOnShow({code, side}: {code: string; side: number}): ReactElement {
 export function LiveCard({badge, savedBatch}: {badge: Badge; savedBatch: CodeBatch | null}): ReactElement {
   const {t} = useTranslation();
   const {shown, cutOff, refresh} = useLiveCode(savedBatch);
-  const side = useCardSizes(badge.status === 'suspended').code;
+  const side = useCardSizes(badge).code;
   const waiting = cutOff ? (
     <CodeAbsent side={side} icon="wifi-off" tone="warning" title={t('badge_connect')} advice={t('badge_connect_advice')}>
       <Button kind="link" label={t('retry')} onPress={refresh} />

@@ -16,6 +16,7 @@ import {Card} from './Card';
 import {Checklist} from './Checklist';
 import {CodeAbsent} from './CodeAbsent';
 import {LiveCard} from './LiveCard';
+import {Renewal} from './Renewal';
 import {useFreshBadge, useSavedBadge} from './useBadge';
 import {useCardSizes} from './useCardSizes';
 
@@ -30,9 +31,10 @@ const STOPPED = {
 
 function StoppedCard({badge, status}: {badge: HeldBadge; status: keyof typeof STOPPED}): ReactElement {
   const {t} = useTranslation();
+  const advice = status === 'lapsed' && badge.renewBy ? t('badge_renew') : t(`badge_${status}_advice`);
   return (
     <Card badge={badge} footer={status === 'lapsed' ? undefined : <Caption tone="ink">{t('app_name')}</Caption>}>
-      <CodeAbsent side={useCardSizes().code} {...STOPPED[status]} title={t(`badge_${status}`)} advice={t(`badge_${status}_advice`)} />
+      <CodeAbsent side={useCardSizes(badge).code} {...STOPPED[status]} title={t(`badge_${status}`)} advice={advice} />
     </Card>
   );
 }
@@ -46,12 +48,8 @@ function Standing({badge, savedBatch}: {badge: HeldBadge; savedBatch: CodeBatch 
   return (
     <>
       <LiveCard badge={badge} savedBatch={savedBatch} />
-      <FactPanel
-        facts={[
-          {label: t('institution'), value: badge.institution},
-          {label: t('valid_until'), value: formatDate(badge.validUntil)},
-        ]}
-      />
+      {badge.renewBy && <Renewal renewBy={badge.renewBy} />}
+      <FactPanel facts={[{label: t('valid_until'), value: formatDate(badge.validUntil)}]} />
       <InstallOffer />
     </>
   );
@@ -69,6 +67,7 @@ export function Badge(): ReactElement {
           {badge => (
             <Column $gap={14}>
               {badge.status === 'suspended' && <Banner tone="danger" title={t('badge_suspended')} text={t('badge_suspended_advice')} />}
+              {badge.status === 'lapsed' && badge.renewBy && <Renewal renewBy={badge.renewBy} />}
               <Standing badge={badge} savedBatch={saved.batch} />
             </Column>
           )}

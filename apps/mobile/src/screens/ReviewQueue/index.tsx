@@ -14,6 +14,7 @@ import {useCases, useDeskNavigation} from '../../hooks/useDesk';
 import {useRefetchOnFocus} from '../../hooks/useRefetchOnFocus';
 import {formatDateTime} from '../../localization/format';
 import {call} from '../../services/api/client';
+import {MismatchesRow} from '../Mismatches/MismatchesRow';
 import {ListPage} from '../shared/DeskPages';
 
 export function ReviewQueue(): ReactElement {
@@ -76,7 +77,12 @@ export function ReviewQueue(): ReactElement {
     >
       <PagedTable
         query={query}
-        header={filters}
+        header={
+          <>
+            <MismatchesRow />
+            {filters}
+          </>
+        }
         columns={columns}
         keyOf={({caseId}) => String(caseId)}
         actionOf={reviewCase => () => open(reviewCase)}

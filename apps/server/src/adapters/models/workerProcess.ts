@@ -1,7 +1,5 @@
-import {fork} from 'node:child_process';
-import {createRequire} from 'node:module';
 import {getPriority, setPriority} from 'node:os';
-import {pathToFileURL} from 'node:url';
+import {forkEntry} from '../../platform/forkEntry';
 import type {ModelCall, ModelReply, WorkerKind} from './protocol';
 
 export interface WorkerSettings {
@@ -29,15 +27,8 @@ const LOWEST_PRIORITY = 19;
 /** A worker that has grown past this is replaced after its call. */
 const MAX_RESIDENT_BYTES = 900 * 2 ** 20;
 
-/** As source, the entry needs tsx. In the bundle it is built beside this code. */
-const IS_SOURCE = import.meta.url.endsWith('.ts');
-const ENTRY = new URL(IS_SOURCE ? 'worker.ts' : 'worker.js', import.meta.url);
-const loaderFlags = (): string[] => (IS_SOURCE ? ['--import', pathToFileURL(createRequire(import.meta.url).resolve('tsx')).href] : []);
-
 export const startWorker = ({kind, niceness, timeoutMs}: WorkerSettings): WorkerProcess => {
-  const {BADGE_SECRET, BADGE_FILES_URL, DATABASE_URL, SMTP_URL, ...env} = process.env;
-  // Whatever a native library prints goes to standard error, clear of a command's output.
-  const child = fork(ENTRY, [kind], {env, execArgv: loaderFlags(), serialization: 'advanced', stdio: ['ignore', 2, 2, 'ipc']});
+  const child = forkEntry(import.meta.url, 'worker', {args: [kind]});
   if (child.pid) setPriority(child.pid, Math.min(LOWEST_PRIORITY, getPriority() + niceness));
 
   let alive = true;

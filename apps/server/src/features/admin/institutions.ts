@@ -1,19 +1,21 @@
-import {eq, sql} from 'drizzle-orm';
-import {institutions, users} from '../../database/schema';
+import {institutions} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
 import type {Actor} from '../../platform/actor';
-import {inTransaction} from '../../platform/transaction';
+import {lockAllHolders} from '../../platform/lockedHolder';
 import type {Writer} from '../../ports/services';
-import {renewBadges} from '../badges';
+import {campusDate} from '../../time/campus';
+import {recordAudit} from '../audit';
+import {renewForYear, type YearRenewal} from '../badges';
 import {
   insertInstitution,
-  isOnRoster,
   lockInstitution,
+  renewCurrentLines,
   updateInstitution,
   type InstitutionChanges,
   type InstitutionRow,
   type NewInstitution,
 } from '../institutions';
+import {applyOrPreview} from './preview';
 import {inScope} from './scope';
 
 export const addInstitution = async (services: Writer, actor: Actor, details: NewInstitution): Promise<InstitutionRow> => {
@@ -21,19 +23,39 @@ export const addInstitution = async (services: Writer, actor: Actor, details: Ne
   return insertInstitution(services, details);
 };
 
-/** A new year end renews the badges. Where a roster decides who is a member, it renews only those who are on it. */
+export interface ChangeOptions {
+  /** Renews every holder to the year end, with no proof that they are still members. */
+  renewAll?: boolean;
+  dryRun?: boolean;
+}
+
+export interface InstitutionReport {
+  applied: boolean;
+  institution: InstitutionRow;
+  /** Present when the change renews badges. */
+  renewal?: YearRenewal;
+}
+
+/** A new year end renews the badges of those who are known to be members still. */
 export const changeInstitution = (
   services: Writer,
   actor: Actor,
   code: string,
   changes: InstitutionChanges,
-): Promise<{institution: InstitutionRow; renewed: number}> =>
-  inTransaction(services, async tx => {
-    const {id} = await lockInstitution(tx, actor, code);
-    const institution = await updateInstitution(tx, id, changes);
-    const holders = eq(users.institutionId, id);
-    const members = institution.usesRoster ? sql`${holders} and ${isOnRoster}` : holders;
-    return {institution, renewed: changes.yearEnd ? await renewBadges(tx, members, changes.yearEnd) : 0};
+  {renewAll = false, dryRun = false}: ChangeOptions = {},
+): Promise<InstitutionReport> =>
+  applyOrPreview(services, async tx => {
+    const {id, name} = await lockInstitution(tx, actor, code);
+    const institution = await updateInstitution(tx, id, {...changes, name: changes.name ?? name});
+    const given = Object.entries({...changes, renewAll: renewAll || undefined}).filter(([, value]) => value !== undefined);
+    await recordAudit(tx, actor, {institutionId: id, action: 'institution_changed', reason: given.map(pair => pair.join(': ')).join('; ')});
+    if (!changes.yearEnd && !renewAll) return {applied: !dryRun, institution};
+
+    const today = campusDate(tx.clock.now());
+    if (institution.yearEnd < today) throw new Refusal(422, 'year_end_passed', `The year end, ${institution.yearEnd}, has passed. Set a new one.`);
+    await renewCurrentLines(tx, id, today, institution.yearEnd);
+    await lockAllHolders(tx, id);
+    return {applied: !dryRun, institution, renewal: await renewForYear(tx, institution, renewAll)};
   });
 
 export const listInstitutions = async (services: Writer, actor: Actor): Promise<InstitutionRow[]> =>

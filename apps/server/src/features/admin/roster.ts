@@ -1,57 +1,135 @@
 import type {HolderRole} from '@badge/contract';
-import {sql} from 'drizzle-orm';
+import {and, eq, isNull, sql} from 'drizzle-orm';
+import type {Keyring} from '../../crypto/keyring';
 import {rosterEntries} from '../../database/schema';
 import type {Actor} from '../../platform/actor';
-import {inTransaction, type Transaction} from '../../platform/transaction';
+import {lockAllHolders} from '../../platform/lockedHolder';
+import type {Transaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
+import {addDays, campusDate} from '../../time/campus';
 import {takeRolesFromRoster} from '../accounts';
-import {limitLeaversBadges, renewBadges} from '../badges';
-import {isOnRoster, lockInstitution, replaceRosterLines, updateInstitution, type Roster} from '../institutions';
+import {recordAudit} from '../audit';
+import {endLeaversBadges, limitLeaversBadges, renewBadges} from '../badges';
+import {
+  dropLines,
+  findLeavers,
+  hasLine,
+  lineMaker,
+  lockInstitution,
+  readAllLines,
+  refreshRosterStatistics,
+  updateInstitution,
+  type InstitutionRow,
+  type RosterFile,
+  type StoredLine,
+} from '../institutions';
+import {countRosterMismatches, findRosterMismatches, hashIdNumber} from '../verification';
+import {applyOrPreview} from './preview';
+import {writeLines} from './rosterLines';
 import {inScope} from './scope';
+
+const MAX_DAYS_AHEAD = 3 * 365 + 1;
+const EXAMPLES = 5;
+
+/** What stops an import until the administrator accepts it. A file with no usable line is never imported. */
+export const ROSTER_WARNINGS = ['faulty_lines', 'mass_drop', 'far_date'] as const;
+export type RosterWarning = (typeof ROSTER_WARNINGS)[number];
 
 export interface RosterImport {
   code: string;
-  roster: Roster;
+  /** From `readRosterFile`. */
+  file: RosterFile;
   validUntil: string;
+  accepted?: RosterWarning[];
+  endLeavers?: boolean;
   dryRun?: boolean;
+  /** Is told how far the import is, from 0 to 1. */
+  onProgress?(share: number): void;
 }
 
-export interface RosterChanges {
-  added: number;
-  dropped: number;
+/** How many lines, with the first few addresses. */
+export interface LineCount {
+  count: number;
+  examples: string[];
+}
+
+export interface RosterReport {
+  /** False for a dry run, and while a warning is not accepted. The counts then say what would change. */
+  applied: boolean;
+  /** The warnings that apply and were not accepted. */
+  warnings: RosterWarning[];
+  listed: {students: number; staff: number; withIdNumber: number};
+  /** How many stored lines the file replaces: all of them, or those of its unit or role. */
+  replaced: number;
+  added: LineCount;
+  changed: LineCount;
+  dropped: LineCount;
   renewed: number;
+  ended: number;
   rolesCorrected: number;
+  /** How many approved holders differ from the roster, and wait for a reviewer. */
+  mismatches: number;
+  yearEnd: string;
 }
 
-const replaceRoster = async (tx: Transaction, actor: Actor, {code, roster, validUntil}: RosterImport): Promise<RosterChanges> => {
-  const {id, usesRoster} = await lockInstitution(tx, actor, code);
-  const earlier = await replaceRosterLines(tx, id, roster, validUntil);
-  const dropped = earlier.filter(({email}) => !roster.has(email));
-  const rolesCorrected = await takeRolesFromRoster(tx, id);
-  if (usesRoster) {
-    await updateInstitution(tx, id, {yearEnd: validUntil});
-    await limitLeaversBadges(tx, id, dropped);
-  }
-  const renewed = await renewBadges(tx, sql`users.institution_id = ${id} and ${isOnRoster}`, validUntil);
-  return {added: roster.size - (earlier.length - dropped.length), dropped: dropped.length, renewed, rolesCorrected};
+/** Only a file with ID numbers needs the keys, so that a command can import any other without the secret. */
+export type RosterServices = Writer & {keys?: Keyring};
+
+const countOf = (lines: StoredLine[]): LineCount => ({count: lines.length, examples: lines.slice(0, EXAMPLES).map(({email}) => email)});
+
+const countListed = ({lines}: RosterFile): RosterReport['listed'] => {
+  const staff = lines.filter(({role}) => role === 'staff').length;
+  return {students: lines.length - staff, staff, withIdNumber: lines.filter(({idNumber}) => idNumber).length};
 };
 
-class DryRunEnded extends Error {
-  constructor(readonly changes: RosterChanges) {
-    super();
-  }
-}
+/** Only a file for the whole institution moves its year end, and never back. */
+const moveYearEnd = async (tx: Transaction, {id, usesRoster, yearEnd}: InstitutionRow, {file, validUntil}: RosterImport): Promise<string> =>
+  usesRoster && !file.scope.unit && validUntil > yearEnd ? (await updateInstitution(tx, id, {yearEnd: validUntil})).yearEnd : yearEnd;
 
-/** Replaces the institution's roster, in one transaction. A dry run does the same work, then rolls it back. */
-export const importRoster = (services: Writer, actor: Actor, request: RosterImport): Promise<RosterChanges> =>
-  inTransaction(services, async tx => {
-    const changes = await replaceRoster(tx, actor, request);
-    if (request.dryRun) throw new DryRunEnded(changes);
-    return changes;
-  }).catch((error: unknown) => {
-    if (error instanceof DryRunEnded) return error.changes;
-    throw error;
+const replaceRoster = async (tx: Transaction<RosterServices>, actor: Actor, request: RosterImport): Promise<RosterReport> => {
+  const {code, file, validUntil, accepted = [], onProgress = () => undefined} = request;
+  const institution = await lockInstitution(tx, actor, code);
+  const {id} = institution;
+  const stored = await readAllLines(tx, id);
+  const {replaced, leavers} = findLeavers(stored, file);
+
+  const toStored = lineMaker(file, validUntil, idNumber => {
+    if (!tx.keys) throw new Error('A roster with ID numbers needs the keys.');
+    return hashIdNumber({keys: tx.keys}, idNumber);
   });
+  const {lines} = file;
+  const written = await writeLines(tx, {institutionId: id, lines, stored, toStored, onProgress: done => onProgress((0.5 * done) / lines.length)});
+  await refreshRosterStatistics(tx);
+
+  await lockAllHolders(tx, id);
+  await dropLines(tx, id, leavers);
+  const rolesCorrected = await takeRolesFromRoster(tx, id);
+  if (institution.usesRoster) await limitLeaversBadges(tx, id, leavers);
+  const ended = request.endLeavers ? await endLeaversBadges(tx, id, leavers) : 0;
+  onProgress(0.6);
+  const renewed = await renewBadges(tx, id, hasLine(and(eq(rosterEntries.validUntil, validUntil), isNull(rosterEntries.renewedUntil))), validUntil);
+  onProgress(0.9);
+  await findRosterMismatches(tx, id, written.newPeople);
+  const mismatches = await countRosterMismatches(tx, id);
+  const yearEnd = await moveYearEnd(tx, institution, request);
+
+  const applies: Record<RosterWarning, boolean> = {
+    faulty_lines: file.faultyLines.length > 0,
+    mass_drop: leavers.length > replaced / 2,
+    far_date: validUntil > addDays(campusDate(tx.clock.now()), MAX_DAYS_AHEAD),
+  };
+  const warnings = ROSTER_WARNINGS.filter(warning => applies[warning] && (!accepted.includes(warning) || lines.length === 0));
+  const [added, changed, dropped] = [countOf(written.added), countOf(written.changed), countOf(leavers)];
+  const reason = `${file.scope.unit ?? code}, ${validUntil}: +${added.count} ~${changed.count} -${dropped.count}`;
+  await recordAudit(tx, actor, {institutionId: id, action: 'roster_imported', reason});
+  onProgress(1);
+  const applied = !request.dryRun && warnings.length === 0;
+  return {applied, warnings, listed: countListed(file), replaced, added, changed, dropped, renewed, ended, rolesCorrected, mismatches, yearEnd};
+};
+
+/** Replaces the institution's roster, or the part of it that the file is for, in one transaction. */
+export const importRoster = (services: RosterServices, actor: Actor, request: RosterImport): Promise<RosterReport> =>
+  applyOrPreview(services, tx => replaceRoster(tx, actor, request));
 
 export const listRoster = async (services: Writer, actor: Actor, institution: string): Promise<{email: string; role: HolderRole}[]> =>
   services.db

@@ -8,7 +8,9 @@ import type {Services} from '../../ports/services';
 import {DAY} from '../../time/durations';
 import {describeUser, findAccount, setAddress} from '../accounts';
 import {recordAboutHolder} from '../audit';
+import {renewByProof} from '../badges';
 import {queueMailToOldAddress} from '../notifications';
+import {recheckRecord} from '../verification';
 import {sendCode, withCode} from './codes';
 import {lockAddress, resetSignIn} from './lock';
 
@@ -24,7 +26,7 @@ export const sendProofCode = async (services: Services, userId: string, requestI
 export const proveAddress = async (services: Services, userId: string, {code, requestId}: Received<Api['prove']>['body']): Promise<void> => {
   const {email} = await describeUser(services, userId);
   await withCode(services, {email, purpose: 'address_proof', userId, requestId, typed: code, sender: 'phone'}, async (tx, {isRetry}) => {
-    //PROOF
+    if (!isRetry) await renewByProof(await lockHolder(tx, userId));
   });
 };
 
@@ -58,6 +60,7 @@ export const changeAddress = async (
     await resetSignIn(tx, oldEmail);
     await queueMailToOldAddress(tx, 'address_changed');
     await setAddress(tx, email);
+    await recheckRecord(tx);
     await recordAboutHolder(tx, reviewer, 'address_changed');
     return undefined;
   });

@@ -2,12 +2,13 @@ import {randomUUID} from 'node:crypto';
 import type {accountApi, Received, Reply} from '@badge/contract';
 import {eq} from 'drizzle-orm';
 import {hashToken, keyedHash} from '../../crypto/tokens';
-import {emailCodes, sessions, users} from '../../database/schema';
+import {emailCodes, sessions} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
-import type {Account} from '../../platform/lockedHolder';
+import {lockHolder, type Account} from '../../platform/lockedHolder';
 import type {Transaction} from '../../platform/transaction';
 import type {Services} from '../../ports/services';
-import {describeUser} from '../accounts';
+import {describeUser, findAccount} from '../accounts';
+import {renewByProof} from '../badges';
 import {withCode, type EmailCode, type RightCode} from './codes';
 import {wrongCodeRefusal} from './lock';
 import {countGuessWithNoCode} from './networkLimits';
@@ -37,8 +38,9 @@ const secretsFor = async (
 
 /** Only here, to the owner of the address, is anything said about the account. */
 const signIn = async (tx: Transaction<Services>, entry: CodeEntry, {code, isRetry}: RightCode): Promise<SignedIn | Refusal> => {
-  const [existing] = await tx.db.select().from(users).where(eq(users.email, entry.email)).for('no key update');
-  const account = existing ?? (isRetry ? undefined : await register(tx, code));
+  const found = await findAccount(tx, entry.email);
+  const existing = found && (await lockHolder(tx, found.id));
+  const account = existing?.holder ?? (isRetry ? undefined : await register(tx, code));
   if (!account) return new Refusal(404, 'no_account', 'This address has no account. Register first.');
   if (account.disabledAt) return new Refusal(409, 'account_disabled', 'This account is disabled. Contact your institution.');
 
@@ -48,6 +50,7 @@ const signIn = async (tx: Transaction<Services>, entry: CodeEntry, {code, isRetr
   } else {
     await rememberPhone(tx, account.id, phoneKey, token);
     await startSession(tx, account, token);
+    if (existing) await renewByProof(existing);
   }
   return {token, phoneKey, isNew: !existing || code.madeAccount, user: await describeUser(tx, account.id)};
 };

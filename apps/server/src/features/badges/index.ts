@@ -1,6 +1,7 @@
 export {badgesData} from './data';
 export {createBadge, endIssuedCodes, isSanctioned, updateBadge} from './lifecycle';
-export {limitLeaversBadges, renewBadges} from './renewal';
+export {endLeaversBadges, limitLeaversBadges, renewBadges, renewForYear, type YearRenewal} from './renewal';
+export {remindToRenew, RENEWAL_REMINDER_BATCH, renewByProof} from './renewalByCode';
 export {badgeRoutes} from './routes';
 export {badgeVersion, reinstateBadge, revokeBadge, suspendBadge, suspendUnlessSanctioned} from './sanctions';
 export {isSignedBy, signBadgeCode} from './signing';

@@ -1,15 +1,18 @@
 import {badgeApi, windowAt, WINDOWS_PER_BATCH, type HolderRole} from '@badge/contract';
 import {and, eq, getTableColumns, isNotNull} from 'drizzle-orm';
-import {badges, documents, institutions, sessions, users} from '../../database/schema';
+import {badges, documents, institutions, rosterEntries, sessions, users} from '../../database/schema';
 import {notFound, Refusal} from '../../errors/refusal';
 import type {Routes} from '../../http/router';
 import {thumbnailUri} from '../../pictures/dataUri';
-import {campusDate} from '../../time/campus';
+import {addDays, campusDate} from '../../time/campus';
+import {isLineOf} from '../institutions';
+import {mayRenewByCode, RENEWAL_DAYS} from './renewalByCode';
 import {signBadgeCode} from './signing';
 import {standingOf} from './standing';
 
 export const badgeRoutes: Routes = (router, {db, clock, keys}) => {
   router.answer(badgeApi.badge, async ({caller}) => {
+    const today = campusDate(clock.now());
     const [badge] = await db
       .select({
         ...getTableColumns(badges),
@@ -18,18 +21,23 @@ export const badgeRoutes: Routes = (router, {db, clock, keys}) => {
         kycStatus: users.kycStatus,
         institution: institutions.name,
         institutionActive: institutions.active,
+        number: rosterEntries.number,
+        unit: rosterEntries.unit,
+        mayRenew: mayRenewByCode(today),
         thumbnail: documents.thumbnail,
       })
       .from(badges)
       .innerJoin(users, eq(users.id, badges.userId))
       .innerJoin(institutions, eq(institutions.id, users.institutionId))
+      .leftJoin(rosterEntries, isLineOf(users))
       .leftJoin(documents, eq(documents.id, badges.portraitId))
       .where(eq(badges.userId, caller.id));
     if (!badge) throw notFound('badge');
     return {
       ...badge,
       role: badge.role as HolderRole,
-      status: standingOf(badge, campusDate(clock.now())),
+      status: standingOf(badge, today),
+      renewBy: badge.mayRenew ? addDays(badge.validUntil, RENEWAL_DAYS) : null,
       issuedAt: badge.issuedAt?.toISOString() ?? null,
       portrait: thumbnailUri(keys, badge.thumbnail),
     };

@@ -9,8 +9,26 @@ export {
   type InstitutionRow,
   type NewInstitution,
 } from './institutions';
-export {lookUpMembers, membershipOf} from './membership';
-export {isLineOf, isOnRoster, replaceRosterLines, type RosterLine} from './roster';
-export {MAX_ROSTER_BYTES, readRoster, type Roster} from './rosterFile/readRoster';
+export {IS_IN_DOMAIN, lookUpMembers, membershipOf} from './membership';
+export {namesAgree, type Names} from './recordNames';
+export {
+  dropLines,
+  findLine,
+  hasLine,
+  isLineOf,
+  isListedElsewhere,
+  readAllLines,
+  refreshRosterStatistics,
+  renewCurrentLines,
+  saveLines,
+  type Listed,
+  type StoredLine,
+} from './roster';
+export {causeOf, ENCODING_ADVICE, quote, RosterFileError} from './rosterFile/problems';
+export {MAX_ROSTER_BYTES, readRosterFile, requireRosterSize} from './rosterFile/readRosterFile';
+export {faultyLinesCsv} from './rosterFile/rejects';
+export type {ReadOptions, RosterFile, RosterLine} from './rosterFile/types';
+export {eraseRosterPhoto, findRosterPhoto, saveRosterPhoto, sealRosterPhoto} from './rosterPhotos';
+export {findLeavers, hasField, hasSameDates, hasSameDetails, lineMaker, namesSamePerson} from './rosterPlan';
 export {institutionRoutes} from './routes';
 export {deleteZone, findZone, saveZone, selectZones, zoneKey, type ListedZone, type Zone, type ZoneChanges} from './zones';

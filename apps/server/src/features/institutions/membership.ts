@@ -1,32 +1,50 @@
-import {and, eq, gte, inArray} from 'drizzle-orm';
+import type {HolderRole} from '@badge/contract';
+import {and, eq, gte, inArray, sql} from 'drizzle-orm';
 import {onlyRow} from '../../database/database';
-import {institutions, rosterEntries} from '../../database/schema';
+import {badges, institutions, rosterEntries, users} from '../../database/schema';
 import type {Account} from '../../platform/lockedHolder';
 import type {Writer} from '../../ports/services';
-import {campusDate} from '../../time/campus';
+import {campusDate, defaultYearEnd} from '../../time/campus';
+import {isLineOf} from './roster';
 
 export interface Membership {
   confirmed: boolean;
-  /** The last day of this holder's badge. */
+  /** The last day that an approval gives this holder's badge. It is never in the past. */
   validUntil: string;
+  /** The roster's role, when it lists the holder. */
+  role?: HolderRole;
 }
+
+/**
+ * A condition on `users` and `institutions`. Domains match exactly, because students' addresses often lie in a subdomain of the staff's.
+ * A `+tag` makes many addresses of one mailbox, so an address with one never counts.
+ */
+export const IS_IN_DOMAIN = sql<boolean>`(strpos(users.email, '+') = 0 and split_part(users.email, '@', 2) = any(
+  case users.role when 'staff' then institutions.staff_domains else institutions.student_domains end))`;
 
 /** Reads what an institution says of these holders, and returns the membership of one of them. */
 export const lookUpMembers = async ({db, clock}: Writer, institutionId: string, holders: Account[]): Promise<(holder: Account) => Membership> => {
-  const {open, staffDomains, studentDomains, yearEnd} = onlyRow(await db.select().from(institutions).where(eq(institutions.id, institutionId)));
-  const emails = holders.map(({email}) => email);
-  const isCurrent = gte(rosterEntries.validUntil, campusDate(clock.now()));
-  const entries = await db
-    .select()
-    .from(rosterEntries)
-    .where(and(eq(rosterEntries.institutionId, institutionId), inArray(rosterEntries.email, emails), isCurrent));
+  const institution = onlyRow(await db.select().from(institutions).where(eq(institutions.id, institutionId)));
+  const today = campusDate(clock.now());
+  const yearEnd = institution.yearEnd >= today ? institution.yearEnd : defaultYearEnd(clock.now());
+  const holderIds = holders.map(({id}) => id);
+  const found = await db
+    .select({badge: badges, line: rosterEntries, isInDomain: IS_IN_DOMAIN})
+    .from(users)
+    .innerJoin(badges, eq(badges.userId, users.id))
+    .innerJoin(institutions, eq(institutions.id, users.institutionId))
+    .leftJoin(rosterEntries, and(isLineOf(users), gte(rosterEntries.validUntil, today)))
+    .where(inArray(users.id, holderIds));
 
-  return ({email, role}) => {
-    const entry = entries.find(listed => listed.email === email && listed.role === role);
-    if (entry) return {confirmed: true, validUntil: entry.validUntil};
-    // Domains match exactly: students' addresses often lie in a subdomain of the staff's.
-    const inDomain = (role === 'staff' ? staffDomains : studentDomains).some(domain => email.endsWith(`@${domain}`));
-    return {confirmed: open || inDomain, validUntil: yearEnd};
+  return holder => {
+    const {badge, line, isInDomain: confirmed = false} = found.find(row => row.badge.userId === holder.id) ?? {};
+    if (line)
+      return {confirmed: true, role: line.role, validUntil: line.renewedUntil && line.renewedUntil >= today ? line.renewedUntil : line.validUntil};
+    if (badge?.ended) return {confirmed: false, validUntil: yearEnd};
+    if (institution.open) return {confirmed: true, validUntil: yearEnd};
+    if (!badge?.issuedAt) return {confirmed, validUntil: yearEnd};
+    // Verifying again proves who the holder is, and not that they are still a member. So it renews nothing without a reviewer.
+    return badge.validUntil >= today ? {confirmed, validUntil: badge.validUntil} : {confirmed: false, validUntil: yearEnd};
   };
 };
 

@@ -1,10 +1,12 @@
-import {and, eq, sql, type SQL} from 'drizzle-orm';
+/** Reads and writes the roster's lines. */
+import {and, eq, getTableColumns, gte, ne, sql, type SQL} from 'drizzle-orm';
 import type {PgColumn} from 'drizzle-orm/pg-core';
-import {rosterEntries, type rosterPhotos} from '../../database/schema';
+import {rosterEntries, users, type rosterPhotos} from '../../database/schema';
 import type {Transaction} from '../../platform/transaction';
-import type {Roster} from './rosterFile/readRoster';
+import type {Writer} from '../../ports/services';
 
-export type RosterLine = Pick<typeof rosterEntries.$inferSelect, 'email' | 'validUntil'>;
+const {institutionId: _, ...LINE_COLUMNS} = getTableColumns(rosterEntries);
+export type StoredLine = Omit<typeof rosterEntries.$inferSelect, 'institutionId'>;
 
 /** A holder, or any other address in an institution. */
 export interface Listed {
@@ -16,19 +18,40 @@ export interface Listed {
 export const isLineOf = ({institutionId, email}: Listed, table: typeof rosterEntries | typeof rosterPhotos = rosterEntries): SQL | undefined =>
   and(eq(table.institutionId, institutionId), eq(table.email, email));
 
-/** A condition on `users`. */
-export const isOnRoster = sql`exists (select from roster_entries r where r.institution_id = users.institution_id and r.email = users.email)`;
+/** A condition on `users`: the user has a line, and it meets `condition`. */
+export const hasLine = (condition: SQL | undefined): SQL => sql`exists (select from ${rosterEntries} where ${and(isLineOf(users), condition)})`;
 
-/** Returns the lines that were there before. */
-export const replaceRosterLines = async ({db}: Transaction, institutionId: string, roster: Roster, validUntil: string): Promise<RosterLine[]> => {
-  const earlier = await db
-    .delete(rosterEntries)
-    .where(eq(rosterEntries.institutionId, institutionId))
-    .returning({email: rosterEntries.email, validUntil: rosterEntries.validUntil});
-  await db.execute(sql`
-    insert into roster_entries (institution_id, email, role, valid_until)
-    select ${institutionId}, *, ${validUntil} from unnest(${sql.param([...roster.keys()])}::text[], ${sql.param([...roster.values()])}::text[])`);
-  // A join that is planned for the table as it was, perhaps empty, could take quadratic time.
-  await db.execute(sql`analyze roster_entries`);
-  return earlier;
+/** A condition on `users`: the roster gives this ID number to another address. */
+export const isListedElsewhere = (idHash: string | PgColumn): SQL<boolean> =>
+  sql`exists (select from ${rosterEntries} where ${and(eq(rosterEntries.idHash, idHash), eq(rosterEntries.institutionId, users.institutionId), ne(rosterEntries.email, users.email))})`;
+
+export const findLine = async ({db}: Writer, listed: Listed): Promise<StoredLine | undefined> =>
+  (await db.select(LINE_COLUMNS).from(rosterEntries).where(isLineOf(listed)))[0];
+
+export const readAllLines = ({db}: Writer, institutionId: string): Promise<StoredLine[]> =>
+  db.select(LINE_COLUMNS).from(rosterEntries).where(eq(rosterEntries.institutionId, institutionId));
+
+/** Adds each line, or replaces the one with its address. */
+export const saveLines = async ({db}: Transaction, institutionId: string, lines: StoredLine[]): Promise<void> =>
+  void (await db.execute(sql`
+    insert into roster_entries (institution_id, email, role, valid_until, number, surname, given_names, id_hash, unit, groups)
+    select ${institutionId}, * from json_to_recordset(${JSON.stringify(lines)}::text::json)
+      as line (email text, role text, "validUntil" date, number text, surname text, "givenNames" text, "idHash" text, unit text, groups text[])
+    on conflict (institution_id, email) do update set
+      role = excluded.role, valid_until = excluded.valid_until, renewed_until = null, number = excluded.number, surname = excluded.surname,
+      given_names = excluded.given_names, id_hash = excluded.id_hash, unit = excluded.unit, groups = excluded.groups`));
+
+export const dropLines = async ({db}: Transaction, institutionId: string, lines: StoredLine[]): Promise<void> => {
+  const emails = sql.param(lines.map(({email}) => email));
+  await db.delete(rosterEntries).where(and(eq(rosterEntries.institutionId, institutionId), sql`email in (select unnest(${emails}::text[]))`));
 };
+
+/** After many lines have changed, a join that is planned for the table as it was, perhaps empty, could take quadratic time. */
+export const refreshRosterStatistics = async ({db}: Transaction): Promise<void> => void (await db.execute(sql`analyze roster_entries`));
+
+/** Someone who is listed today and approved later then gets the same last day as those who were renewed. */
+export const renewCurrentLines = async ({db}: Transaction, institutionId: string, today: string, renewedUntil: string): Promise<void> =>
+  void (await db
+    .update(rosterEntries)
+    .set({renewedUntil})
+    .where(and(eq(rosterEntries.institutionId, institutionId), gte(rosterEntries.validUntil, today))));

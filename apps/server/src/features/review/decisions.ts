@@ -17,6 +17,7 @@ import {
   lockIdNumber,
   lookUpIdNumbers,
   moveCase,
+  recheckRecord,
   requireSameIdentity,
   requireUnexpired,
   selfieIdOf,
@@ -79,6 +80,7 @@ const approve = async (services: Services, reviewer: Caller, open: Case, request
     await moveCase(tx, open.id, {state: 'approved'});
     await recordAboutHolder(tx, reviewer, 'case_approved', undefined, String(open.id));
     await issueBadge({fields, ocrConfidence: open.card?.confidence ?? null, livenessScore: open.livenessScore, reviewerId: reviewer.id});
+    if (!isSameCard) await recheckRecord(tx);
     await revokeOlderBadges(tx, reviewer, idHash, mayRevoke);
     if (unseenDoubts.includes('blocked_id'))
       await suspendUnlessSanctioned(tx, reviewer, await inReviewersLanguage(tx, reviewer, 'reason_carried_over'));

@@ -1,2 +1,3 @@
 export {reviewData} from './data';
+export {recordRoutes} from './records';
 export {reviewRoutes} from './routes';

@@ -3,10 +3,10 @@ import {identities} from '../../database/schema';
 import {withHolder, type LockedHolder} from '../../platform/lockedHolder';
 import {tryModel} from '../../platform/models';
 import type {Services} from '../../ports/services';
-import {setVerifiedName} from '../accounts';
+import {setRole, setVerifiedName} from '../accounts';
 import {updateBadge} from '../badges';
 import {findNewPortrait, keepOwnPictures, pictureOf, placePortrait, type StoredDocument} from '../documents';
-import {membershipOf} from '../institutions';
+import {eraseRosterPhoto, membershipOf} from '../institutions';
 import {hashDocument} from './idNumbers';
 import {fullName} from './names';
 
@@ -54,11 +54,23 @@ export const recordApproval = async (
   const {db, clock, holder} = tx;
   const userId = holder.id;
   const decidedBy = decided.reviewerId ? ('reviewer' as const) : ('auto' as const);
-  const identity = {...fields, ...decided, userId, idHash: hashDocument(tx, fields), selfieId, decidedBy, decidedAt: clock.now()};
+  const identity = {
+    ...fields,
+    ...decided,
+    userId,
+    idHash: hashDocument(tx, fields),
+    selfieId,
+    decidedBy,
+    decidedAt: clock.now(),
+    rosterDifferences: null,
+  };
   await db.insert(identities).values(identity).onConflictDoUpdate({target: identities.userId, set: identity});
   await keepOwnPictures(tx);
   await setVerifiedName(tx, fullName(fields));
-  await updateBadge(tx, {verified: true, validUntil: (await membershipOf(tx, holder)).validUntil});
+  const {role, validUntil} = await membershipOf(tx, holder);
+  if (role) await setRole(tx, role);
+  await updateBadge(tx, {verified: true, validUntil, ended: false});
+  await eraseRosterPhoto(tx);
   if (portrait) await placePortrait(tx, portrait, matches ? 'accepted' : 'waiting');
 };
 

@@ -14,6 +14,7 @@ import {KEEP_MS, ownedBy, pictureOf} from '../documents';
 import {requireNoOpenCase, type Case} from './cases';
 import {isExpired} from './decision';
 import {hashIdNumber, isOtherIdentity, otherIdentityRefusal} from './idNumbers';
+import {confirmReading} from './rosterRecord';
 
 export type StoredReading = typeof cardReadings.$inferSelect;
 type Photos = Pick<StoredReading, 'frontId' | 'backId'>;
@@ -76,7 +77,8 @@ export const readCard = async (services: Services, userId: string, photos: Photo
   const back = await pictureOf(services, photos.backId, ownedBy(userId, 'cnie_back'));
   if (!front || !back) throw notFound(front ? 'cnie_back' : 'cnie_front');
 
-  const card = await withinDailyCap(services, userId, 'card readings', () => askModel(services, services.cardReader.read({front, back}, userId)));
+  const read = await withinDailyCap(services, userId, 'card readings', () => askModel(services, services.cardReader.read({front, back}, userId)));
+  const card = read && (await confirmReading(services, userId, read));
   const answer = await withHolder(services, userId, async tx => {
     await requireNoOpenCase(tx, userId);
     if ((await tx.db.$count(documents, inArray(documents.id, [photos.frontId, photos.backId]))) < 2) throw notFound('card photo');

@@ -17,6 +17,7 @@ import {decide} from './decision';
 import {lockIdNumber, lookUpIdNumbers} from './idNumbers';
 import {matchesCard} from './names';
 import {askForRetake} from './retention';
+import {startRecordCheck} from './rosterRecord';
 import {framesAmong, markDoubts, type StoredFrame} from './sitting';
 
 /** The lease only saves repeated work. If two processes examine one case, the first to commit decides it. */
@@ -77,6 +78,7 @@ const judge = async (services: Services, submitted: Case, frames: StoredFrame[])
 const settle = async (services: Services, submitted: Case, frames: StoredFrame[], selfie?: SelfieJudgement): Promise<void> => {
   const {id, userId, card, fields, idHash} = submitted;
   if (!card || !fields || !idHash) throw new Error('A pending case has no card.');
+  const checkRecord = await startRecordCheck(services, submitted);
 
   await withApproval(services, {userId, selfieId: await selfieIdOf(services, submitted)}, async (tx, approve) => {
     const {holder} = tx;
@@ -87,6 +89,7 @@ const settle = async (services: Services, submitted: Case, frames: StoredFrame[]
     if (!matchesCard(fields, card)) doubts.push('name_changed');
     if (!(await membershipOf(tx, holder)).confirmed) doubts.push('membership_unconfirmed');
     if (!selfie) doubts.push('model_failed');
+    doubts.push(...(await checkRecord(tx)).filter(doubt => !doubts.includes(doubt)));
 
     const ocrConfidence = card.confidence;
     const {decision, reasons, holderReason} = decide({today: campusDate(tx.clock.now()), card: {...card.fields, ocrConfidence}, selfie, doubts});

@@ -9,5 +9,7 @@ export {examineCase} from './examine';
 export {hashDocument, hashIdNumber, lockIdNumber, lookUpIdNumbers, requireSameIdentity} from './idNumbers';
 export {fullName} from './names';
 export {dropAllEvidence, purgeEvidence} from './retention';
+export {countRosterMismatches, dismissMismatch, findRosterMismatches, recheckRecord} from './rosterMismatches';
+export {compareCardWithRoster} from './rosterRecord';
 export {verificationRoutes} from './routes';
 export {describeFrame, framesAmong} from './sitting';

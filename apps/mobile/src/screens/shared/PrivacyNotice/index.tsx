@@ -6,7 +6,7 @@ import {QueryView} from '../../../components/views/QueryView';
 import {i18n, useLanguage} from '../../../localization/i18n';
 import {type Notice, noticeQuery, savedNoticeQuery} from '../../../services/privacy/notice';
 
-const SECTIONS = ['controller', 'purposes', 'data', 'basis', 'recipients', 'retention', 'rights', 'contact', 'cndp'] as const;
+const SECTIONS = ['controller', 'purposes', 'data', 'record', 'entries', 'basis', 'recipients', 'retention', 'rights', 'contact', 'cndp'] as const;
 type Section = (typeof SECTIONS)[number];
 
 /** The server's notice, and until it arrives the copy on the phone. */

@@ -96,5 +96,6 @@ export const readLines = (rows: Row[], layout: Layout, options: ReadOptions): Ro
     if (isOtherPerson) faultyLines.push({line, fault: 'two_people', value: read.email, cells});
     else listed.set(read.email, earlier ? merge(earlier, read) : read);
   });
-  return {columns, lines: [...listed.values()], faultyLines, unreadableCells};
+  const scope = {unit: options.unit, role: fields.role.length === 0 ? options.role : undefined};
+  return {scope, columns, lines: [...listed.values()], faultyLines, unreadableCells};
 };

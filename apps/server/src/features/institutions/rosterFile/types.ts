@@ -51,6 +51,8 @@ export interface FileColumn {
 }
 
 export interface RosterFile {
+  /** A file that is for one unit, or for one role, replaces only those lines. */
+  scope: {unit?: string; role?: HolderRole};
   columns: FileColumn[];
   /** One line for each address. */
   lines: RosterLine[];

@@ -1,10 +1,10 @@
 import {afterAll, beforeAll, expect, test} from 'vitest';
 import {addInstitution, changeInstitution} from '../../src/features/admin/institutions';
-import {importRoster} from '../../src/features/admin/roster';
 import {setDisabled} from '../../src/features/admin/users';
 import {COMMAND_LINE} from '../../src/platform/actor';
 import {DAY} from '../../src/time/durations';
 import {startTestServer, type TestServer} from '../support/server';
+import {importLines} from './support';
 
 let server: TestServer;
 beforeAll(async () => void (server = await startTestServer()));
@@ -15,28 +15,35 @@ type Holder = Awaited<ReturnType<TestServer['activeHolder']>>;
 const badgeOf = async (holder: Holder) => (await holder.get('/badge')).body;
 const lastDays = (...holders: Holder[]) => Promise.all(holders.map(async holder => (await badgeOf(holder)).validUntil));
 const importOf = (code: string, validUntil: string, holders: Holder[], dryRun = false) =>
-  importRoster(server.services, COMMAND_LINE, {code, validUntil, dryRun, roster: new Map(holders.map(({email}) => [email, 'student']))});
+  importLines(
+    server.services,
+    code,
+    holders.map(({email}) => `${email},student`),
+    {validUntil, dryRun},
+  );
 
 const twoHoldersIn = async (code: string, usesRoster: boolean) => {
-  server.institutionIds[code] = (await addInstitution(server.services, COMMAND_LINE, {code, name: code, usesRoster, yearEnd: '2027-08-31'})).id;
+  server.institutionIds[code] = (
+    await addInstitution(server.services, COMMAND_LINE, {code, name: code, usesRoster, open: !usesRoster, yearEnd: '2027-08-31'})
+  ).id;
   return [await server.activeHolder({institution: code}), await server.activeHolder({institution: code})];
 };
 
-test("a new year end renews the institution's badges, and no other's, and tells the holders once", async () => {
+test("a new year end renews an open institution's badges, and no other's, and tells the holders once", async () => {
   const [first, second] = await twoHoldersIn('YEAR', false);
   const outsider = await server.activeHolder();
-  expect((await changeInstitution(server.services, COMMAND_LINE, 'YEAR', {yearEnd: '2028-08-31'})).renewed).toBe(2);
-  expect((await changeInstitution(server.services, COMMAND_LINE, 'YEAR', {yearEnd: '2028-08-31'})).renewed).toBe(0);
+  expect((await changeInstitution(server.services, COMMAND_LINE, 'YEAR', {yearEnd: '2028-08-31'})).renewal.renewed).toBe(2);
+  expect((await changeInstitution(server.services, COMMAND_LINE, 'YEAR', {yearEnd: '2028-08-31'})).renewal.renewed).toBe(0);
   expect(await lastDays(first, second, outsider)).toEqual(['2028-08-31', '2028-08-31', '2027-08-31']);
   expect((await first.get('/notifications')).body.items).toMatchObject([{key: 'badge_renewed', type: 'badge'}]);
 });
 
 test('a dry run counts the changes and makes none', async () => {
   const [listed] = await twoHoldersIn('DRY', true);
-  const changes = {added: 1, dropped: 0, renewed: 1, rolesCorrected: 0};
-  expect(await importOf('DRY', '2028-08-31', [listed], true)).toEqual(changes);
+  const changes = {added: {count: 1}, dropped: {count: 0}, renewed: 1, rolesCorrected: 0};
+  expect(await importOf('DRY', '2028-08-31', [listed], true)).toMatchObject({...changes, applied: false});
   expect(await lastDays(listed)).toEqual(['2027-08-31']);
-  expect(await importOf('DRY', '2028-08-31', [listed])).toEqual(changes);
+  expect(await importOf('DRY', '2028-08-31', [listed])).toMatchObject({...changes, applied: true});
 });
 
 test("a roster corrects a holder's role, and touches neither a reviewer nor another institution's holder", async () => {
@@ -52,7 +59,7 @@ test('those who left lapse on their date, whether the year end or the roster com
   const [stays, leaves] = await twoHoldersIn('ORDER', true);
   await importOf('ORDER', '2027-08-31', [stays, leaves]);
   await changeInstitution(server.services, COMMAND_LINE, 'ORDER', {yearEnd: '2028-08-31'});
-  expect(await importOf('ORDER', '2028-08-31', [stays])).toMatchObject({added: 0, dropped: 1});
+  expect(await importOf('ORDER', '2028-08-31', [stays])).toMatchObject({added: {count: 0}, dropped: {count: 1}});
   expect(await lastDays(stays, leaves)).toEqual(['2028-08-31', '2027-08-31']);
   await changeInstitution(server.services, COMMAND_LINE, 'ORDER', {yearEnd: '2028-09-30'});
   expect(await lastDays(stays, leaves)).toEqual(['2028-09-30', '2027-08-31']);
@@ -62,7 +69,7 @@ test("disabling ends a holder's session and codes, and enabling brings neither b
   const holder = await server.activeHolder();
   const [code, gate] = [await holder.code(), await server.gate()];
   await setDisabled(server.services, COMMAND_LINE, holder.email, true);
-  expect((await gate.post('/scan', {code})).body.result).toBe('unknown');
+  expect((await gate.post('/scan', {code})).body).toMatchObject({result: 'suspended', detail: 'inactive'});
   await setDisabled(server.services, COMMAND_LINE, holder.email, false);
   expect((await gate.post('/scan', {code})).body.result).toBe('bad_signature');
   expect((await holder.get('/me')).status).toBe(401);

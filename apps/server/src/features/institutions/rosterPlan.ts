@@ -1,0 +1,45 @@
+/** Works out what a file does to the stored roster. */
+import type {RosterField} from '@badge/contract';
+import type {StoredLine} from './roster';
+import type {RosterFile, RosterLine} from './rosterFile/types';
+import {simplify} from './rosterFile/words';
+
+export const hasField = ({columns}: RosterFile, ...fields: RosterField[]): boolean => columns.some(({field}) => field && fields.includes(field));
+
+/** Returns how to store a line of this file. A column that the file lacks leaves its stored values as they are. */
+export const lineMaker = (
+  file: RosterFile,
+  validUntil: string,
+  hash: (idNumber: string) => string,
+): ((line: RosterLine, earlier?: StoredLine) => StoredLine) => {
+  const [hasNumbers, hasNames, hasIds] = [hasField(file, 'number'), hasField(file, 'surname', 'givenNames'), hasField(file, 'idNumber')];
+  const [hasUnits, hasGroups] = [hasField(file, 'unit'), hasField(file, 'groups', 'unit')];
+  return (line, earlier) => ({
+    email: line.email,
+    role: line.role,
+    validUntil,
+    renewedUntil: null,
+    number: (hasNumbers ? line.number : earlier?.number) ?? null,
+    surname: (hasNames ? line.surname : earlier?.surname) ?? null,
+    givenNames: (hasNames ? line.givenNames : earlier?.givenNames) ?? null,
+    idHash: (hasIds ? line.idNumber && hash(line.idNumber) : earlier?.idHash) ?? null,
+    unit: line.unit ?? (hasUnits ? null : earlier?.unit) ?? null,
+    groups: (hasGroups ? line.groups : earlier?.groups) ?? [],
+  });
+};
+
+export const namesSamePerson = (a: StoredLine, b: StoredLine): boolean =>
+  a.idHash === b.idHash && a.surname === b.surname && a.givenNames === b.givenNames;
+
+export const hasSameDetails = (a: StoredLine, b: StoredLine): boolean =>
+  namesSamePerson(a, b) && a.role === b.role && a.number === b.number && a.unit === b.unit && a.groups.join('\n') === b.groups.join('\n');
+
+export const hasSameDates = (a: StoredLine, b: StoredLine): boolean => a.validUntil === b.validUntil && a.renewedUntil === b.renewedUntil;
+
+/** The stored lines that the file replaces, and those of them that it no longer lists. Nobody is dropped because of a faulty line that has their address. */
+export const findLeavers = (stored: StoredLine[], {lines, faultyLines, scope}: RosterFile): {replaced: number; leavers: StoredLine[]} => {
+  const named = new Set([...lines, ...faultyLines].map(({email}) => email));
+  const units = new Set([...new Set(stored.map(({unit}) => unit))].filter(unit => !scope.unit || simplify(unit ?? '') === simplify(scope.unit)));
+  const replaced = stored.filter(({unit, role}) => units.has(unit) && role === (scope.role ?? role));
+  return {replaced: replaced.length, leavers: replaced.filter(({email}) => !named.has(email))};
+};
