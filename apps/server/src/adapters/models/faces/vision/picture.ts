@@ -40,8 +40,6 @@ const halve = ({width: fullWidth, height: fullHeight, pixels: full}: Picture): P
 /** Sampling further apart than this, in pixels, would alias, so a smaller copy is read. The step is measured down the crop. */
 export const LONGEST_STEP = 1.5;
 const OUTSIDE = 127;
-/** Mappings are smooth and slow to call, so the pixels between these are placed on a straight line. */
-const MAPPED_EVERY = 4;
 
 /** The red, green and blue planes, one after the other, of a crop whose points `mapping` takes into the picture. */
 export const sampleColour = (picture: Picture, mapping: Mapping, width: number, height = width): Float32Array => {
@@ -53,19 +51,11 @@ export const sampleColour = (picture: Picture, mapping: Mapping, width: number, 
   const [lastX, lastY, stride, area] = [level.width - 1, level.height - 1, 3 * level.width, width * height];
   const planes = new Float32Array(3 * area).fill(OUTSIDE);
   for (let row = 0, out = 0; row < height; row++) {
-    let next = mapping({x: 0.5, y: row + 0.5});
-    let last = next;
     for (let column = 0; column < width; column++, out++) {
-      const share = (column % MAPPED_EVERY) / MAPPED_EVERY;
-      if (share === 0) {
-        last = next;
-        next = mapping({x: column + MAPPED_EVERY + 0.5, y: row + 0.5});
-      }
-      const sourceX = last.x + share * (next.x - last.x);
-      const sourceY = last.y + share * (next.y - last.y);
-      if (!(sourceX >= 0 && sourceY >= 0 && sourceX <= picture.width && sourceY <= picture.height)) continue;
-      const x = Math.min(Math.max(sourceX * scale - 0.5, 0), lastX);
-      const y = Math.min(Math.max(sourceY * scale - 0.5, 0), lastY);
+      const source = mapping({x: column + 0.5, y: row + 0.5});
+      if (!(source.x >= 0 && source.y >= 0 && source.x <= picture.width && source.y <= picture.height)) continue;
+      const x = Math.min(Math.max(source.x * scale - 0.5, 0), lastX);
+      const y = Math.min(Math.max(source.y * scale - 0.5, 0), lastY);
       const across = x - (x | 0);
       const down = y - (y | 0);
       const right = across > 0 ? 3 : 0;
