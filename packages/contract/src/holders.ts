@@ -22,6 +22,7 @@ export const holderSchema = z.object({
   validUntil: calendarDate,
   suspendReason: z.string().nullable(),
   portraitId: z.uuid().nullable(),
+  applicantName: z.string().nullable().describe('The name in the open case, which is not verified yet.'),
   openCaseId: z.number().nullable().describe('The case that waits for a reviewer.'),
   version: z.string().describe("Changes with the badge's suspension or revocation."),
 });

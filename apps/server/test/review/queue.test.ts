@@ -49,7 +49,9 @@ describe('the queue', () => {
 
 describe('the search for holders', () => {
   test('finds a waiting applicant by name, and links to the case', async () => {
-    expect((await search('ZOÉ')).items).toMatchObject([{userId: benali.id, openCaseId: (await campus.caseOf(benali)).caseId}]);
+    expect((await search('ZOÉ')).items).toMatchObject([
+      {userId: benali.id, name: null, applicantName: 'Zoé BENALI', openCaseId: (await campus.caseOf(benali)).caseId},
+    ]);
   });
 
   test.each(['ben ali', 'benali', 'BEN\u200f-ALI'])('finds both spellings for %j, once each', async q => {

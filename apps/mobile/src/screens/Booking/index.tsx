@@ -47,7 +47,7 @@ export function Booking({navigation, route}: NativeStackScreenProps<DeskRoutes, 
   const saving = useDeskChange((details: BookingDetails) => {
     if (!appointment) return call(appointmentApi.create, {body: {...details, userId}});
     // The same time again declines a request to reschedule, so it is sent only where the reviewer has seen one.
-    return update(moved || answering ? details : {...details, localStartsAt: undefined});
+    return update(moved ? details : {...details, localStartsAt: undefined, startsAt: answering ? appointment.startsAt : undefined});
   }, t('booking_saved'));
   const closing = useDeskChange(() => update({state: closingAs}), t('booking_closed'));
 

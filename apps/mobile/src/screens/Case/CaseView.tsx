@@ -15,7 +15,7 @@ import {call} from '../../services/api/client';
 import {useWideWindow} from '../../styles/useWideWindow';
 import {fromTypedCard, toTypedCard} from '../../utils/typedCard';
 import {TaskPage} from '../shared/DeskPages';
-import {Actions} from './Actions';
+import {DecisionButtons} from '../shared/DeskPages/DecisionButtons';
 import {type ApprovalBody, ApproveDialog} from './ApproveDialog';
 import {CheckFacts, DocumentFacts, DocumentInputs} from './Fields';
 import {Findings} from './Findings';
@@ -68,11 +68,23 @@ export function CaseView({opened, error, takenPortraitId, onDecided, onSkip}: Ca
   useKeys({a: approve, r: reject, c: correct, s: skip}, useIsFocused() && !question);
 
   const hasPictures = opened.documents.length + opened.selfie.frames.length > 0 || Boolean(request && opened.portraitId);
-  const findings = <Findings opened={opened} />;
+  // Beside the pictures in a wide window, and otherwise first.
+  const findingsAtSide = wide && hasPictures;
+  const findings = (
+    <>
+      <Findings opened={opened} />
+      {!fields && <Small tone="muted">{t('case_no_card')}</Small>}
+    </>
+  );
+  const main = (
+    <>
+      {!findingsAtSide && findings}
+      {hasPictures && <Pictures opened={opened} />}
+    </>
+  );
   const side = (
     <>
-      {wide && findings}
-      {!fields && <Small tone="muted">{t('case_no_card')}</Small>}
+      {findingsAtSide && findings}
       {fields && !correcting && !isDirty ? (
         <>
           <DocumentFacts fields={fields} reasons={reasons} />
@@ -95,17 +107,16 @@ export function CaseView({opened, error, takenPortraitId, onDecided, onSkip}: Ca
 
   return (
     <TaskPage
-      wide={hasPictures}
+      wide
       title={fields ? `${fields.givenNames} ${fields.surname}` : t('case')}
       description={[email, t(`role_${role}`), number, unit].filter(Boolean).join(' · ')}
       userId={userId}
       actions={skip && <Button kind="link" label={t('case_skip')} onPress={skip} />}
       // After a lost reply, the decision that closed the case may be this reviewer's own. Only sending it again tells.
       errors={attempted ? [approval.error, rejection.error] : [error]}
-      footer={<Actions onApprove={approve} onReject={reject} />}
+      footer={<DecisionButtons keys={t('case_keys')} onApprove={approve} onReject={reject} />}
     >
-      {!wide && findings}
-      <Panes main={hasPictures && <Pictures opened={opened} />} side={side} />
+      <Panes main={main} side={side} />
       {typeof question === 'object' && (
         <ApproveDialog opened={opened} fields={question} takenPortraitId={takenPortraitId} change={approval} onClose={close} />
       )}

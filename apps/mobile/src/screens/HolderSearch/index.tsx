@@ -14,6 +14,8 @@ import {ListPage} from '../shared/DeskPages';
 
 type Person = Holder | ListedPerson;
 
+const nameOf = (person: Person): string | null => person.name ?? ('userId' in person ? person.applicantName : null);
+
 export function HolderSearch(): ReactElement {
   const {t} = useTranslation();
   const navigation = useDeskNavigation();
@@ -25,7 +27,11 @@ export function HolderSearch(): ReactElement {
   useRefetchOnFocus(query.refetch);
 
   const columns: TableColumn<Person>[] = [
-    {title: t('holder'), share: 3, cell: ({name, email}) => (name ? <TwoLines strong first={name} second={email} /> : email)},
+    {
+      title: t('holder'),
+      share: 3,
+      cell: person => (nameOf(person) ? <TwoLines strong first={nameOf(person)} second={person.email} /> : person.email),
+    },
     {title: t('holder_number'), share: 2, cell: ({number, unit}) => (number ?? unit) && <TwoLines first={number} second={unit} />},
     {title: t('holder_identity'), share: 2, cell: person => 'userId' in person && (person.idNumber ?? t(`kyc_${person.kycStatus}`))},
     {

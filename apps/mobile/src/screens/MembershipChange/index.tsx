@@ -23,7 +23,7 @@ export function MembershipChange(): ReactElement {
   const {institution, role} = useUser();
   const form = useForm({
     resolver: zodResolver(membershipSchema),
-    defaultValues: {institutionId: institution.id, role: isHolderRole(role) ? role : undefined},
+    defaultValues: {institutionId: institution.id, role: isHolderRole(role) ? role : 'student'},
   });
   const change = useMutation({
     mutationFn: changeMembership,

@@ -3,13 +3,13 @@ import {useIsFocused} from '@react-navigation/native';
 import type {NativeStackScreenProps} from '@react-navigation/native-stack';
 import {type ReactElement, useState} from 'react';
 import {useTranslation} from 'react-i18next';
-import {Button, ButtonRow} from '../../components/buttons/Button';
 import {Banner} from '../../components/messages/Banner';
 import {useDeskChange} from '../../hooks/useDesk';
 import {useKeys} from '../../hooks/useKeys';
 import {ChangeDialog} from '../../modals/ChangeDialog';
 import {LeaveDialog} from '../../modals/LeaveDialog';
 import {TaskPage} from '../shared/DeskPages';
+import {DecisionButtons} from '../shared/DeskPages/DecisionButtons';
 import {Evidence} from '../shared/Evidence';
 import {call} from '../../services/api/client';
 import type {DeskRoutes} from '../../types/deskRoutes';
@@ -22,20 +22,18 @@ export function PortraitCase({route}: NativeStackScreenProps<DeskRoutes, 'Portra
     approve: useDeskChange(() => call(reviewApi.approvePortrait, {params: {id}}), t('audit_portrait_approved')),
     reject: useDeskChange(() => call(reviewApi.rejectPortrait, {params: {id}}), t('audit_portrait_rejected')),
   };
-  useKeys({a: () => setAsking('approve'), r: () => setAsking('reject')}, useIsFocused() && !asking);
+  const approve = (): void => setAsking('approve');
+  const reject = (): void => setAsking('reject');
+  useKeys({a: approve, r: reject}, useIsFocused() && !asking);
   const reference = referenceId ? [{id: referenceId, label: t('picture_reference'), aspect: 1}] : [];
   return (
     <TaskPage
+      wide
       title={name ?? t('portrait')}
       description={email}
       userId={userId}
       errors={[changes.approve.error, changes.reject.error]}
-      footer={
-        <ButtonRow>
-          <Button kind="outlined" label={t('desk_reject')} onPress={() => setAsking('reject')} />
-          <Button label={t('desk_approve')} onPress={() => setAsking('approve')} />
-        </ButtonRow>
-      }
+      footer={<DecisionButtons keys={t('portrait_keys')} onApprove={approve} onReject={reject} />}
     >
       {referenceId ? <Banner text={t('portrait_compare')} /> : <Banner tone="warning" text={t('portrait_no_reference')} />}
       <Evidence exhibits={[{id, label: t('picture_new_portrait'), aspect: 1}, ...reference]} />

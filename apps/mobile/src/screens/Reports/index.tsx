@@ -5,10 +5,8 @@ import {Portrait} from '../../components/assets/Portrait';
 import {Button, ButtonRow} from '../../components/buttons/Button';
 import {Column} from '../../components/containers/Layout';
 import {Problem} from '../../components/text/Problem';
-import {Small} from '../../components/text/Text';
-import {ListRow} from '../../components/views/ListRow';
-import {PagedList} from '../../components/views/PagedList';
 import {EmptyState} from '../../components/views/States';
+import {PagedTable, type TableColumn, TwoLines} from '../../components/views/Table';
 import {useDeskChange, useDeskNavigation} from '../../hooks/useDesk';
 import {useRefetchOnFocus} from '../../hooks/useRefetchOnFocus';
 import {errorText} from '../../localization/errorText';
@@ -17,22 +15,18 @@ import {call} from '../../services/api/client';
 import {ListPage} from '../shared/DeskPages';
 import {useReports} from './useReports';
 
-function ReportRow({report: {id, userId, name, email, portrait, guard, place, localScannedAt}}: {report: ScanReport}): ReactElement {
+function Answers({report: {id, userId}}: {report: ScanReport}): ReactElement {
   const {t} = useTranslation();
   const navigation = useDeskNavigation();
   const closing = useDeskChange(() => call(scanApi.closeReport, {params: {id}}), t('report_closed'));
   return (
-    <ListRow title={name ?? email} subtitle={[formatDateTime(localScannedAt), place].filter(Boolean).join(' · ')}>
-      <Column $gap={10}>
-        <Small tone="muted">{t('report_by', {guard})}</Small>
-        <Portrait uri={portrait} label={t('portrait')} size={96} />
-        <ButtonRow>
-          <Button kind="outlined" label={t('report_suspend')} onPress={() => navigation.navigate('Holder', {userId})} />
-          <Button kind="outlined" label={t('report_close')} busy={closing.isPending} onPress={closing.mutate} />
-        </ButtonRow>
-        <Problem text={closing.error ? errorText(closing.error) : undefined} />
-      </Column>
-    </ListRow>
+    <Column $gap={4}>
+      <ButtonRow>
+        <Button kind="outlined" label={t('report_suspend')} onPress={() => navigation.navigate('Holder', {userId})} />
+        <Button kind="outlined" label={t('report_close')} busy={closing.isPending} onPress={closing.mutate} />
+      </ButtonRow>
+      <Problem text={closing.error ? errorText(closing.error) : undefined} />
+    </Column>
   );
 }
 
@@ -41,12 +35,24 @@ export function Reports(): ReactElement {
   const {t} = useTranslation();
   const query = useReports();
   useRefetchOnFocus(query.refetch);
+  const columns: TableColumn<ScanReport>[] = [
+    {title: t('holder'), share: 2, cell: ({name, email}) => name ?? email},
+    {title: t('portrait'), cell: ({portrait}) => <Portrait uri={portrait} label={t('portrait')} size={96} />},
+    {
+      title: t('booking_date'),
+      share: 2,
+      cell: ({localScannedAt, place, guard}) => (
+        <TwoLines first={[formatDateTime(localScannedAt), place].filter(Boolean).join(' · ')} second={t('report_by', {guard})} />
+      ),
+    },
+    {title: t('audit_action'), share: 3, cell: report => <Answers report={report} />},
+  ];
   return (
     <ListPage title={t('reports')} description={t('reports_description')}>
-      <PagedList
+      <PagedTable
         query={query}
         keyOf={({id}) => id}
-        renderItem={report => <ReportRow report={report} />}
+        columns={columns}
         empty={<EmptyState icon="flag" title={t('reports_none')} text={t('reports_none_text')} />}
       />
     </ListPage>

@@ -6,6 +6,7 @@ import type {Services} from '../../ports/services';
 import {campusDate} from '../../time/campus';
 import {badgeVersion, standingOf} from '../badges';
 import {isLineOf} from '../institutions';
+import {fullName} from '../verification';
 
 /** Describes those of `userIds` who are the institution's holders, in the same order. */
 export const describeHolders = async ({db, clock}: Services, institutionId: string, userIds: string[]): Promise<Holder[]> => {
@@ -30,6 +31,7 @@ export const describeHolders = async ({db, clock}: Services, institutionId: stri
       documentType: identities.documentType,
       country: identities.country,
       openCaseId: cases.id,
+      caseFields: cases.fields,
       institutionActive: institutions.active,
       disabledAt: users.disabledAt,
     })
@@ -46,6 +48,7 @@ export const describeHolders = async ({db, clock}: Services, institutionId: stri
       ...row,
       role: row.role as HolderRole,
       status: row.disabledAt ? 'inactive' : standingOf(row, today),
+      applicantName: row.caseFields && fullName(row.caseFields),
       version: badgeVersion(row),
     }))
     .sort((a, b) => userIds.indexOf(a.userId) - userIds.indexOf(b.userId));

@@ -6,12 +6,12 @@ import {Column} from '../Layout';
 
 const SIDE_WIDTH = 340;
 
-/** Two columns in a wide window, one under the other on a phone. An empty pane takes no room. */
+/** Two columns in a wide window, one under the other on a phone. */
 export function Panes({main, side}: {main: ReactNode; side: ReactNode}): ReactElement {
-  const beside = useWideWindow() && Boolean(main);
+  const beside = useWideWindow();
   return (
     <View style={{flexDirection: beside ? 'row' : 'column', gap: sizes.gutter}}>
-      {main ? <Column style={beside && {flex: 1}}>{main}</Column> : null}
+      <Column style={beside && {flex: 1}}>{main}</Column>
       <Column style={beside && {width: SIDE_WIDTH}}>{side}</Column>
     </View>
   );
