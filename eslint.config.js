@@ -88,7 +88,7 @@ const zones = [
   }),
 ];
 
-const TESTS = ['**/test/**', 'e2e/**', 'bench/selfie/**', '**/*.config.ts'];
+const TESTS = ['**/test/**', 'e2e/**', 'bench/selfie/**', 'bench/cases.ts', '**/*.config.ts'];
 
 export default defineConfig(
   globalIgnores(['**/dist', '**/.expo', 'apps/mobile/{android,ios}', 'bench/.cache', 'test-results', '.data']),
