@@ -5,10 +5,12 @@ import {focusManager, QueryClientProvider} from '@tanstack/react-query';
 import {act, fireEvent, render, screen} from '@testing-library/react-native';
 import {CameraView, useCameraPermissions} from 'expo-camera';
 import {Linking, Platform} from 'react-native';
+import {IdleLock} from '../src/handlers/idleLock';
 import {i18n, type TextKey} from '../src/localization/i18n';
 import {VerificationStack} from '../src/navigation/VerificationStack';
 import {toJpeg} from '../src/services/photos';
 import {queryClient} from '../src/services/api/queryClient';
+import {lock} from '../src/store/sessionActions';
 import {disk} from './support/fakeFileSystem';
 import {fakeServer, USER} from './support/fakeServer';
 
@@ -30,6 +32,7 @@ jest.mock('expo-camera', () => ({
 jest.mock('../src/services/photos', () => ({...jest.requireActual('../src/services/photos'), toJpeg: jest.fn(async () => mockNewFile())}));
 jest.mock('../src/services/sound/cues', () => ({playCue: jest.fn(), prepareCues: jest.fn()}));
 jest.mock('../src/hooks/useDisplay', () => ({useStayAwake: jest.fn()}));
+jest.mock('../src/store/sessionActions', () => ({lock: jest.fn()}));
 jest.mock('../src/components/assets/Icon', () => ({Icon: () => null}));
 
 const {t} = i18n;
@@ -56,6 +59,7 @@ async function open(step: VerificationStatus['step'], known: Partial<Verificatio
     'get /kyc/status': {status: 200, data: status},
     'get /privacy/notice': {status: 200, data: {version: 1, controller: 'Demo', contact: 'dpo@demo.test', cndpReference: 'A-1/2027'}},
     'post /kyc/begin': {status: 204, data: {}},
+    'post /kyc/card': {status: 503, data: {error: 'busy', message: 'Busy.', retryAfter: 15}},
     'get /documents': {status: 200, data: {items: []}},
     'post /documents': {status: 201, data: {id: USER.id, kind: 'cnie_front', uploadedAt: '2027-01-06T09:00:00Z'}},
     'post /kyc/challenge': {status: 201, data: {id: USER.id, prompt: 'look_straight', step: 0, movementsLeft: 3, expiresAt: '2027-01-06T09:03:00Z'}},
@@ -66,11 +70,14 @@ async function open(step: VerificationStatus['step'], known: Partial<Verificatio
   });
   render(
     <QueryClientProvider client={queryClient}>
-      <NavigationContainer>
-        <Stack.Navigator>
-          <Stack.Screen name="Verification" component={VerificationStack} />
-        </Stack.Navigator>
-      </NavigationContainer>
+      <IdleLock>
+        {' '}
+        <NavigationContainer>
+          <Stack.Navigator>
+            <Stack.Screen name="Verification" component={VerificationStack} />
+          </Stack.Navigator>
+        </NavigationContainer>
+      </IdleLock>
     </QueryClientProvider>,
   );
   await pass();
@@ -119,6 +126,14 @@ it('links a denied camera to the settings, and looks again on return without ask
   await setInFront(false);
   await setInFront(true);
   expect([check.mock.calls.length, ask.mock.calls.length]).toEqual([1, 0]);
+});
+
+it('says that a card waits for its turn, asks again as it is told, and does not lock meanwhile', async () => {
+  const requests = await open('reading', {cardPhotos: {frontId: USER.id, backId: USER.id}});
+  await pass(10 * 60_000);
+  expect(screen.getByText(t('turn_waiting'))).toBeTruthy();
+  expect(requests.filter(({url}) => url === '/kyc/card')).toHaveLength(41);
+  expect(lock).not.toHaveBeenCalled();
 });
 
 it('takes small unmirrored frames, deletes them, and pauses with the camera off in the background', async () => {

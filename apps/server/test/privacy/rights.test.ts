@@ -23,6 +23,7 @@ const EXPORTED_AS = {
   verification_starts: 'verificationBegunAt',
   cases: 'verifications',
   attempts: 'attempts',
+  challenge_starts: 'selfiesStarted',
   badges: 'badge',
   scan_events: 'scans',
   scan_reports: 'scanReports',
@@ -32,7 +33,7 @@ const EXPORTED_AS = {
   audit_log: 'reviewerActions',
   documents: 'documents',
 };
-const DERIVED = ['case_claims', 'search_terms', 'lookups', 'scan_receipts', 'challenges', 'rate_counters', 'erased_identities'];
+const DERIVED = ['case_claims', 'search_terms', 'lookups', 'scan_receipts', 'challenges', 'selfie_frames', 'rate_counters', 'erased_identities'];
 const IMPERSONAL = ['endings', 'institutions', 'zones', 'gates', 'keys', 'settings', 'loose_files', 'deleted_sessions'];
 const TABLES = Object.values(schema).filter(table => is(table, PgTable));
 
@@ -69,7 +70,7 @@ describe('the export', () => {
 
   test('is a download with the pictures, the scans and text as it was typed, and no secret', async () => {
     const text = AWKWARD_TEXTS.join(' ');
-    const {holder, card} = await holderWithHistory(server, text);
+    const {holder, card, frames} = await holderWithHistory(server, text);
     const {body, headers, bytes} = await holder.get('/me/export');
 
     expect(headers.get('content-disposition')).toBe('attachment; filename="badge-data-2027-01-06.json"');
@@ -80,7 +81,7 @@ describe('the export', () => {
       appointments: [{place: text, purpose: text, note: text}],
       reviewerActions: [{action: 'badge_activated'}, {action: 'badge_suspended', reason: text}, {action: 'badge_reinstated'}],
     });
-    expect(body.documents).toHaveLength(8);
+    expect(body.documents).toHaveLength(4 + frames);
     for (const {id, picture} of body.documents)
       expect(picture).toBe(`data:image/jpeg;base64,${(await holder.get(`/documents/${id}`)).bytes.toString('base64')}`);
 

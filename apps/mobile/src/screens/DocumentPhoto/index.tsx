@@ -4,6 +4,7 @@ import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
 import {PageHeader} from '../../components/bars/PageHeader';
 import {PhotoCamera} from '../shared/PhotoCamera';
+import {WaitingForTurn} from '../shared/WaitingForTurn';
 import {uploadPhoto} from '../../services/photos';
 import {refresh, refreshBadge} from '../../services/badge/refresh';
 import type {DocumentsRoutes} from '../../types/tabsRoutes';
@@ -22,6 +23,7 @@ export function DocumentPhoto({navigation, route}: NativeStackScreenProps<Docume
   return (
     <PhotoCamera
       header={<PageHeader title={t(isPortrait ? 'portrait' : 'documents_diploma')} onBack={navigation.goBack} />}
+      footer={<WaitingForTurn />}
       guide={isPortrait ? 'face' : 'page'}
       reason={t(`documents_${kind}_reason`)}
       tip={t(`documents_${kind}_tip`)}

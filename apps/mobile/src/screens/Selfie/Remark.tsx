@@ -9,16 +9,17 @@ import {useOnline} from '../../hooks/useOnline';
 import {useWaitingForTurn} from '../../hooks/useWaitingForTurn';
 import {errorText} from '../../localization/errorText';
 import {colors} from '../../styles/theme';
+import {WaitingForTurn} from '../shared/WaitingForTurn';
 import type {SelfieState} from './scene';
 
 // It keeps its height when empty, so that the oval stays still.
 const Slot = styled.View`
   min-height: 60px;
-  align-items: center;
   justify-content: center;
 `;
 
 const Pill = styled(Row)`
+  align-self: center;
   max-width: 100%;
   padding: 6px 18px;
   min-height: 44px;
@@ -36,7 +37,7 @@ function Content({state}: {state: SelfieState}): ReactElement | null {
   const waiting = useWaitingForTurn();
   const {hint, error} = state.context;
   if (!online) return <Small center role="status" tone="warning">{`${t('offline')}. ${t('offline_waiting')}`}</Small>;
-  if (waiting) return <Small center role="status" tone="warning">{`${t('turn_waiting')}. ${t('turn_waiting_how')}`}</Small>;
+  if (waiting) return <WaitingForTurn />;
   if (error) return <Problem center text={errorText(error)} />;
   if (hint)
     return (
