@@ -4,6 +4,7 @@ import {call} from '../services/api/client';
 import {queryClient} from '../services/api/queryClient';
 import {DESK} from './useDesk';
 import {documentPictureQuery, PICTURE_CACHE} from './useDocumentPicture';
+import {rosterPhotoQuery, rosterRecordQuery} from './useRosterRecord';
 
 /** Asking again keeps a case from colleagues. A case that has left the screen is soon forgotten. */
 const CLAIMED = {refetchInterval: (CASE_CLAIM_MINUTES * 60_000) / 3, gcTime: 1000};
@@ -35,7 +36,8 @@ export const usePreloadedCase = (filter: CaseFilter | undefined, after: number):
   const next = useQuery({...nextCaseQuery(filter, after), notifyOnChangeProps: ['data']}).data;
   const frontId = next ? pictureIdOf(next, 'cnie_front') : undefined;
   const ids = next ? [frontId, next.selfieId, pictureIdOf(next, 'cnie_back')] : [];
-  useQueries({queries: [cardPortraitQuery(frontId), ...ids.filter(Boolean).map(documentPictureQuery)]});
+  const ofRoster = next ? [rosterRecordQuery(next.userId), rosterPhotoQuery(next.userId)] : [];
+  useQueries({queries: [cardPortraitQuery(frontId), ...ofRoster, ...ids.filter(Boolean).map(documentPictureQuery)]});
 };
 
 /** The next case, ready for the case screen. It is asked for only if none was preloaded. */

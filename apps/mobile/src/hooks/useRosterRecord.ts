@@ -2,6 +2,7 @@ import {recordApi, type Reply} from '@badge/contract';
 import {type InfiniteData, type UseInfiniteQueryResult, type UseQueryOptions} from '@tanstack/react-query';
 import {call} from '../services/api/client';
 import {DESK} from './useDesk';
+import {PICTURE_CACHE} from './useDocumentPicture';
 import {usePagedQuery} from './usePagedQuery';
 
 export const rosterRecordQuery = (userId: string): UseQueryOptions<Reply<typeof recordApi.record>> => ({
@@ -9,12 +10,10 @@ export const rosterRecordQuery = (userId: string): UseQueryOptions<Reply<typeof 
   queryFn: ({signal}) => call(recordApi.record, {params: {userId}, signal}),
 });
 
-/** The photo is held in memory only, and for a minute after it leaves the screen. */
 export const rosterPhotoQuery = (userId: string): UseQueryOptions<Reply<typeof recordApi.photo>> => ({
+  ...PICTURE_CACHE,
   queryKey: ['rosterPhoto', userId],
   queryFn: ({signal}) => call(recordApi.photo, {params: {userId}, signal}),
-  staleTime: 'static',
-  gcTime: 60_000,
 });
 
 export const useMismatches = (): UseInfiniteQueryResult<InfiniteData<Reply<typeof recordApi.mismatches>>> =>

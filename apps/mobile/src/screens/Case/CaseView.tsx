@@ -93,6 +93,7 @@ export function CaseView({opened, error, takenPortraitId, onDecided, onSkip}: Ca
       ) : (
         <DocumentInputs control={form.control} autoFocus={correcting && form.formState.submitCount === 0} onSubmit={approve} />
       )}
+      <RosterRecord userId={userId} />
       {request && (
         <Button
           kind="outlined"

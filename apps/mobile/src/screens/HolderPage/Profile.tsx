@@ -13,6 +13,7 @@ import {useDocumentPicture} from '../../hooks/useDocumentPicture';
 import {formatDate} from '../../localization/format';
 import {useLargeText} from '../../styles/useLargeText';
 import {ChangeAddress} from '../shared/ChangeAddress';
+import {RosterRecord} from '../shared/RosterRecord';
 import {Diploma} from './Diploma';
 import {Sanctions} from './Sanctions';
 
@@ -34,6 +35,7 @@ export function Profile({holder}: {holder: Holder}): ReactElement {
           </Column>
         </Flexible>
       </Row>
+      <RosterRecord userId={userId} onlyIfDifferent />
       <FactPanel
         facts={[
           {label: t('desk_reason'), value: holder.suspendReason},

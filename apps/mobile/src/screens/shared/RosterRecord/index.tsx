@@ -13,14 +13,17 @@ import {errorText} from '../../../localization/errorText';
 import {formatDate} from '../../../localization/format';
 import {call} from '../../../services/api/client';
 
-/** What the registrar says of this address, and how the holder differs from that. It shows nothing for someone who is unlisted and differs in nothing. */
-export function RosterRecord({userId}: {userId: string}): ReactElement {
+/** What the registrar says of this address, and how the holder differs from that. */
+export function RosterRecord({userId, onlyIfDifferent}: {userId: string; onlyIfDifferent?: boolean}): ReactElement | null {
   const {t} = useTranslation();
   const dismissal = useDeskChange(() => call(recordApi.dismissMismatch, {params: {userId}}), t('audit_mismatch_dismissed'));
+  const query = useQuery(rosterRecordQuery(userId));
+  // Most people have no record to show, so no spinner holds its place.
+  if (query.isLoading) return null;
   return (
-    <QueryView query={useQuery(rosterRecordQuery(userId))}>
+    <QueryView query={query}>
       {({record, differences, isMismatchListed}) =>
-        (record || differences.length > 0) && (
+        ((record && !onlyIfDifferent) || differences.length > 0) && (
           <Column $gap={8}>
             <Strong role="heading" tone="violet">
               {t('record')}
@@ -35,6 +38,7 @@ export function RosterRecord({userId}: {userId: string}): ReactElement {
             {dismissal.error && <Banner tone="danger" text={errorText(dismissal.error)} />}
             {record && (
               <FactPanel
+                grid
                 facts={[
                   {label: t('record_name'), value: [record.givenNames, record.surname].filter(Boolean).join(' ')},
                   {label: t('holder_number'), value: record.number},
