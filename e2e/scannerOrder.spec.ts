@@ -48,7 +48,7 @@ test('a refusal that comes after the next green is seen with its portrait, heard
   await expect(shiftLink).toHaveText(/\d/);
   const count = async () => Number((await shiftLink.textContent())?.replace(/\D/g, ''));
   const countBefore = await count();
-  let release = () => undefined as void;
+  let release = (): void => undefined;
   const released = new Promise<void>(resolve => (release = resolve));
   await page.route('**/scan', async route => {
     if (route.request().postDataJSON().code === suspended) await released;

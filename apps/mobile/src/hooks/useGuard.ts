@@ -3,11 +3,12 @@ import {useNavigation} from '@react-navigation/native';
 import type {NativeStackNavigationProp} from '@react-navigation/native-stack';
 import {useMutation, type UseMutationResult, useQuery, type UseQueryResult} from '@tanstack/react-query';
 import {useTranslation} from 'react-i18next';
-import {toast, toastError} from '../components/messages/Toast';
+import {toastError} from '../components/messages/Toast';
 import {readingOf} from '../machines/scanner/scan';
 import {useScanning} from '../providers/Scanning';
 import {call} from '../services/api/client';
 import {queryClient} from '../services/api/queryClient';
+import {announce} from '../services/device/announce';
 import type {OperatorRoutes} from '../types/operatorRoutes';
 
 /** Starts every query key of the shift, so that one change refreshes all of it. */
@@ -35,7 +36,7 @@ export const useReport = (): UseMutationResult<unknown, Error, ReportedScan> => 
   return useMutation({
     mutationFn: body => call(scanApi.report, {body}),
     onSuccess: () => {
-      toast(t('report_sent'));
+      announce(t('report_sent'));
       void queryClient.invalidateQueries({queryKey: [SHIFT, 'list']});
     },
     onError: (error: Error) => toastError(error),

@@ -11,6 +11,8 @@ export const createHttpServer = async (log: FastifyBaseLogger, trustProxy: strin
     loggerInstance: log,
     // Request lines hold search terms and addresses.
     logController: new LogController({disableRequestLogging: true}),
+    // A request writes at most one line of its own, so a logger for each request would only slow the scans.
+    childLoggerFactory: logger => logger,
     trustProxy,
     bodyLimit: MAX_JSON_BYTES,
     requestTimeout: 60_000,

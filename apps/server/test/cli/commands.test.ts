@@ -101,6 +101,17 @@ describe.skipIf(!POSTGRES_URL)('on PostgreSQL (needs TEST_DATABASE_URL)', () => 
     expect((await gate.post('/scan', {code: 'hello'})).status).toBe(401);
   });
 
+  test('a zone is set, changed in part, listed and removed', async () => {
+    const zone = '--institution UNI --name Lab';
+    await succeed(`zone set ${zone} --allow staff --allow Chimie`, site.env);
+    expect(await succeed(`zone set ${zone} --per-day 2`, site.env)).toContain('staff, Chimie; 2 a day');
+    expect(await fail(`zone set ${zone} --per-day 0`, site.env)).toContain('from 1 to 999');
+    await succeed(`zone set ${zone} --everyone`, site.env);
+    expect(await succeed('zone list', site.env)).toMatch(/UNI +Lab +everyone; 2 a day +0/);
+    await succeed(`zone remove ${zone}`, site.env);
+    expect(await fail(`zone remove ${zone}`, site.env)).toContain('no zone named');
+  });
+
   test('a roster with one faulty line changes nothing', async () => {
     const line = 'roster import roster.csv --institution UNI --valid-until 2099-08-31 --yes';
     await writeFile(join(command.folder, 'roster.csv'), 'Courriel;Rôle\nsara@etu.test;Étudiante\nomar@uni.test;Personnel\n');

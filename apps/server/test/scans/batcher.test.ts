@@ -45,7 +45,7 @@ test('past the queue’s bound an item is refused with a 503 and a time to wait'
 
 test('an item that waits too long is refused with a 503, and is never run', async () => {
   const ran: string[] = [];
-  let release = () => undefined as void;
+  let release = (): void => undefined;
   const stalled = new Promise<void>(resolve => (release = resolve));
   const run = async (items: string[]) => (ran.push(...items), await stalled, items);
   const {submit} = recordingBatcher({lanes: 1, batchSize: 1, workMs: 300, timeoutMs: 400, run});

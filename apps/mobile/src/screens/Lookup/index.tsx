@@ -2,7 +2,7 @@ import {scanApi, type Verdict, verdictKind} from '@badge/contract';
 import {useMutation} from '@tanstack/react-query';
 import {type ReactElement, useState} from 'react';
 import {useTranslation} from 'react-i18next';
-import {Keyboard} from 'react-native';
+import {Keyboard, useWindowDimensions} from 'react-native';
 import {PageHeader} from '../../components/bars/PageHeader';
 import {Button} from '../../components/buttons/Button';
 import {Screen} from '../../components/containers/Screen';
@@ -18,15 +18,15 @@ import {useScanning} from '../../providers/Scanning';
 import {call} from '../../services/api/client';
 import {announce} from '../../services/device/announce';
 import {playCue} from '../../services/sound/cues';
+import {sizes} from '../../styles/theme';
 import {VerdictCard} from '../shared/Guard/VerdictCard';
 import {LOOKS, spokenVerdict, wordingOf} from '../shared/Guard/wording';
 
-const PORTRAIT_SIZE = 220;
-
 function Found({verdict}: {verdict: Verdict}): ReactElement {
+  const short = useWindowDimensions().height < sizes.shortScreen;
   const answer = {kind: verdictKind(verdict), verdict};
   return (
-    <VerdictCard answer={answer} portraitSize={PORTRAIT_SIZE}>
+    <VerdictCard answer={answer} portraitSize={short ? 150 : 240}>
       <Small center tone={LOOKS[answer.kind].tone}>
         {wordingOf(answer).advice}
       </Small>

@@ -4,7 +4,7 @@ import styled from 'styled-components/native';
 import {Icon} from '../../components/assets/Icon';
 import {Portrait} from '../../components/assets/Portrait';
 import {Fill, Row} from '../../components/containers/Layout';
-import {Caption, Small, Strong} from '../../components/text/Text';
+import {Caption, Strong} from '../../components/text/Text';
 import type {AnsweredScan} from '../../machines/scanner/scan';
 import {colors} from '../../styles/theme';
 import {LOOKS, spokenVerdict, type VerdictLook, wordingOf} from '../shared/Guard/wording';
@@ -42,11 +42,7 @@ function EarlierVerdict({scan: {answer}, withWords}: {scan: AnsweredScan; withWo
         <Fill>
           <Caption tone={tone}>{t('scan_earlier')}</Caption>
           <Strong tone={tone}>{reason ?? word}</Strong>
-          {holder && (
-            <Small tone={tone} numberOfLines={1}>
-              {holder.name}
-            </Small>
-          )}
+          {holder && <Caption tone={tone}>{holder.name}</Caption>}
         </Fill>
       )}
     </Card>

@@ -11,9 +11,15 @@ import {useScanning} from '../../providers/Scanning';
 import {colors, sizes} from '../../styles/theme';
 
 export const TOOLBAR_HEIGHT = 56;
+/** A post with a longer name takes a row of its own, so that it is never cut. */
+const LONG_POST = 12;
+const OWN_ROW = {width: '100%'} as const;
+const BESIDE = {flex: 1};
 
 const Bar = styled(Row).attrs({$gap: 0})`
   min-height: ${TOOLBAR_HEIGHT}px;
+  flex-wrap: wrap;
+  justify-content: space-evenly;
   padding: 5px;
   border-radius: ${TOOLBAR_HEIGHT / 2}px;
   border: 1px solid ${colors.divider};
@@ -52,15 +58,21 @@ export function Toolbar({total}: {total?: number}): ReactElement {
   const navigation = useGuardNavigation();
   const {post, muted, setMuted} = useScanning();
   const postName = post ?? t('post_none');
+  const long = postName.length > LONG_POST;
   return (
     <Bar>
-      <Link testID="open-posts" style={{flex: 1}} aria-label={t('post_current', {post: postName})} onPress={() => navigation.navigate('Posts')}>
+      <Link
+        testID="open-posts"
+        style={long ? OWN_ROW : BESIDE}
+        aria-label={t('post_current', {post: postName})}
+        onPress={() => navigation.navigate('Posts')}
+      >
         <Icon name="map-pin" size={18} color={post ? colors.orange : colors.muted} />
         <Fill>
-          <Small numberOfLines={1}>{postName}</Small>
+          <Small size={long ? 12 : undefined}>{postName}</Small>
         </Fill>
       </Link>
-      <Divider />
+      {!long && <Divider />}
       <Link aria-label={`${t('shift_title')} ${total ?? ''}`} onPress={() => navigation.navigate('Shift')}>
         <Icon name="list" size={20} />
         <Strong>{total}</Strong>

@@ -132,7 +132,7 @@ export function VerdictView({scan: {scanId, answer}, held, clear, onHold, onRele
                   <StandingPill standing={holder.status} tone={tone} />
                 </Row>
                 {rosterLine(holder) !== '' && (
-                  <Small center tone={tone} numberOfLines={1}>
+                  <Small center tone={tone} size={small ? 11 : undefined}>
                     {rosterLine(holder)}
                   </Small>
                 )}

@@ -56,6 +56,7 @@ export function Scanner(): ReactElement {
   const navigation = useGuardNavigation();
   const [{width, height}, setSize] = useState<{width: number; height: number}>(useWindowDimensions());
   const [earlierHeight, setEarlierHeight] = useState(0);
+  const [toolbarHeight, setToolbarHeight] = useState(TOOLBAR_HEIGHT);
   const inFront = useInFront();
   const {scanner, post} = useScanning();
   const camera = useCamera(inFront);
@@ -63,7 +64,7 @@ export function Scanner(): ReactElement {
 
   const noCamera = camera.state === 'denied' || camera.state === 'failed';
   const shown = latest && isAnswered(latest) ? latest : undefined;
-  const toolbarRoom = insets.bottom + TOOLBAR_HEIGHT + TOOLBAR_MARGIN + 8;
+  const toolbarRoom = insets.bottom + toolbarHeight + TOOLBAR_MARGIN + 8;
   const clear = {top: insets.top + (earlier.length > 0 ? earlierHeight : 0), bottom: toolbarRoom};
   const watch = post && <IconButton icon="monitor" label={t('gates_title')} onPress={() => navigation.navigate('Gates', {zone: post})} />;
 
@@ -127,7 +128,10 @@ export function Scanner(): ReactElement {
         <View style={[ACROSS, {top: insets.top}]} onLayout={({nativeEvent: {layout}}) => layout.height > 0 && setEarlierHeight(layout.height)}>
           <EarlierVerdicts scans={earlier} />
         </View>
-        <Dock style={{bottom: insets.bottom + TOOLBAR_MARGIN}}>
+        <Dock
+          style={{bottom: insets.bottom + TOOLBAR_MARGIN}}
+          onLayout={({nativeEvent: {layout}}) => layout.height > 0 && setToolbarHeight(layout.height)}
+        >
           <Toolbar total={total} />
         </Dock>
       </Bounded>

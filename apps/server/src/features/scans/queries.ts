@@ -44,17 +44,21 @@ export type ScanFacts = (Scanner | Absent<Scanner>) &
   (ScannedBadge | Absent<ScannedBadge>) &
   (Receipt | Absent<Receipt>) & {zone: ZoneRule | null; databaseMs: number};
 
-/** A guard's own scan that ended as "cannot verify" is left out of `earlier`, because that guard never saw its verdict. */
+/**
+ * The roster is read only for a guard, or for a zone that lists who may enter.
+ * A guard's own scan that ended as "cannot verify" is left out of `earlier`, because that guard never saw its verdict.
+ */
 const READ: Statement = {
   name: 'read_scans',
   text: `
-    select caller.kind, caller.id as "scannerId", caller.institution_id as "institutionId", badge.*,
-      (select to_json(rule) from (select name, allow, per_day as "perDay" from zones
-        where institution_id = caller.institution_id and key = coalesce(caller.zone, scan.post)) rule) as zone,
+    select caller.kind, caller.id as "scannerId", caller.institution_id as "institutionId", to_json(rule) as zone, badge.*,
       date_part('epoch', receipt.scanned_at) * 1000 as "receiptMs", receipt.fingerprint, receipt.admitted, receipt.outcome,
       date_part('epoch', clock_timestamp()) * 1000 as "databaseMs"
     from unnest($1::text[], $2::text[], $3::uuid[], $4::text[]) with ordinality as scan (token_hash, badge_id, scan_id, post, position)
     left join lateral (select * from callers where token_hash = scan.token_hash and expires > $5 limit 1) caller on true
+    left join lateral (
+      select name, allow, per_day as "perDay" from zones where institution_id = caller.institution_id and key = coalesce(caller.zone, scan.post) limit 1
+    ) rule on true
     left join lateral (select * from scan_receipts where scan_id = scan.scan_id limit 1) receipt on true
     left join lateral (
       select b.status, b.key_version as "keyVersion", to_char(b.valid_until, 'YYYY-MM-DD') as "validUntil", i.active as "institutionActive",
@@ -70,7 +74,10 @@ const READ: Statement = {
       from badges b
       join users u on u.id = b.user_id
       join institutions i on i.id = u.institution_id
-      left join roster_entries listed on listed.institution_id = u.institution_id and listed.email = u.email
+      left join lateral (
+        select number, unit, groups from roster_entries
+        where (caller.kind = 'operator' or rule.allow <> '{}') and institution_id = u.institution_id and email = u.email limit 1
+      ) listed on true
       where b.id = scan.badge_id and u.institution_id = caller.institution_id limit 1
     ) badge on true
     order by scan.position`,

@@ -2,16 +2,25 @@ import type {ScannedHolder, Verdict} from '@badge/contract';
 import {Refusal} from '../../errors/refusal';
 import {thumbnailUri} from '../../pictures/dataUri';
 import type {Services} from '../../ports/services';
-import {campusDate, fromCampusTime} from '../../time/campus';
+import {addDays, campusDate, fromCampusTime} from '../../time/campus';
 import {decideEntry, RE_ENTRY_MS} from './entry';
 import {judgeBadge, judgeCode, type Judgement, type ScanMoment} from './judge';
 import type {HolderFacts, ScanFacts, ScanPeriod, ScanRequest} from './queries';
 
 export type Moment = ScanMoment & ScanPeriod & {dayStartMs: number};
 
+/** Working out the campus day costs as much as several scans, so the last one is kept. */
+let day = {today: '', dayStartMs: 0, dayEndMs: 0};
+
+const startOf = (date: string): number => fromCampusTime(`${date}T00:00`).getTime();
+
 export const momentAt = (now: Date): Moment => {
-  const [nowMs, today] = [now.getTime(), campusDate(now)];
-  const dayStartMs = fromCampusTime(`${today}T00:00`).getTime();
+  const nowMs = now.getTime();
+  if (nowMs < day.dayStartMs || nowMs >= day.dayEndMs) {
+    const date = campusDate(now);
+    day = {today: date, dayStartMs: startOf(date), dayEndMs: startOf(addDays(date, 1))};
+  }
+  const {today, dayStartMs} = day;
   return {now, nowMs, today, dayStartMs, since: new Date(Math.min(dayStartMs, nowMs - RE_ENTRY_MS))};
 };
 
