@@ -25,7 +25,12 @@ it.each([
 });
 
 it('takes initials from a name or an address', () => {
-  expect(['YASMINE EL MITALI', 'sara.alami@demo.test', 'operator@demo.test'].map(initialsOf)).toEqual(['YM', 'SA', 'O']);
+  expect(['YASMINE EL MITALI', 'sara.alami@demo.test', 'operator@demo.test', '21004567-sara@demo.test'].map(initialsOf)).toEqual([
+    'YM',
+    'SA',
+    'O',
+    'S',
+  ]);
 });
 
 it('gives a phone the face of the script in the text', () => {

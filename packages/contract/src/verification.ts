@@ -34,6 +34,7 @@ export const FINDINGS = [
   'roster_mismatch',
   'specimen',
   'model_failed',
+  'selfie_unchecked',
   'person_requested',
 ] as const;
 export type Finding = (typeof FINDINGS)[number];

@@ -17,13 +17,13 @@ import {
 } from '../services/session/signIn';
 import {setBiometricUnlock} from '../store/preferenceActions';
 import type {SessionState, SignOutCause} from '../store/session';
-import {type Admission, beginSession} from '../store/sessionActions';
+import {type SignedIn, beginSession} from '../store/sessionActions';
 import {type CallError, errorCode, isTransient} from '../utils/CallError';
 import {failureOf} from './failureOf';
 
 const RECONNECT_MS = 5000;
 
-type Confirmed = Admission & {pinOnPhone: boolean};
+type Confirmed = SignedIn & {pinOnPhone: boolean};
 
 interface SignUpContext extends SignInProgress {
   /** Why the last session ended, if the user did not end it. */

@@ -12,7 +12,7 @@ interface FlowNavigatorProps<Name extends string> {
   onBack?: () => void;
 }
 
-/** A machine decides, and this shows: it only ever holds the screen of the current state. */
+/** Shows the one screen that belongs to a machine's current state. */
 export function FlowNavigator<Name extends string>({screens, current, onBack}: FlowNavigatorProps<Name>): ReactElement {
   useEffect(() => {
     if (!onBack || Platform.OS !== 'android') return undefined;

@@ -3,5 +3,5 @@ import {signUpMachine} from '../machines/signUp';
 
 export const SignUpFlow = createActorContext(signUpMachine);
 
-/** The address, the code, the PIN. */
+/** The steps are the address, the code and the PIN. */
 export const SIGN_UP_STEPS = 3;

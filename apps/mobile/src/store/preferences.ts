@@ -3,7 +3,7 @@ import {createSlice, type PayloadAction} from '@reduxjs/toolkit';
 import * as z from 'zod';
 
 export const preferencesSchema = z.object({
-  /** Null follows the device. */
+  /** Null means the device's language. */
   language: z.enum(LANGUAGES).nullable(),
   biometricEnabled: z.boolean(),
 });

@@ -1,7 +1,7 @@
 import type {User} from '@badge/contract';
 import {createSlice, type PayloadAction} from '@reduxjs/toolkit';
 
-/** Why the user is back at Welcome without having asked to be. */
+/** Why a session ended, when the user did not simply sign out. */
 export type SignOutCause = 'session_ended' | 'pin_failures' | 'pin_forgotten' | 'account_deleted';
 
 export interface SessionState {

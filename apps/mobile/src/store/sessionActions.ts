@@ -42,14 +42,14 @@ const activate = (token: string, user: User, start: Omit<SessionState, 'user' | 
   store.dispatch(actions.began({user, ...start}));
 };
 
-export interface Admission {
+export interface SignedIn {
   token: string;
   user: User;
   isNew: boolean;
   alreadyRegistered?: boolean;
 }
 
-export const beginSession = async ({token, user, isNew, alreadyRegistered}: Admission, {locked}: {locked: boolean}): Promise<void> => {
+export const beginSession = async ({token, user, isNew, alreadyRegistered}: SignedIn, {locked}: {locked: boolean}): Promise<void> => {
   await wipeAccountValues();
   await Promise.all([storedToken.write(token), storedUser.write(user)]);
   activate(token, user, {locked, isNew, alreadyRegistered});

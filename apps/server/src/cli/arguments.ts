@@ -1,4 +1,4 @@
-import {calendarDate, emailSchema, typedText} from '@badge/contract';
+import {calendarDate, emailSchema, plainText, typedText} from '@badge/contract';
 import {InvalidArgumentError, Option} from 'commander';
 import * as z from 'zod';
 import {campusDate} from '../time/campus';
@@ -17,7 +17,7 @@ export const parseEmail = parsedBy(emailSchema, 'It must be an e-mail address.')
 export const parseCode = parsedBy(
   z
     .string()
-    .trim()
+    .overwrite(plainText)
     .toUpperCase()
     .regex(/^[A-Z0-9][A-Z0-9_-]{0,31}$/),
   'It must be at most 32 letters, digits, dashes or underscores.',
@@ -26,19 +26,20 @@ export const parseCode = parsedBy(
 export const parseDomain = parsedBy(
   z
     .string()
-    .trim()
+    .overwrite(plainText)
     .toLowerCase()
     .overwrite(domain => domain.replace(/^@/, ''))
     .regex(z.regexes.domain),
   'It must be a mail domain, such as etu.example.ma.',
 );
 
-const parseDate = parsedBy(calendarDate, 'It must be a date written YYYY-MM-DD, such as 2028-08-31.');
+const parseDate = parsedBy(z.string().overwrite(plainText).pipe(calendarDate), 'It must be a date written YYYY-MM-DD, such as 2028-08-31.');
 
 /** A slip in the year would stop every badge at once. */
 export const parseLastDay = (typed: string): string => {
-  if (parseDate(typed) < campusDate(new Date())) throw new InvalidArgumentError('That day has passed, so the badges would lapse at once.');
-  return typed;
+  const day = parseDate(typed);
+  if (day < campusDate(new Date())) throw new InvalidArgumentError('That day has passed, so the badges would lapse at once.');
+  return day;
 };
 
 export const institutionOption = (): Option => new Option('--institution <code>', "the institution's code").argParser(parseCode);

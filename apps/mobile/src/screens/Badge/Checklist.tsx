@@ -34,7 +34,7 @@ const Panel = styled.View`
   overflow: hidden;
 `;
 
-/** The badge knows only of an accepted portrait, and one may be on its way. */
+/** The badge has only an accepted portrait, so this also looks for one that still waits. */
 const usePortraitState = (badge: Badge): PortraitState | 'none' => {
   const {data} = useQuery({
     queryKey: ['documents', 'checklist', badge.kycStatus],
@@ -45,7 +45,7 @@ const usePortraitState = (badge: Badge): PortraitState | 'none' => {
   return data?.items.find(({portraitState}) => portraitState && portraitState !== 'accepted')?.portraitState ?? 'none';
 };
 
-/** Stands in for the code until the holder is verified and has a portrait. */
+/** Shown in place of the QR code until the holder is verified and has a portrait. */
 export function Checklist({badge}: {badge: Badge}): ReactElement {
   const {t} = useTranslation();
   const navigation = useNavigation<NavigationProp<HolderRoutes & HolderTabRoutes>>();

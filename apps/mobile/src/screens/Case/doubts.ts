@@ -12,6 +12,7 @@ const PARTS: Partial<Record<Finding, CasePart[]>> = {
   different_people: ['selfie'],
   frame_reused: ['selfie'],
   liveness_low: ['selfie'],
+  selfie_unchecked: ['selfie'],
   card_unclear: ['card'],
   card_unreadable: ['card'],
   sides_differ: ['card'],

@@ -23,7 +23,7 @@ export function VerificationConsent(): ReactElement {
   const noticeShown = usePrivacyNotice().data !== undefined;
   const [ticked, setTicked] = useState(false);
   const statement = useLanguage() === 'zgh' ? `${t('consent_statement')}\n${t('consent_statement', {lng: 'fr'})}` : t('consent_statement');
-  // Pinned on a short screen, the statement would leave no room to read the notice.
+  // On a short screen the statement scrolls with the notice, or it would leave no room to read.
   const pinned = useWindowDimensions().height >= sizes.shortScreen;
   const answer = (
     <Column $gap={8}>

@@ -8,13 +8,13 @@ import {formatDateTime} from '../../localization/format';
 import {AskForPerson, FlowHeader, WriteButton} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 
-/** Also for a holder with no case, whose attempts are used up. */
+/** Shows a rejection. A holder with no case and no attempt left also sees this screen. */
 export function Rejected({status}: {status: VerificationStatus}): ReactElement {
   const {t} = useTranslation();
   const flow = VerificationFlow.useActorRef();
   const {reason, reviewerNote, attemptsLeft, localRetryAt} = status;
   const allowance = localRetryAt ? t('outcome_retry_at', {when: formatDateTime(localRetryAt)}) : t('outcome_attempts', {count: attemptsLeft});
-  // A reviewer's note comes before it, and needs the room.
+  // With a reviewer's note, this banner leaves the footer and goes under the note.
   const attempts = <Banner tone={attemptsLeft ? 'violet' : 'warning'} icon="clock" text={allowance} />;
   return (
     <Screen

@@ -14,7 +14,7 @@ import {Approved} from './Approved';
 import {Rejected} from './Rejected';
 import {WithdrawRequest} from './WithdrawRequest';
 
-/** A rejection is asked about too, for the moment when attempts come back. */
+/** A rejection is polled too, so that the screen notices when attempts come back. */
 const POLL_MS: Record<KycStatus, number | false> = {pending: 1000, manual_review: 10_000, rejected: 30_000, none: 30_000, approved: false};
 
 function Undecided({outcome, canWithdraw}: {outcome: 'pending' | 'manual_review'; canWithdraw?: boolean}): ReactElement {

@@ -8,7 +8,7 @@ import {errorText} from '../../localization/errorText';
 import {AskForPerson, FlowHeader, WaitingForConnection} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 
-/** While the server works, or cannot be reached. */
+/** Shown while the server works, or cannot be reached. */
 export function VerificationWait(): ReactElement {
   const {t} = useTranslation();
   const flow = VerificationFlow.useActorRef();

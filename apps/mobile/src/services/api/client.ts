@@ -8,7 +8,7 @@ const TIMEOUT_MS = 15_000;
 
 interface Credentials {
   token: string;
-  /** Told of a 401 or a 403. */
+  /** Called when the server answers 401 or 403. */
   onRefused: (refusal: CallError) => void;
 }
 
@@ -95,7 +95,7 @@ const replyIn = ({data, headers}: AxiosResponse<unknown>, {reply}: Endpoint): un
 export async function call<E extends Endpoint>(endpoint: E, ...[request]: CallArguments<E>): Promise<Reply<E>> {
   const caller = endpoint.access === 'public' || request?.token ? null : credentials;
   const response = await send(endpoint, (request ?? {}) as AnyRequest, request?.token ?? caller?.token);
-  // A reply that outlives its session must reach neither the storage nor the screen of the next.
+  // A reply that arrives after its session has ended must not be stored or shown to the next user.
   if (caller && caller !== credentials) throw new CallError('cancelled');
   if (response.status === (endpoint.status ?? 200)) return replyIn(response, endpoint) as Reply<E>;
   const refusal = refusalIn(response);

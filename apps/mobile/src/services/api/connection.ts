@@ -4,7 +4,7 @@ import {call} from './client';
 
 let probe: AbortController | undefined;
 
-/** Takes the device's word on its connection, unless the server answers all the same, as one nearby does with no route to the internet. */
+/** When the device says that it is offline, this still tries the server once, because a local server can answer without the internet. */
 export const setConnected = (connected: boolean): void => {
   probe?.abort();
   onlineManager.setOnline(connected);

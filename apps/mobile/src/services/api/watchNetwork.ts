@@ -5,7 +5,7 @@ import {setConnected} from './connection';
 
 /** Tells React Query when the phone is connected, and when the app is in front. */
 export const watchNetwork = (): void => {
-  // Left alone, netinfo checks reachability by calling Google.
+  // By default, netinfo checks reachability by calling Google.
   NetInfo.configure({reachabilityShouldRun: () => false});
   onlineManager.setEventListener(() => NetInfo.addEventListener(({isConnected}) => setConnected(isConnected !== false)));
   focusManager.setEventListener(setFocused => {

@@ -24,7 +24,7 @@ const READING_TIMEOUT_MS = 45_000;
 
 export const verificationQuery = queryOptions({queryKey: ['kyc'], queryFn: ({signal}) => call(verificationApi.status, {signal})});
 
-/** Where the latest verification stands, be it the first or an approved holder's second. */
+/** The state of the latest verification. For an approved holder who verifies again, that is the new one. */
 export const outcomeOf = ({status, recheck}: VerificationStatus): KycStatus => recheck ?? status;
 
 export const fetchStatus = async (signal: AbortSignal): Promise<VerificationStatus> => {

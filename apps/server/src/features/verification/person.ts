@@ -30,14 +30,13 @@ const detailsOf = (services: Services, {last, reading, refusal}: Progress, typed
   return {card, fields: fields && {...fields, ...typedNames}, idHash, evidence, livenessScore, checksVersion, findings};
 };
 
-/** The card photos and the frames that the holder has sent since the last case. */
-const newPicturesOf = async ({db, holder}: LockedHolder, {photos: {frontId, backId}}: Progress): Promise<string[]> => {
+const unsubmittedFrameIds = async ({db, holder}: LockedHolder): Promise<string[]> => {
   const frames = await db
     .select({id: documents.id})
     .from(documents)
     .where(and(ownedBy(holder.id, 'selfie_frame'), not(isEvidence)))
     .orderBy(documents.position);
-  return [frontId, backId, ...frames.map(({id}) => id)].filter(id => id !== undefined);
+  return frames.map(({id}) => id);
 };
 
 /** Needs no consent and spends no attempt. A case that already waits for a reviewer keeps its place, and takes the request. */
@@ -50,9 +49,17 @@ export const askForPerson = (services: Services, userId: string, {cause, note, n
       return;
     }
     await requireNoOpenCase(tx, userId);
-    const details = detailsOf(tx, progress, names);
-    const evidence = [...new Set([...(details.evidence ?? []), ...(await newPicturesOf(tx, progress))])];
-    await openCase(tx, {...details, evidence, ...request, state: 'manual_review', holderReason: 'needs_person'});
+    const {evidence = [], findings = [], ...details} = detailsOf(tx, progress, names);
+    const frameIds = await unsubmittedFrameIds(tx);
+    const pictureIds = [...evidence, progress.photos.frontId, progress.photos.backId, ...frameIds].filter(id => id !== undefined);
+    await openCase(tx, {
+      ...details,
+      ...request,
+      evidence: [...new Set(pictureIds)],
+      findings: frameIds.length > 0 ? [...new Set([...findings, 'selfie_unchecked' as const])] : findings,
+      state: 'manual_review',
+      holderReason: 'needs_person',
+    });
   });
 
 export const isOpenRequest = (last?: Case): last is Case => last?.state === 'manual_review' && last.challengeId === null;

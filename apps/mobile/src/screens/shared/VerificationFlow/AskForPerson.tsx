@@ -17,7 +17,7 @@ import {call} from '../../../services/api/client';
 
 const requestSchema = verificationApi.askForPerson.body;
 
-/** The way out of every step. No cause is chosen in advance, because the reviewer reads it as the holder's own words. */
+/** Lets the holder hand any step to a reviewer. No cause is chosen in advance, because the reviewer reads it as the holder's own words. */
 export function AskForPerson({onOpen}: {onOpen?: () => void}): ReactElement {
   const {t} = useTranslation();
   const flow = VerificationFlow.useActorRef();
