@@ -15,6 +15,7 @@ import {call} from '../../services/api/client';
 import {useWideWindow} from '../../styles/useWideWindow';
 import {fromTypedCard, toTypedCard} from '../../utils/typedCard';
 import {TaskPage} from '../shared/DeskPages';
+import {RosterRecord} from '../shared/RosterRecord';
 import {DecisionButtons} from '../shared/DeskPages/DecisionButtons';
 import {type ApprovalBody, ApproveDialog} from './ApproveDialog';
 import {CheckFacts, DocumentFacts, DocumentInputs} from './Fields';

@@ -3,7 +3,7 @@ import {useQuery} from '@tanstack/react-query';
 import {type ReactElement, useDeferredValue} from 'react';
 import {useTranslation} from 'react-i18next';
 import {cardPortraitQuery, pictureIdOf} from '../../hooks/useCase';
-import {rosterPhotoQuery} from '../../hooks/useRosterRecord';
+import {rosterPhotoQuery, rosterRecordQuery} from '../../hooks/useRosterRecord';
 import {Evidence, type Exhibit} from '../shared/Evidence';
 import {isInDoubt} from './doubts';
 import {SelfieFrames} from './SelfieFrames';
@@ -18,10 +18,11 @@ export function Pictures({opened}: {opened: OpenedCase}): ReactElement {
   // Until the head is cut out, or if none is found, the whole front of the card takes its place.
   const cardPortrait = useQuery(cardPortraitQuery(frontId)).data ?? undefined;
   const rosterPhoto = useQuery(rosterPhotoQuery(opened.userId)).data?.photo;
+  const photoDiffers = useQuery(rosterRecordQuery(opened.userId)).data?.differences.includes('photo');
   const faces: Exhibit[] = [];
   if (frontId) faces.push({id: frontId, uri: cardPortrait, label: t('picture_card_portrait'), aspect: 1, marked: isInDoubt(reasons, 'cardPortrait')});
   if (selfieId) faces.push({id: selfieId, label: t('picture_selfie'), aspect: 1, marked: isInDoubt(reasons, 'selfie')});
-  if (rosterPhoto) faces.push({id: 'roster photo', uri: rosterPhoto, label: t('record_photo'), aspect: 1});
+  if (rosterPhoto) faces.push({id: 'roster photo', uri: rosterPhoto, label: t('record_photo'), aspect: 1, marked: photoDiffers});
   if (portraitId && request) faces.push({id: portraitId, label: t('picture_new_portrait'), aspect: 1});
 
   const sides = (['cnie_front', 'cnie_back'] as const).flatMap(kind => {
