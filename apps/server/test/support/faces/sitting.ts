@@ -57,8 +57,8 @@ export const cropClose = (jpeg: Buffer): Promise<Buffer> => sharp(jpeg).resize(7
 export const framesOf = (pictures: Partial<Sitting>): SittingFrame[] =>
   PROMPTS.flatMap(prompt => (pictures[prompt] ? {prompt, picture: pictures[prompt], accepted: true} : []));
 
-/** A clean challenge: the face comes back to straight after each move. */
-export const CLEAN_CHALLENGE: Prompt[] = ['look_straight', 'turn_left', 'look_straight', 'blink', 'look_straight', 'turn_right', 'look_straight'];
+/** The longest clean challenge: a straight frame before each move, and one more. */
+export const CLEAN_CHALLENGE: Prompt[] = ['look_straight', 'turn_left', 'look_straight', 'look_straight', 'blink', 'look_straight', 'turn_right'];
 
 /** All that the server does with a challenge's frames: it coaches each as it comes, and then judges them together. */
 export const coachAndJudge = async (analyser: FaceAnalyser, sitting: Sitting, cardFront?: Buffer): Promise<SelfieJudgement> => {
