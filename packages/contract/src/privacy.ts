@@ -24,6 +24,7 @@ export const AUDIT_ACTIONS = [
   'badge_portrait_removed',
   'badge_portrait_replaced',
   'badge_date_changed',
+  'badge_left_roster',
   'holder_looked_up',
   'lookup_missed',
   'report_closed',

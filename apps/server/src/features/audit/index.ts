@@ -1,4 +1,4 @@
 export {auditData} from './data';
-export {isRecorded, recordAboutHolder, recordAudit} from './record';
+export {isRecorded, recordAboutHolder, recordAudit, recordForEach} from './record';
 export {auditRoutes} from './routes';
 export {recordView} from './views';

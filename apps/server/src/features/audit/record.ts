@@ -1,5 +1,5 @@
 import type {AuditAction} from '@badge/contract';
-import {and, eq} from 'drizzle-orm';
+import {and, eq, sql, type SQL} from 'drizzle-orm';
 import {auditLog} from '../../database/schema';
 import type {Actor} from '../../platform/actor';
 import type {LockedHolder} from '../../platform/lockedHolder';
@@ -21,6 +21,16 @@ export const recordAudit = async ({db, clock}: Writer, actor: Actor, record: Aud
 /** Records an action on the holder who is locked. */
 export const recordAboutHolder = (tx: LockedHolder, actor: Actor, action: AuditAction, reason?: string, subject?: string): Promise<void> =>
   recordAudit(tx, actor, {institutionId: tx.holder.institutionId, holderId: tx.holder.id, action, reason, subject});
+
+/** Records an action of the server on many holders. `holders` is a query for each one's id and reason. */
+export const recordForEach = async (
+  {db, clock}: Writer,
+  {institutionId, action}: Pick<AuditRecord, 'institutionId' | 'action'>,
+  holders: SQL,
+): Promise<void> =>
+  void (await db.execute(sql`
+    insert into audit_log (institution_id, actor_kind, action, at, holder_id, reason)
+    select ${institutionId}, 'server', ${action}, ${clock.now().toISOString()}, id, reason from (${holders}) as holders (id, reason)`));
 
 /** Whether this user has already done this. */
 export const isRecorded = async (

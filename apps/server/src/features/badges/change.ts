@@ -1,12 +1,12 @@
-/** The one way to change a holder's badge. The log's entries are made from the row before and after, so none can be forgotten. */
+/** Every change of a badge's status, portrait or last day is made here. The log's entries come from the old and new values, so none can be forgotten. */
 import type {AuditAction} from '@badge/contract';
-import {eq} from 'drizzle-orm';
+import {eq, sql, type SQL} from 'drizzle-orm';
 import {onlyRow} from '../../database/database';
 import {badges} from '../../database/schema';
 import type {Actor} from '../../platform/actor';
 import type {Account} from '../../platform/lockedHolder';
 import type {Transaction} from '../../platform/transaction';
-import {recordAudit} from '../audit';
+import {recordAudit, recordForEach} from '../audit';
 
 export type StoredBadge = typeof badges.$inferSelect;
 export type BadgeOwner = Pick<Account, 'id' | 'institutionId'>;
@@ -47,4 +47,22 @@ export const changeBadge = async (tx: Transaction, actor: Actor, owner: BadgeOwn
   await record(sanctionChange(before, after), reason);
   await record(identityChange(before, after));
   if (before.issuedAt && after.validUntil !== before.validUntil) await record('badge_date_changed', `${before.validUntil} → ${after.validUntil}`);
+};
+
+interface LastDayChange {
+  institutionId: string;
+  action: 'badge_date_changed' | 'badge_left_roster';
+  /** The tables that `where` joins to `badges`. */
+  from: SQL;
+  where: SQL;
+  lastDay: SQL;
+  /** Left out, it stays as it is. */
+  ended?: boolean;
+}
+
+/** Changes the last day of many badges. Each badge that was issued gets an entry in the log. */
+export const changeLastDays = async (tx: Transaction, {from, where, lastDay, ended, ...record}: LastDayChange): Promise<void> => {
+  const isLogged = sql`(${where}) and badges.issued_at is not null and badges.valid_until <> ${lastDay}`;
+  await recordForEach(tx, record, sql`select badges.user_id, badges.valid_until || ' → ' || ${lastDay} from ${from}, badges where ${isLogged}`);
+  await tx.db.execute(sql`update badges set valid_until = ${lastDay}, ended = ${ended ?? sql`badges.ended`} from ${from} where ${where}`);
 };

@@ -5,6 +5,7 @@ import type {Transaction} from '../../platform/transaction';
 import {addDays, campusDate} from '../../time/campus';
 import {hasLine, type InstitutionRow, type StoredLine} from '../institutions';
 import {addNotifications} from '../notifications';
+import {changeLastDays} from './change';
 import {mayRenewByCode} from './renewalByCode';
 
 export interface YearRenewal {
@@ -25,7 +26,7 @@ export const renewBadges = async (tx: Transaction, institutionId: string, whose:
   const lastLonger = sql`select users.id from users, badges where ${due} and badges.status = 'active' and badges.valid_until < ${lastDay}`;
   await addNotifications(tx, lastLonger, 'badge_renewed');
   const renewed = await tx.db.$count(sql`users, badges`, due);
-  await tx.db.execute(sql`update badges set valid_until = ${lastDay}, ended = false from users where ${due}`);
+  await changeLastDays(tx, {institutionId, action: 'badge_date_changed', from: sql`users`, where: due, lastDay: sql`${lastDay}::date`, ended: false});
   return renewed;
 };
 
@@ -47,10 +48,14 @@ const asTable = (leavers: StoredLine[]): SQL => {
 };
 
 /** A leaver's badge ends on the date of the last roster that listed them, even if a later year end was set since. */
-export const limitLeaversBadges = async ({db}: Transaction, institutionId: string, leavers: StoredLine[]): Promise<void> =>
-  void (await db.execute(sql`
-    update badges set valid_until = leavers.last_day from ${asTable(leavers)}
-    where ${badgesOf(institutionId)} and badges.valid_until > leavers.last_day`));
+export const limitLeaversBadges = (tx: Transaction, institutionId: string, leavers: StoredLine[]): Promise<void> =>
+  changeLastDays(tx, {
+    institutionId,
+    action: 'badge_left_roster',
+    from: asTable(leavers),
+    where: sql`${badgesOf(institutionId)} and badges.valid_until > leavers.last_day`,
+    lastDay: sql`leavers.last_day`,
+  });
 
 /** Makes the leavers' badges lapse now, tells their holders, and returns how many were working. A roster that lists them again renews them. */
 export const endLeaversBadges = async (tx: Transaction, institutionId: string, leavers: StoredLine[]): Promise<number> => {
@@ -58,7 +63,14 @@ export const endLeaversBadges = async (tx: Transaction, institutionId: string, l
   const isWorking = sql`${badgesOf(institutionId)} and badges.status = 'active' and badges.valid_until > ${yesterday}`;
   await addNotifications(tx, sql`select users.id from ${asTable(leavers)}, badges where ${isWorking}`, 'badge_ended');
   const ended = await tx.db.$count(sql`${asTable(leavers)}, badges`, isWorking);
-  await tx.db.execute(sql`
-    update badges set valid_until = least(badges.valid_until, ${yesterday}), ended = true from ${asTable(leavers)} where ${badgesOf(institutionId)}`);
+  const lastDay = sql`least(badges.valid_until, ${yesterday}::date)`;
+  await changeLastDays(tx, {
+    institutionId,
+    action: 'badge_left_roster',
+    from: asTable(leavers),
+    where: badgesOf(institutionId),
+    lastDay,
+    ended: true,
+  });
   return ended;
 };

@@ -6,6 +6,7 @@ import type {Transaction} from '../../platform/transaction';
 import {campusDate} from '../../time/campus';
 import {IS_IN_DOMAIN} from '../institutions';
 import {addNotification, addNotifications} from '../notifications';
+import {updateBadge} from './lifecycle';
 
 /** How long after a badge's last day a code still renews it. */
 export const RENEWAL_DAYS = 60;
@@ -28,7 +29,7 @@ export const renewByProof = async (tx: LockedHolder): Promise<void> => {
     .innerJoin(institutions, eq(institutions.id, users.institutionId))
     .where(and(eq(users.id, holder.id), mayRenewByCode(campusDate(clock.now()))));
   if (!due) return;
-  await db.update(badges).set({validUntil: due.yearEnd}).where(eq(badges.userId, holder.id));
+  await updateBadge(tx, {validUntil: due.yearEnd});
   await addNotification(tx, holder.id, {key: 'badge_renewed'});
 };
 
