@@ -3,6 +3,8 @@ import {findChromium} from './scripts/steps/browser';
 
 export default defineConfig({
   testDir: 'e2e',
+  // Vitest runs the `.test.ts` files, which need no browser.
+  testMatch: '**/*.spec.ts',
   testIgnore: 'slow/**',
   workers: 2,
   timeout: 120_000,

@@ -9,7 +9,14 @@ export default defineConfig({
     testTimeout: 120_000,
     hookTimeout: 120_000,
     projects: [
-      {extends: true, test: {name: 'server', include: ['packages/*/test/**/*.test.ts', 'apps/server/test/**/*.test.ts'], exclude: [FAULTS]}},
+      {
+        extends: true,
+        test: {
+          name: 'server',
+          include: ['packages/*/test/**/*.test.ts', 'apps/server/test/**/*.test.ts', 'e2e/machines/*.test.ts'],
+          exclude: [FAULTS],
+        },
+      },
       {extends: true, test: {name: 'faults', include: [FAULTS], testTimeout: 300_000}},
     ],
   },

@@ -66,6 +66,29 @@ export function detourChapters() {
     await stop('person_withdraw');
   });
 
+  test('address', async ({page, api, signIn, tour: {t, stop, press, fill, tab, open}}) => {
+    const {email} = await api.register({email: longEmail()});
+    await signIn(page, 'reviewer@demo.test');
+    await tab('holders');
+    await fill('holders_search', email);
+    await open(email);
+    await press('address_change');
+    await stop('address_change_message');
+    await fill('address_new', `21004567-${newEmail()}`);
+    await press('address_send_code');
+    await stop('code_resend', page.getByRole('button', {name: t('code_resend')}));
+  });
+
+  test('unsent selfie', async ({page, api, signIn, tour: {t, stop}}) => {
+    const holder = await withCardRead(await api.register());
+    const status = {...(await holder.call(verificationApi.status)), step: 'unsent', selfieIncomplete: true};
+    await page.route('**/kyc/status', route => route.fulfill({json: status}));
+    await signIn(page, holder);
+    await stop('badge_identity_unsent');
+    await verificationScreens(page, t).open();
+    await stop('verify_unsent_incomplete');
+  });
+
   test('card waits', async ({page, context, api, signIn, tour: {t, stop, press, camera}}) => {
     const screens = verificationScreens(page, t);
     await signIn(page, await api.register());

@@ -75,7 +75,7 @@ export const signUpMachine = setup({
     confirmCode: fromPromise<Confirmed, SignInProgress>(({input, signal}) => confirmCode(input, signal)),
     awaitConnection: fromPromise(() => (isOnline() ? new Promise<void>(resolve => setTimeout(resolve, RECONNECT_MS)) : whenOnline())),
     findBiometrics: fromPromise(hasBiometrics),
-    begin: fromPromise<void, Confirmed | undefined>(({input}) => openSession(input)),
+    begin: fromPromise(({input}: {input?: Confirmed}) => openSession(input)),
   },
   guards: {
     locked: failedWith('locked'),

@@ -105,7 +105,7 @@ describe('a network', () => {
     await db.insert(rosterEntries).values({institutionId, email: 'listed@mail.test', role: 'student', validUntil: '2028-08-31'});
 
     for (let batch = 0; batch < 20; batch++) await Promise.all(Array.from({length: 50}, (_, index) => register(`a${batch}@outside${index}.test`)));
-    expect([mailsTo('@outside'), await db.$count(emailCodes, eq(emailCodes.role, 'student'))]).toEqual([500, 500]);
+    expect([mailsTo('@outside'), await db.$count(emailCodes, eq(emailCodes.role, 'student'))]).toEqual([600, 600]);
 
     for (const email of ['newcomer@etu.demo.test', 'listed@mail.test']) await register(email);
     await ask('reviewer@other.test');
@@ -116,7 +116,7 @@ describe('a network', () => {
   });
 
   test('over its limit answers the same for a known and an unknown address', async () => {
-    expect(await spend(index => `a${index}@demo.test`)).toBe(300);
+    expect(await spend(index => `a${index}@demo.test`)).toBe(400);
     for (let count = 0; count < 7; count++) {
       for (const email of [GUARD, 'nobody@demo.test']) expect(await ask(email)).toMatchObject({status: 202, body: {limited: true}});
     }

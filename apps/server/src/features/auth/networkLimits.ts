@@ -10,8 +10,8 @@ import {giveBackUses, tryUse} from '../../platform/rateLimit';
 import type {Services} from '../../ports/services';
 import {HOUR} from '../../time/durations';
 
-/** What one network may have in an hour. The first four count unused codes. */
-const MOST = {oneInstitutionDomain: 1000, allOtherDomains: 500, oneOtherDomain: 300, knownAddresses: 2000, guessesWithNoCode: 60_000};
+/** What one network may have in an hour. The first four count unused codes. At 10,000 sign-ups an hour, each of 2 minutes, 333 are unused. */
+const MOST = {oneInstitutionDomain: 1000, allOtherDomains: 600, oneOtherDomain: 400, knownAddresses: 2000, guessesWithNoCode: 60_000};
 
 /** More than one, so that the people who give up do not add up over a busy day. */
 export const USES_BACK_FOR_A_RIGHT_CODE = 2;

@@ -4,7 +4,7 @@ import {useMutation} from '@tanstack/react-query';
 import {type ReactElement, useState} from 'react';
 import {Controller, useForm} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
-import type {z} from 'zod';
+import type * as z from 'zod';
 import {Button} from '../../../components/buttons/Button';
 import {Column} from '../../../components/containers/Layout';
 import {ChoiceList} from '../../../components/fields/ChoiceList';

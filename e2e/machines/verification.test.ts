@@ -1,10 +1,10 @@
 import {describe, expect, test, vi} from 'vitest';
 import {settled, usePhone, type Lost} from './phone';
-import {verificationMachine} from '../../../mobile/src/machines/verification';
-import {savePin} from '../../../mobile/src/services/session/pin';
-import {beginSession} from '../../../mobile/src/store/sessionActions';
-import {HOUR, MINUTE} from '../../src/time/durations';
-import {NAMES, PHOTO, useVerificationServer, type Applicant} from '../verification/applicants';
+import {verificationMachine} from '../../apps/mobile/src/machines/verification';
+import {savePin} from '../../apps/mobile/src/services/session/pin';
+import {beginSession} from '../../apps/mobile/src/store/sessionActions';
+import {HOUR, MINUTE} from '../../apps/server/src/time/durations';
+import {NAMES, PHOTO, useVerificationServer, type Applicant} from '../../apps/server/test/verification/applicants';
 
 const campus = useVerificationServer();
 const phone = usePhone(() => campus.server);
@@ -118,6 +118,20 @@ test('a selfie that ran out before it was sent is the only step to do again', as
   await phone.pass(16 * MINUTE);
   flow.send({type: 'selfieTaken', challengeId});
   expect([await stepOf(flow), flow.getSnapshot().context.server]).toMatchObject(['selfie', {lapsed: 'selfie', names: TYPED, attemptsLeft: 3}]);
+});
+
+test('an incomplete selfie is sent after a restart only when the holder chooses to, and then goes to a reviewer', async () => {
+  const holder = await signedIn();
+  await driveTo(open(), holder, 'selfie');
+  const checkFrame = campus.faces.checkFrame;
+  vi.spyOn(campus.faces, 'checkFrame').mockImplementation(async frame =>
+    frame.prompt === 'blink' ? {picture: PHOTO, hint: 'too_dark'} : checkFrame(frame),
+  );
+  const challengeId = await holder.finishChallenge();
+  const {flow, shown} = await reopened();
+  expect([shown, (await holder.status()).status]).toEqual(['unsent', 'none']);
+  flow.send({type: 'selfieTaken', challengeId, forReviewer: true});
+  expect([await stepOf(flow), await holder.decision()]).toMatchObject(['outcome', {status: 'manual_review', attemptsLeft: 3}]);
 });
 
 test('a half-done selfie starts again, with the card and the names kept', async () => {

@@ -3,19 +3,19 @@ import {onlineManager} from '@tanstack/react-query';
 import axios, {AxiosError} from 'axios';
 import {afterEach, beforeEach, vi} from 'vitest';
 import {createActor, waitFor, type AnyActor, type AnyStateMachine} from 'xstate';
-import {setCredentials} from '../../../mobile/src/services/api/client';
-import {store} from '../../../mobile/src/store';
-import {sessionSlice} from '../../../mobile/src/store/session';
-import {restoreSession} from '../../../mobile/src/store/sessionActions';
-import type {TestServer} from '../support/server';
+import {setCredentials} from '../../apps/mobile/src/services/api/client';
+import {store} from '../../apps/mobile/src/store';
+import {sessionSlice} from '../../apps/mobile/src/store/session';
+import {restoreSession} from '../../apps/mobile/src/store/sessionActions';
+import type {TestServer} from '../../apps/server/test/support/server';
 
 const device = vi.hoisted(() => {
   Object.assign(globalThis, {__DEV__: false});
   return {storage: new Map<string, string>(), serverUrl: '', hasBiometrics: false};
 });
 
-vi.mock('../../../mobile/src/config/server', () => ({serverUrl: () => device.serverUrl}));
-vi.mock('../../../mobile/src/services/storage/stores', () => {
+vi.mock('../../apps/mobile/src/config/server', () => ({serverUrl: () => device.serverUrl}));
+vi.mock('../../apps/mobile/src/services/storage/stores', () => {
   const plainStore = {
     getItem: async (key: string) => device.storage.get(key) ?? null,
     setItem: async (key: string, value: string) => void device.storage.set(key, value),
@@ -24,10 +24,10 @@ vi.mock('../../../mobile/src/services/storage/stores', () => {
   };
   return {plainStore, secureStore: plainStore};
 });
-vi.mock('../../../mobile/src/services/storage/files', () => import('../../../mobile/src/services/storage/files.web'));
-vi.mock('../../../mobile/src/services/device/crypto', () => import('../../../mobile/src/services/device/crypto.web'));
-vi.mock('../../../mobile/src/services/device/biometrics', () => ({hasBiometrics: async () => device.hasBiometrics}));
-vi.mock('../../../mobile/src/store/preferenceActions', () => ({setBiometricUnlock: async () => false}));
+vi.mock('../../apps/mobile/src/services/storage/files', () => import('../../apps/mobile/src/services/storage/files.web'));
+vi.mock('../../apps/mobile/src/services/device/crypto', () => import('../../apps/mobile/src/services/device/crypto.web'));
+vi.mock('../../apps/mobile/src/services/device/biometrics', () => ({hasBiometrics: async () => device.hasBiometrics}));
+vi.mock('../../apps/mobile/src/store/preferenceActions', () => ({setBiometricUnlock: async () => false}));
 vi.mock('expo-image-manipulator', () => ({}));
 vi.mock('expo-image-picker', () => ({}));
 
