@@ -9,22 +9,33 @@ import type {HttpClient} from './support/client';
 import {submitVerification} from './support/history';
 import {startTestServer, type TestServer} from './support/server';
 
-const OUTSIDERS = ['nobody', 'another holder', 'an operator', 'a gate', "another institution's reviewer"] as const;
+const OUTSIDERS = [
+  'nobody',
+  'another holder',
+  'an operator',
+  'a gate',
+  "another institution's reviewer",
+  'their administrator',
+  "another institution's administrator",
+] as const;
 
 /** Let in, to things of their own: any answer but 401, 403 or a fault, with nothing of the owner's in it. */
 const OWN = 'own';
-type Access = (number | typeof OWN)[];
+/** Let in, and may see who the owner is. */
+const THEIRS = 'theirs';
+type Access = (number | typeof OWN | typeof THEIRS)[];
 
 // One column for each outsider, in order.
-const PUBLIC: Access = [OWN, OWN, OWN, OWN, OWN];
-const ANY_USER: Access = [401, OWN, OWN, 403, OWN];
-const HOLDERS: Access = [401, OWN, 403, 403, 403];
-const REVIEWERS: Access = [401, 403, 403, 403, OWN];
-const GUARDS: Access = [401, 403, OWN, 403, 403];
-const THEIR_GUARD: Access = [401, 403, 404, 403, 403];
-const THE_OWNER: Access = [401, 404, 403, 403, 403];
-const THEIR_REVIEWER: Access = [401, 403, 403, 403, 404];
-const THE_OWNER_OR_THEIR_REVIEWER: Access = [401, 404, 403, 403, 404];
+const PUBLIC: Access = [OWN, OWN, OWN, OWN, OWN, OWN, OWN];
+const ANY_USER: Access = [401, OWN, OWN, 403, OWN, OWN, OWN];
+const HOLDERS: Access = [401, OWN, 403, 403, 403, 403, 403];
+const REVIEWERS: Access = [401, 403, 403, 403, OWN, 403, 403];
+const GUARDS: Access = [401, 403, OWN, 403, 403, 403, 403];
+const THEIR_GUARD: Access = [401, 403, 404, 403, 403, 403, 403];
+const THE_OWNER: Access = [401, 404, 403, 403, 403, 403, 403];
+const THEIR_REVIEWER: Access = [401, 403, 403, 403, 404, 403, 403];
+const THE_OWNER_OR_THEIR_REVIEWER: Access = [401, 404, 403, 403, 404, 403, 403];
+const REVIEWERS_AND_ADMINS: Access = [401, 403, 403, 403, OWN, THEIRS, OWN];
 
 interface Row {
   access: Access;
@@ -58,7 +69,7 @@ const ROUTES: Record<string, Row> = {
 
   'GET /badge': {access: HOLDERS},
   'GET /badge/windows': {access: HOLDERS},
-  'POST /scan': {access: [401, 403, OWN, OWN, 403], body: () => ({code: 'hello'})},
+  'POST /scan': {access: [401, 403, OWN, OWN, 403, 403, 403], body: () => ({code: 'hello'})},
   'GET /scans': {access: GUARDS},
   'POST /scans/unanswered': {access: GUARDS, body: () => ({scans: []})},
   'GET /posts': {access: GUARDS},
@@ -89,7 +100,7 @@ const ROUTES: Record<string, Row> = {
 
   'GET /notifications': {access: HOLDERS},
   'POST /notifications/{id}/read': {access: THE_OWNER, id: 'notification'},
-  'GET /appointments': {access: [401, OWN, 403, 403, OWN], query: () => `?userId=${owned.userId}`},
+  'GET /appointments': {access: [401, OWN, 403, 403, OWN, 403, 403], query: () => `?userId=${owned.userId}`},
   'POST /appointments': {access: THEIR_REVIEWER, body: () => ({userId: owned.userId, localStartsAt: '2028-01-06T09:00', place: 'A', purpose: 'B'})},
   'GET /appointments/{id}': {access: THE_OWNER_OR_THEIR_REVIEWER, id: 'appointment'},
   'PATCH /appointments/{id}': {access: THE_OWNER_OR_THEIR_REVIEWER, id: 'appointment', body: () => ({state: 'confirmed'})},
@@ -118,7 +129,7 @@ const ROUTES: Record<string, Row> = {
   'POST /review/holders/{userId}/suspend': {access: THEIR_REVIEWER, body: reason},
   'POST /review/holders/{userId}/reinstate': {access: THEIR_REVIEWER},
   'POST /review/holders/{userId}/revoke': {access: THEIR_REVIEWER, body: reason},
-  'GET /review/audit': {access: REVIEWERS},
+  'GET /review/audit': {access: REVIEWERS_AND_ADMINS},
 };
 
 let server: TestServer;
@@ -178,6 +189,8 @@ const ARRIVE: Record<(typeof OUTSIDERS)[number], () => Promise<HttpClient>> = {
   'an operator': () => server.signIn('operator@demo.test'),
   'a gate': () => (gate ??= server.gate()),
   "another institution's reviewer": () => server.signIn('reviewer@other.test'),
+  'their administrator': () => server.signIn('admin@demo.test'),
+  "another institution's administrator": () => server.signIn('admin@other.test'),
 };
 
 test('every route is in the table', async () => {
@@ -196,8 +209,9 @@ describe.each(OUTSIDERS)('%s', outsider => {
 
     const isLetIn = status < 500 && status !== 401 && status !== 403;
     const expected = access[OUTSIDERS.indexOf(outsider)];
-    expect(expected === OWN && isLetIn ? OWN : status).toBe(expected);
-    expect(Object.keys(owned).filter(thing => bytes.includes(owned[thing]))).toEqual([]);
+    expect(typeof expected === 'string' && isLetIn ? expected : status).toBe(expected);
+    const allowed = expected === THEIRS ? ['userId', 'email'] : [];
+    expect(Object.keys(owned).filter(thing => !allowed.includes(thing) && bytes.includes(owned[thing]))).toEqual([]);
   });
 });
 

@@ -5,7 +5,7 @@ import {digitsOf} from './text';
 
 export const LANGUAGES = ['ar', 'fr', 'en', 'zgh'] as const;
 export const HOLDER_ROLES = ['student', 'staff'] as const;
-export const ROLES = [...HOLDER_ROLES, 'operator', 'reviewer'] as const;
+export const ROLES = [...HOLDER_ROLES, 'operator', 'reviewer', 'admin'] as const;
 export const KYC_STATUSES = ['none', 'pending', 'manual_review', 'approved', 'rejected'] as const;
 export const REMINDER_LEADS_MINUTES = [60, 1440] as const;
 
@@ -15,6 +15,7 @@ export type Role = (typeof ROLES)[number];
 export type KycStatus = (typeof KYC_STATUSES)[number];
 
 export const isHolderRole = (role: Role): role is HolderRole => role === 'student' || role === 'staff';
+export const isDeskRole = (role: Role): boolean => role === 'reviewer' || role === 'admin';
 
 export const CODE_DIGITS = 6;
 export const CODE_RESEND_SECONDS = 60;

@@ -1,7 +1,7 @@
 import * as z from 'zod';
 
 /** Who is calling: `holder` is a student or a staff member. */
-export type CallerKind = 'holder' | 'operator' | 'reviewer' | 'gate';
+export type CallerKind = 'holder' | 'operator' | 'reviewer' | 'admin' | 'gate';
 
 /** One HTTP call, declared once. The server registers it, the app calls it, and the OpenAPI document describes it. */
 export interface Endpoint {
@@ -22,7 +22,7 @@ export interface Endpoint {
 
 export const endpoint = <const E extends Endpoint>(declared: E): E => declared;
 
-export const ANY_USER = ['holder', 'operator', 'reviewer'] as const;
+export const ANY_USER = ['holder', 'operator', 'reviewer', 'admin'] as const;
 
 type RequestPart = 'params' | 'query' | 'body' | 'form';
 /** What a client sends to an endpoint. */

@@ -33,6 +33,10 @@ export const AUDIT_ACTIONS = [
   'zone_set',
   'zone_removed',
   'address_changed',
+  'user_added',
+  'user_disabled',
+  'user_enabled',
+  'accounts_erased',
 ] as const;
 export type AuditAction = (typeof AUDIT_ACTIONS)[number];
 
@@ -74,7 +78,7 @@ export const privacyApi = {
     method: 'GET',
     path: '/review/audit',
     summary: 'Decisions, changes of badges and views of ID pictures, newest first',
-    access: ['reviewer'],
+    access: ['reviewer', 'admin'],
     query: pageQuery,
     reply: pageOf(auditEntrySchema).extend({total: z.number()}),
   }),

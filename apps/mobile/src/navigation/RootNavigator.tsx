@@ -1,4 +1,4 @@
-import type {User} from '@badge/contract';
+import {isDeskRole, type User} from '@badge/contract';
 import {type InitialState, NavigationContainer} from '@react-navigation/native';
 import type {ComponentProps, ComponentType, ReactElement} from 'react';
 import {InitialsContext} from '../components/buttons/InitialsCircle';
@@ -18,7 +18,7 @@ import {useRoleStack} from './stacks';
 
 const VERIFICATION_OVER_TABS: InitialState = {index: 1, routes: [{name: 'Tabs'}, {name: 'Verification'}]};
 
-/** A reviewer unlocks to the page that was open. A holder always unlocks to the badge, and a guard to the scanner. */
+/** A reviewer or an administrator unlocks to the page that was open. A holder always unlocks to the badge, and a guard to the scanner. */
 let deskState: InitialState | undefined;
 const keepDeskState = (state?: InitialState): void => void (deskState = state);
 onSignOut(() => keepDeskState());
@@ -32,7 +32,7 @@ function Unlocked({user, isNew, Stack}: {user: User; isNew: boolean; Stack: Comp
   return (
     <InitialsContext value={initialsOf(user.name ?? user.email)}>
       <IdleLock>
-        <Container initialState={isNew ? VERIFICATION_OVER_TABS : deskState} onStateChange={user.role === 'reviewer' ? keepDeskState : undefined}>
+        <Container initialState={isNew ? VERIFICATION_OVER_TABS : deskState} onStateChange={isDeskRole(user.role) ? keepDeskState : undefined}>
           <Stack />
         </Container>
       </IdleLock>

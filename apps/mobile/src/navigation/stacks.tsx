@@ -13,6 +13,7 @@ const LOADERS: Record<Role, () => Promise<ComponentType>> = {
   staff: holderStack,
   operator: async () => (await import('./OperatorStack')).OperatorStack,
   reviewer: async () => (await import('./ReviewerStack')).ReviewerStack,
+  admin: async () => (await import('./AdminStack')).AdminStack,
 };
 
 const Loading = (): ReactElement => (

@@ -7,13 +7,13 @@ import {institutionOption, parseEmail} from './arguments';
 import {printTable} from './table';
 
 export const userCommand: Command = new Command('user').description(
-  'Operators scan badges, and reviewers decide cases. Both are made here, and sign in to the app with an e-mailed code. Holders register themselves.',
+  'Operators scan badges, reviewers decide cases, and administrators run an institution. They sign in to the app with an e-mailed code. Holders register themselves.',
 );
 
 const forAddress = (name: string, description: string): Command =>
   userCommand.command(name).description(description).argument('<email>', "the account's address", parseEmail);
 
-forAddress('add', 'add an operator or a reviewer')
+forAddress('add', 'add an operator, a reviewer or an administrator')
   .addOption(institutionOption().makeOptionMandatory())
   .addOption(new Option('--role <role>', 'what the account may do').choices(APPOINTED_ROLES).makeOptionMandatory())
   .action((email: string, {institution, role}: {institution: string; role: AppointedRole}) =>

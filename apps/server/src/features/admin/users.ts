@@ -11,7 +11,7 @@ import {createAccount, endAllSessions, resetSignIn} from '../auth';
 import {findInstitution} from '../institutions';
 import {inScope} from './scope';
 
-export const APPOINTED_ROLES = ['operator', 'reviewer'] as const;
+export const APPOINTED_ROLES = ['operator', 'reviewer', 'admin'] as const;
 export type AppointedRole = (typeof APPOINTED_ROLES)[number];
 
 export type ListedUser = Pick<Account, 'email' | 'role' | 'disabledAt'> & {institution: string};
@@ -23,6 +23,7 @@ export const addUser = (
   {email, institution, role}: {email: string; institution: string; role: AppointedRole},
 ): Promise<Account> =>
   inTransaction(services, async tx => {
+    if (role === 'admin' && actor.institutionId) throw new Refusal(403, 'forbidden', 'Only the command line adds an administrator.');
     const {id: institutionId} = await findInstitution(tx, actor, institution);
     const existing = await findAccount(tx, email);
     if (!existing) return createAccount(tx, {email, institutionId, role});
