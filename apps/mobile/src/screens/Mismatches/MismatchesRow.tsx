@@ -1,5 +1,6 @@
 import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
+import {View} from 'react-native';
 import {Icon} from '../../components/assets/Icon';
 import {ListRow} from '../../components/views/ListRow';
 import {useDeskNavigation} from '../../hooks/useDesk';
@@ -16,5 +17,9 @@ export function MismatchesRow(): ReactElement | null {
   const total = data?.pages[0]?.total;
   if (!total) return null;
   const icon = <Icon name="alert-triangle" color={colors.warning} />;
-  return <ListRow title={`${t('mismatches')} (${total})`} leading={icon} onPress={() => navigation.navigate('Mismatches')} />;
+  return (
+    <View style={{marginBottom: 16}}>
+      <ListRow title={`${t('mismatches')} (${total})`} leading={icon} onPress={() => navigation.navigate('Mismatches')} />
+    </View>
+  );
 }

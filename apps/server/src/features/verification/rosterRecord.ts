@@ -62,8 +62,10 @@ export const startRecordCheck = async (services: Services, submitted: Case): Pro
     const rosterDifferences = [...(await compareCardWithRoster(tx, tx.holder, submitted)), ...(ofPhoto ?? [])];
     await tx.db.update(cases).set({rosterDifferences}).where(eq(cases.id, submitted.id));
     const doubts: Finding[] = rosterDifferences.length > 0 ? ['roster_mismatch'] : [];
+    // A reading that release 0.1.0 stored shows a specimen only by its number.
+    const isSpecimen = submitted.card?.isSpecimen ?? submitted.card?.fields.idNumber.startsWith('ZZ');
     // The demo approves specimens, so that it can be tried without a real card.
-    if (submitted.card?.isSpecimen && (await readFact(tx.db, 'mode')) === 'serve') doubts.push('specimen');
+    if (isSpecimen && (await readFact(tx.db, 'mode')) === 'serve') doubts.push('specimen');
     return ofPhoto ? doubts : [...doubts, 'model_failed'];
   };
 };
