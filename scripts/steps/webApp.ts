@@ -8,7 +8,7 @@ import {WEB_APP_DIR} from '../../apps/server/src/paths';
 import {licencesOf} from './licences';
 import {bundleServiceWorker} from './serviceWorker';
 import {buildIfStale, filesUnder} from './stale';
-import {bundleApp, startTags} from './webBundle';
+import {bundleApp, writeStartScript} from './webBundle';
 
 const COMPRESSIBLE = /\.(html|js|wasm|ttf|txt)$/;
 const DRAFT = 'apps/mobile/.expo/web-export';
@@ -36,7 +36,7 @@ const drawIcons = async (folder: string): Promise<void> => {
 export const exportWebApp = async (folder: string, plugins: Plugin[] = []): Promise<void> => {
   const app = await bundleApp(folder, plugins);
   const page = await readFile('apps/mobile/web/index.html', 'utf8');
-  await writeFile(join(folder, 'index.html'), page.replace('<!-- The build puts the scripts here. -->', startTags(app)));
+  await writeFile(join(folder, 'index.html'), page.replace('<!-- The build puts the scripts here. -->', await writeStartScript(folder, app)));
   await copyFile('apps/mobile/web/manifest.webmanifest', join(folder, 'manifest.webmanifest'));
   await drawIcons(join(folder, 'icons'));
   const worker = await bundleServiceWorker(folder);

@@ -2,10 +2,12 @@
  * The app's scripts for a browser. Metro builds the phones' bundles, but on the web it keeps unused code and sends everyone all that two
  * roles share. With esbuild the first visit downloads a third less.
  */
+import {writeFile} from 'node:fs/promises';
 import {basename, join, resolve} from 'node:path';
 import {build, type BuildOptions, type Metafile, type Plugin} from 'esbuild';
 
-const ENTRY = 'apps/mobile/index.ts';
+/** In the order that they run. */
+const ENTRIES = ['apps/mobile/src/fetchEarly.web.ts', 'apps/mobile/index.ts'];
 export const ASSETS = 'assets';
 export const FOR_BROWSERS = {
   bundle: true,
@@ -27,7 +29,7 @@ const withoutNodeModules: Plugin = {
 export const bundleApp = async (folder: string, plugins: Plugin[]): Promise<Metafile> => {
   const {metafile} = await build({
     ...FOR_BROWSERS,
-    entryPoints: [ENTRY],
+    entryPoints: ENTRIES,
     outdir: resolve(join(folder, ASSETS)),
     publicPath: `/${ASSETS}`,
     entryNames: '[name]-[hash]',
@@ -43,13 +45,20 @@ export const bundleApp = async (folder: string, plugins: Plugin[]): Promise<Meta
   return metafile;
 };
 
-/** The tags that start the app. They name all that the first screen needs, so that a browser asks for it in one round trip. */
-export const startTags = ({outputs}: Metafile): string => {
-  const url = (path: string): string => `/${ASSETS}/${basename(path)}`;
-  const [path, entry] = Object.entries(outputs).find(([, {entryPoint}]) => entryPoint === ENTRY) ?? [];
-  if (!path || !entry) throw new Error(`The bundle has no script for ${ENTRY}.`);
-  const chunks = entry.imports.filter(({kind}) => kind === 'import-statement');
-  return [`<script type="module" src="${url(path)}"></script>`, ...chunks.map(({path}) => `<link rel="modulepreload" href="${url(path)}" />`)].join(
-    '',
-  );
+const urlOf = (path: string): string => `/${ASSETS}/${basename(path)}`;
+
+/** Writes the script that runs the entries, and returns the page's tags. They name every script that it needs, to save round trips. */
+export const writeStartScript = async (folder: string, {outputs}: Metafile): Promise<string> => {
+  const entries = ENTRIES.flatMap(entry => Object.entries(outputs).filter(([, {entryPoint}]) => entryPoint === entry));
+  const name = `start-${entries.map(([path]) => basename(path, '.js').split('-').at(-1)).join('')}.js`;
+  await writeFile(join(folder, ASSETS, name), entries.map(([path]) => `import '${urlOf(path)}';`).join(''));
+
+  const imported = entries.flatMap(([, {imports}]) => imports.filter(({kind}) => kind === 'import-statement').map(({path}) => urlOf(path)));
+  const needed = new Set([...entries.map(([path]) => urlOf(path)), ...imported]);
+  // A browser opens six connections at most, so the largest script must not wait for one.
+  const largestFirst = Object.entries(outputs)
+    .sort(([, a], [, b]) => b.bytes - a.bytes)
+    .map(([path]) => urlOf(path))
+    .filter(url => needed.has(url));
+  return `${largestFirst.map(url => `<link rel="modulepreload" href="${url}" />`).join('')}<script type="module" src="${urlOf(name)}"></script>`;
 };

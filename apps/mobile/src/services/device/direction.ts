@@ -7,7 +7,7 @@ import {deviceValue} from '../storage/values';
 
 const reloadedFor = deviceValue('reloadedFor', z.string());
 
-/** A phone changes direction only at a reload. A host that ignores the request, as Expo Go does, is reloaded once and not for ever. */
+/** A phone changes direction only at a reload. Expo Go ignores the request, so the app reloads at most once for each change. */
 export const applyDirection = async (language: Language): Promise<void> => {
   const direction = directionOf(language);
   const rtl = direction === 'rtl';

@@ -3,19 +3,19 @@ import {activateKeepAwakeAsync, deactivateKeepAwake} from 'expo-keep-awake';
 import {Platform} from 'react-native';
 import {newId} from './crypto';
 
-// Each of these returns the function that undoes it. A phone that refuses is no reason to stop the screen.
-const carryOn = (): void => undefined;
+// Each of these returns the function that undoes it. If the phone refuses, the screen still works.
+const ignoreFailure = (): void => undefined;
 
 export const holdAwake = (): (() => void) => {
   const tag = newId();
   const held = activateKeepAwakeAsync(tag);
-  held.catch(carryOn);
-  return () => void held.then(() => deactivateKeepAwake(tag)).catch(carryOn);
+  held.catch(ignoreFailure);
+  return () => void held.then(() => deactivateKeepAwake(tag)).catch(ignoreFailure);
 };
 
 // One step at a time, or a quick return to the screen would take full brightness for the user's own level.
 let steps = Promise.resolve();
-const inTurn = (step: () => Promise<void>): void => void (steps = steps.then(step).catch(carryOn));
+const inTurn = (step: () => Promise<void>): void => void (steps = steps.then(step).catch(ignoreFailure));
 
 export const holdFullBrightness = (): (() => void) => {
   let usersLevel: number | undefined;

@@ -28,13 +28,13 @@ const patternOf = (pulses: number[]): number[] => {
 };
 
 // A cue only repeats what the screen shows, so a speaker that fails must not stop the screen.
-const carryOn = (): void => undefined;
+const ignoreFailure = (): void => undefined;
 
 /** Call it when a screen opens, so that its first cue is on time. */
-export const prepareCues = (names: readonly CueName[]): void => names.forEach(name => void loadSound(name).catch(carryOn));
+export const prepareCues = (names: readonly CueName[]): void => names.forEach(name => void loadSound(name).catch(ignoreFailure));
 
 /** A sound, even on a silenced phone, and a vibration. `muted` leaves the vibration alone. */
 export const playCue = (name: CueName, {muted = false} = {}): void => {
   Vibration.vibrate(patternOf(PULSES[name]));
-  if (!muted) playSound(name).catch(carryOn);
+  if (!muted) playSound(name).catch(ignoreFailure);
 };
