@@ -108,7 +108,7 @@ export function Scanner(): ReactElement {
           <Bounded>
             <Gutter $gap={8}>
               <CameraControls camera={camera} />
-              {!shown && <Progress wait={latest?.wait} last={latest ? undefined : lastAnswer} />}
+              {!shown && <Progress wait={latest?.wait} last={lastAnswer} />}
             </Gutter>
           </Bounded>
         </Page>

@@ -26,6 +26,9 @@ interface Verdicts {
   total: number | undefined;
 }
 
+/** A check that has only just begun shows nothing, and drawing the screen for it would delay its request. */
+const worthDrawing = (scan: Scan | undefined): Scan | undefined => (scan?.answer || scan?.wait ? scan : undefined);
+
 /** What the scanner has to show. It also sounds each verdict. A camera frame that changes nothing causes no drawing. */
 export const useVerdicts = (inFront: boolean): Verdicts => {
   const {t} = useTranslation();
@@ -60,7 +63,7 @@ export const useVerdicts = (inFront: boolean): Verdicts => {
   }, [scanner, inFront]);
 
   return {
-    latest: useSelector(scanner, ({context}) => latestScan(context)),
+    latest: useSelector(scanner, ({context}) => worthDrawing(latestScan(context))),
     held: useSelector(scanner, ({context}) => context.held),
     earlier: useSelector(scanner, ({context}) => earlierVerdicts(context), shallowEqual),
     lastAnswer: useSelector(scanner, ({context}) => context.lastAnswer),

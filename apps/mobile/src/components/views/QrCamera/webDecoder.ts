@@ -7,10 +7,10 @@ const overrides = {locateFile: (): string => Asset.fromModule(decoderFile as unk
 
 const OPTIONS: ReaderOptions = {formats: ['QRCodeModel2'], tryRotate: false, maxNumberOfSymbols: 3, textMode: 'Plain'};
 /** A browser's forced dark mode can turn a badge light on dark. Looking for that doubles a frame's cost, so most frames skip it. */
-const INVERT_EVERY = 4;
+const INVERT_EVERY = 8;
 const LONGEST_SIDE = 720;
 /** After a read, the thread is left to the request and the verdict. */
-const REST_MS = 100;
+const REST_MS = 200;
 
 export const loadDecoder = (): Promise<unknown> =>
   prepareZXingModule({overrides, fireImmediately: true}).catch((error: unknown) => {
