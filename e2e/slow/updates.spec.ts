@@ -49,7 +49,7 @@ test.afterEach(() => serve('old'));
 test.afterAll(() => rmSync(folder, {recursive: true}));
 
 test('a shift goes on through an upgrade, even when another tab starts, and the next start has the new version', async ({api, newScanner}) => {
-  const {page, scan} = await newScanner();
+  const {page, scan, camera, noted} = await newScanner();
   await appIsKept(page);
   serve('new');
   await fetchUpdate(page);
@@ -67,7 +67,8 @@ test('a shift goes on through an upgrade, even when another tab starts, and the 
   await expect(heading(page, t('unlock_title'))).toBeVisible();
   expect(await versionOf(page)).toBe('new');
   await unlock(page);
-  expect((await scan(await qrOf((await codesOf(await api.verifiedHolder()))[0]))).kind).toBe('valid');
+  await camera.show(await qrOf((await codesOf(await api.verifiedHolder()))[0]));
+  await expect.poll(async () => (await noted()).verdicts[0]?.kind).toBe('valid');
 
   const scripts = async () => (await storedPaths(page)).flatMap(path => /^\/assets\/(.+\.js)$/.exec(path)?.[1] ?? []).sort();
   await expect.poll(scripts).toEqual(
