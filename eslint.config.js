@@ -21,7 +21,7 @@ const LAYERS = {
     ['navigation'],
   ],
   'apps/server/src': [
-    ['paths.ts', 'config', 'errors', 'database', 'ports', 'crypto', 'time', 'localization', 'specimens'],
+    ['paths.ts', 'forkEntry.ts', 'config', 'errors', 'database', 'ports', 'crypto', 'time', 'localization', 'specimens'],
     ['adapters'],
     ['http'],
     ['platform'],

@@ -9,7 +9,6 @@ import {join} from 'node:path';
 import {version} from '../../../../package.json';
 import {demoSecret} from '../../src/config/demoSecret';
 import {writeBackup} from '../../src/features/backup/backup';
-import {COMMAND_LINE} from '../../src/platform/actor';
 import {drawPortrait} from '../../src/specimens/drawnPortrait';
 import {startTestServer} from '../support/server';
 import {importLines} from '../roster/support';

@@ -1,5 +1,5 @@
 import {getPriority, setPriority} from 'node:os';
-import {forkEntry} from '../../platform/forkEntry';
+import {forkEntry} from '../../forkEntry';
 import type {ModelCall, ModelReply, WorkerKind} from './protocol';
 
 export interface WorkerSettings {

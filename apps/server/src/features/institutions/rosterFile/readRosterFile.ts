@@ -1,4 +1,4 @@
-import {forkEntry} from '../../../platform/forkEntry';
+import {forkEntry} from '../../../forkEntry';
 import {RosterFileError} from './problems';
 import type {ReaderReply} from './rosterReader';
 import type {ReadOptions, RosterFile} from './types';
