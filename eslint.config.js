@@ -48,6 +48,7 @@ const FEATURES = [
   'review',
   'auth',
   'admin',
+  'history',
   'privacy',
   'backup',
 ];

@@ -29,6 +29,7 @@ const callerAt =
     });
     if (!response.ok) throw new Error(`${endpoint.method} ${path}: ${response.status} ${await response.text()}`);
     if (endpoint.reply === 'jpeg') return new Uint8Array(await response.arrayBuffer());
+    if (endpoint.reply === 'csv') return response.text();
     return endpoint.reply && response.json();
   };
 

@@ -30,6 +30,8 @@ const PUBLIC: Access = [OWN, OWN, OWN, OWN, OWN, OWN, OWN];
 const ANY_USER: Access = [401, OWN, OWN, 403, OWN, OWN, OWN];
 const HOLDERS: Access = [401, OWN, 403, 403, 403, 403, 403];
 const REVIEWERS: Access = [401, 403, 403, 403, OWN, 403, 403];
+const ADMINS: Access = [401, 403, 403, 403, 403, THEIRS, OWN];
+const THEIR_ADMIN: Access = [401, 403, 403, 403, 403, THEIRS, 404];
 const GUARDS: Access = [401, 403, OWN, 403, 403, 403, 403];
 const THEIR_GUARD: Access = [401, 403, 404, 403, 403, 403, 403];
 const THE_OWNER: Access = [401, 404, 403, 403, 403, 403, 403];
@@ -130,13 +132,23 @@ const ROUTES: Record<string, Row> = {
   'POST /review/holders/{userId}/reinstate': {access: THEIR_REVIEWER},
   'POST /review/holders/{userId}/revoke': {access: THEIR_REVIEWER, body: reason},
   'GET /review/audit': {access: REVIEWERS_AND_ADMINS},
+  'GET /admin/log.csv': {access: ADMINS},
+  'GET /admin/overview': {access: [401, 403, 403, 403, 403, OWN, OWN]},
+  'GET /admin/entries': {access: THEIR_ADMIN, query: () => `?purpose=Test&userId=${owned.userId}`},
+  'GET /admin/entries.csv': {access: ADMINS, query: () => '?purpose=Test&from=2027-01-06&to=2027-01-06'},
+  'GET /admin/entries/choices': {access: ADMINS},
+  'GET /admin/entries/people': {access: ADMINS, query: () => '?q=owner'},
 };
 
 let server: TestServer;
 let owner: HttpClient;
 let photo: Buffer;
 let ownerDataBefore: object;
-const ownerData = async () => ({...(await owner.get('/me/export')).body, unsentMail: []});
+const ownerData = async () => {
+  const {reviewerActions, ...data} = (await owner.get('/me/export')).body;
+  // Their administrator may read their entries, and that is logged.
+  return {...data, reviewerActions: reviewerActions.filter(({action}) => action !== 'entries_viewed'), unsentMail: []};
+};
 
 /** A guard who is none of the outsiders looks the owner up, and reports the face. */
 const reportOwner = async (reviewer: HttpClient) => {

@@ -16,8 +16,8 @@ export interface Endpoint {
   form?: z.ZodObject;
   /** 200 unless given. */
   status?: 200 | 201 | 202 | 204;
-  /** `'jpeg'` answers with a picture; without a reply the body is empty. */
-  reply?: z.ZodType | 'jpeg';
+  /** `'jpeg'` answers with a picture, and `'csv'` with a file of text; without a reply the body is empty. */
+  reply?: z.ZodType | 'jpeg' | 'csv';
 }
 
 export const endpoint = <const E extends Endpoint>(declared: E): E => declared;
@@ -29,7 +29,13 @@ type RequestPart = 'params' | 'query' | 'body' | 'form';
 export type Sent<E extends Endpoint> = {[Part in RequestPart & keyof E]: z.input<E[Part]>};
 /** The same, as the server sees it after validation. */
 export type Received<E extends Endpoint> = {[Part in RequestPart & keyof E]: z.output<E[Part]>};
-export type Reply<E extends Endpoint> = E extends {reply: infer R} ? (R extends z.ZodType ? z.output<R> : Uint8Array) : undefined;
+export type Reply<E extends Endpoint> = E extends {reply: infer R}
+  ? R extends z.ZodType
+    ? z.output<R>
+    : R extends 'csv'
+      ? string
+      : Uint8Array
+  : undefined;
 
 export const errorSchema = z.object({
   error: z.string().describe('A stable snake_case code.'),

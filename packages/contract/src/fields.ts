@@ -6,6 +6,15 @@ export const calendarDate = z.iso.date();
 /** Wall-clock time on campus, such as `2027-01-06T09:00`. */
 export const campusTime = z.iso.datetime({local: true, precision: -1}).length(16);
 
+const rangeEnd = calendarDate.refine(date => date >= '2000' && date < '3000', 'must be a date from 2000 to 2999').or(z.literal(''));
+/** Campus dates, both included. An end that is empty or left out is open. */
+export const dateRange = z.object({from: rangeEnd.optional(), to: rangeEnd.optional()});
+export type DateRange = z.output<typeof dateRange>;
+
+export const isInOrder = ({from, to}: DateRange): boolean => !from || !to || from <= to;
+export const inOrder = <Schema extends z.ZodType<DateRange>>(schema: Schema): Schema =>
+  schema.refine(isInOrder, {path: ['to'], error: 'must not be before `from`'});
+
 export const idParams = z.object({id: z.uuid()});
 export const userParams = z.object({userId: z.uuid()});
 

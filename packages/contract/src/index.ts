@@ -8,6 +8,7 @@ export * from './demo';
 export * from './documents';
 export * from './endpoint';
 export * from './fields';
+export * from './history';
 export * from './holders';
 export * from './notifications';
 export * from './privacy';

@@ -1,6 +1,6 @@
 import * as z from 'zod';
 import {ANY_USER, endpoint} from './endpoint';
-import {campusTime, instant, pageOf, pageQuery} from './fields';
+import {campusTime, dateRange, inOrder, instant, pageOf, pageQuery, plainLine} from './fields';
 
 /** Stored with each consent. Raise it when the notice's text changes in substance. */
 export const PRIVACY_NOTICE_VERSION = 2;
@@ -33,6 +33,9 @@ export const AUDIT_ACTIONS = [
   'zone_set',
   'zone_removed',
   'address_changed',
+  'entries_viewed',
+  'entries_exported',
+  'log_exported',
   'user_added',
   'user_disabled',
   'user_enabled',
@@ -46,10 +49,17 @@ export const auditEntrySchema = z.object({
   reviewer: z.string().describe('The address of the user who acted, or `command` for the command line, or `server`.'),
   holder: z.string().nullable().describe('Null when the action concerns no holder, or the account is deleted.'),
   reason: z.string().nullable(),
+  scope: z.string().nullable().describe('The dates and the zone of a query of the entry history.'),
   at: instant,
   localAt: campusTime,
 });
 export type AuditEntry = z.infer<typeof auditEntrySchema>;
+
+const auditFilter = dateRange.extend({
+  action: z.enum(AUDIT_ACTIONS).optional(),
+  person: plainLine(254).optional().describe('The exact address or number of whoever acted, or of the holder.'),
+});
+export type AuditFilter = z.output<typeof auditFilter>;
 
 export const privacyApi = {
   notice: endpoint({
@@ -79,7 +89,15 @@ export const privacyApi = {
     path: '/review/audit',
     summary: 'Decisions, changes of badges and views of ID pictures, newest first',
     access: ['reviewer', 'admin'],
-    query: pageQuery,
-    reply: pageOf(auditEntrySchema).extend({total: z.number()}),
+    query: inOrder(auditFilter.extend(pageQuery.shape)),
+    reply: pageOf(auditEntrySchema).extend({total: z.number().describe('Of the whole log, whatever the filters.')}),
+  }),
+  auditCsv: endpoint({
+    method: 'GET',
+    path: '/admin/log.csv',
+    summary: 'The log as one file. The export is logged',
+    access: ['admin'],
+    query: inOrder(auditFilter),
+    reply: 'csv',
   }),
 };

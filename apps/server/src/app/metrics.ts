@@ -6,8 +6,9 @@ import type {PgColumn} from 'drizzle-orm/pg-core';
 import type {FastifyInstance} from 'fastify';
 import {Counter, Gauge, Histogram, Registry} from 'prom-client';
 import {onlyRow} from '../database/database';
-import {cases, endings, looseFiles, outbox} from '../database/schema';
+import {cases, endings, looseFiles} from '../database/schema';
 import {notFound} from '../errors/refusal';
+import {readMailQueue} from '../features/notifications';
 import {asRefusal} from '../http/errorExit';
 import {readFact} from '../platform/installation';
 import type {Services} from '../ports/services';
@@ -18,8 +19,9 @@ const LONGEST_WAIT_MS = 3 * SECOND;
 
 type Reading = [name: string, help: string, read: () => Promise<number> | number];
 
-const readingsOf = ({db, clock}: Services, selfCheck: SelfCheck): Reading[] => {
-  const secondsSince = (instant?: string | null): number | undefined => (instant ? secondsBetween(new Date(instant), clock.now()) : undefined);
+const readingsOf = (services: Services, selfCheck: SelfCheck): Reading[] => {
+  const {db, clock} = services;
+  const secondsSince = (instant?: Date | string | null): number | undefined => (instant ? secondsBetween(new Date(instant), clock.now()) : undefined);
   const oldest = async (column: PgColumn, where?: SQL): Promise<number> =>
     secondsSince(
       onlyRow(
@@ -38,8 +40,8 @@ const readingsOf = ({db, clock}: Services, selfCheck: SelfCheck): Reading[] => {
     ['cases_pending_oldest_seconds', 'The age of the oldest of them.', () => oldest(cases.submittedAt, isPending)],
     ['cases_in_review', 'Cases that wait for a reviewer.', () => db.$count(cases, inReview)],
     ['cases_in_review_oldest_seconds', 'The age of the oldest of them.', () => oldest(cases.submittedAt, inReview)],
-    ['mail_waiting', 'Notices that the relay has not taken yet.', () => db.$count(outbox)],
-    ['mail_oldest_seconds', 'The age of the oldest of them.', () => oldest(outbox.queuedAt)],
+    ['mail_waiting', 'Notices that the relay has not taken yet.', async () => (await readMailQueue(services)).waiting],
+    ['mail_oldest_seconds', 'The age of the oldest of them.', async () => secondsSince((await readMailQueue(services)).oldest) ?? 0],
     ['files_not_removed', 'Files that the store refused to remove.', () => db.$count(looseFiles, isNotNull(looseFiles.failedAt))],
     ['endings_waiting', 'Deletions and sanctions that are not yet in the record outside the database.', () => db.$count(endings)],
     ['backup_age_seconds', 'The time since the last whole backup.', async () => secondsSince(await readFact(db, 'backedUpAt')) ?? Infinity],

@@ -5,6 +5,7 @@ import {authRoutes} from '../features/auth';
 import {badgeRoutes} from '../features/badges';
 import {consentRoutes} from '../features/consents';
 import {documentRoutes} from '../features/documents';
+import {historyRoutes} from '../features/history';
 import {institutionRoutes} from '../features/institutions';
 import {notificationRoutes} from '../features/notifications';
 import {privacyRoutes} from '../features/privacy';
@@ -27,5 +28,6 @@ export const FEATURE_ROUTES: Routes[] = [
   reviewRoutes,
   recordRoutes,
   authRoutes,
+  historyRoutes,
   privacyRoutes,
 ];

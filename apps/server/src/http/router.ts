@@ -25,6 +25,8 @@ export type Routes = (router: Router, services: Services) => void;
 
 const fileSchema = z.instanceof(Buffer, {error: 'must be one JPEG file'}).meta({type: 'string', format: 'binary'});
 
+const FILE_REPLIES = {jpeg: {type: 'image/jpeg', schema: fileSchema}, csv: {type: 'text/csv; charset=utf-8', schema: z.string()}};
+
 const describe = ({summary, access, params, query, body, form, status = 200, reply}: Endpoint): FastifySchema => ({
   summary,
   description: access === 'public' ? undefined : `For: ${access.join(', ')}.`,
@@ -33,8 +35,8 @@ const describe = ({summary, access, params, query, body, form, status = 200, rep
   ...(query && {querystring: query}),
   ...(body && {body}),
   ...(form && {consumes: ['multipart/form-data'], body: form.extend({file: fileSchema})}),
-  ...(reply === 'jpeg' && {produces: ['image/jpeg']}),
-  response: {[status]: reply === 'jpeg' ? fileSchema : (reply ?? z.undefined()), default: errorSchema},
+  ...(typeof reply === 'string' && {produces: [FILE_REPLIES[reply].type]}),
+  response: {[status]: typeof reply === 'string' ? FILE_REPLIES[reply].schema : (reply ?? z.undefined()), default: errorSchema},
 });
 
 export const createRouter = (app: FastifyInstance, services: Services): Router => {
@@ -59,7 +61,8 @@ export const createRouter = (app: FastifyInstance, services: Services): Router =
         // The schemas above have checked each part, so this is the handler's own `Call`.
         const answer = await handler({params, query, body, ...upload, caller: callers.get(request), request, reply} as never);
         reply.code(endpoint.status ?? 200).header('cache-control', 'no-store');
-        if (endpoint.reply === 'jpeg') reply.type('image/jpeg');
+        if (typeof endpoint.reply === 'string') reply.type(FILE_REPLIES[endpoint.reply].type);
+        if (endpoint.reply === 'csv') reply.header('content-disposition', 'attachment');
         return reply.send(endpoint.reply && answer);
       },
     });

@@ -4,6 +4,18 @@ import {fileRemovalJob, picturePurgeJob, recordPurgeJob} from './purge';
 import {reminderJob} from './reminders';
 import {renewalJob} from './renewal';
 import type {Job} from './schedule';
+import {enrolmentJob, scanTotalsJob} from './totals';
 import {verificationJob} from './verification';
 
-export const JOBS: Job[] = [verificationJob, reminderJob, renewalJob, outboxJob, picturePurgeJob, fileRemovalJob, recordPurgeJob, endingsJob];
+export const JOBS: Job[] = [
+  verificationJob,
+  reminderJob,
+  renewalJob,
+  outboxJob,
+  picturePurgeJob,
+  fileRemovalJob,
+  recordPurgeJob,
+  endingsJob,
+  scanTotalsJob,
+  enrolmentJob,
+];

@@ -1,4 +1,6 @@
 /** Campus time comes from the zone data of a package: Node's own, like that of many phones, misses Morocco's move to UTC+0 in 2026. */
+import type {DateRange} from '@badge/contract';
+import {and, sql, type SQL, type SQLWrapper} from 'drizzle-orm';
 import moment from 'moment-timezone';
 
 const ZONE = 'Africa/Casablanca';
@@ -17,3 +19,9 @@ export const defaultYearEnd = (now: Date): string => {
 
 /** Both are calendar dates, written YYYY-MM-DD. */
 export const addDays = (date: string, days: number): string => moment.utc(date).add(days, 'days').format('YYYY-MM-DD');
+
+/** A condition on a column of instants. */
+export const isWithinDates = (column: SQLWrapper, {from, to}: DateRange): SQL | undefined => {
+  const startOf = (date: string): string => fromCampusTime(`${date}T00:00`).toISOString();
+  return and(from ? sql`${column} >= ${startOf(from)}` : undefined, to ? sql`${column} < ${startOf(addDays(to, 1))}` : undefined);
+};

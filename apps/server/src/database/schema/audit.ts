@@ -23,6 +23,8 @@ export const auditLog = pgTable(
   },
   table => [
     index().on(table.institutionId, table.id),
+    index().on(table.institutionId, table.action, table.id),
+    index().on(table.institutionId, table.at, table.id),
     index().on(table.holderId),
     index().on(table.actorId),
     index()

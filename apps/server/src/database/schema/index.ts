@@ -4,6 +4,7 @@ export * from './audit';
 export * from './badges';
 export * from './callers';
 export * from './documents';
+export * from './history';
 export * from './identities';
 export * from './installation';
 export * from './institutions';

@@ -1,4 +1,4 @@
 export {auditData} from './data';
-export {isRecorded, recordAboutHolder, recordAudit, recordForEach} from './record';
+export {isRecorded, isRecordedSince, recordAboutHolder, recordAudit, recordForEach, type AuditRecord} from './record';
 export {auditRoutes} from './routes';
 export {recordView} from './views';

@@ -1,32 +1,74 @@
-import type {AuditEntry, Page, PageQuery} from '@badge/contract';
-import {and, desc, eq, lt, sql} from 'drizzle-orm';
+import type {AuditEntry, AuditFilter, Page, PageQuery} from '@badge/contract';
+import {and, desc, eq, inArray, lt, or, sql, type SQL} from 'drizzle-orm';
 import {alias} from 'drizzle-orm/pg-core';
+import type {Readable} from 'node:stream';
 import * as z from 'zod';
-import {readCursor, toPage} from '../../database/paging';
-import {auditLog, users} from '../../database/schema';
+import {cursorInstant, readCursor, toPage} from '../../database/paging';
+import {auditLog, rosterEntries, users} from '../../database/schema';
+import type {Caller} from '../../http/caller';
+import {CSV_BATCH, csvStream} from '../../platform/csv';
 import type {Services} from '../../ports/services';
-import {toCampusTime} from '../../time/campus';
+import {isWithinDates, toCampusTime} from '../../time/campus';
+import {recordAudit} from './record';
 
 const actors = alias(users, 'actors');
+const {id, action, reason, at} = auditLog;
 
-export const listAudit = async ({db}: Services, institutionId: string, {cursor, limit}: PageQuery): Promise<Page<AuditEntry>> => {
-  const {id, action, reason, at} = auditLog;
-  const last = readCursor(z.int(), cursor);
-  const rows = await db
+type Place = [at: Date, id: number];
+const placeSchema = z.tuple([cursorInstant, z.int()]);
+
+/** The entries by or about the user with exactly this address or number. */
+const concernsPerson = async ({db}: Services, institutionId: string, person: string): Promise<SQL | undefined> => {
+  const withNumber = db
+    .select({email: rosterEntries.email})
+    .from(rosterEntries)
+    .where(and(eq(rosterEntries.institutionId, institutionId), sql`upper(${rosterEntries.number}) = upper(${person})`));
+  const found = await db
+    .select({id: users.id})
+    .from(users)
+    .where(person.includes('@') ? eq(users.email, person.toLowerCase()) : inArray(users.email, withNumber));
+  const ids = found.map(user => user.id);
+  return or(inArray(auditLog.actorId, ids), inArray(auditLog.holderId, ids));
+};
+
+const readLog = async (services: Services, institutionId: string, filter: AuditFilter, limit: number, last?: Place): Promise<AuditEntry[]> => {
+  // Dates are found through the index on time, so those entries come in its order.
+  const byTime = Boolean(filter.from || filter.to);
+  const rows = await services.db
     .select({
-      id,
-      action,
-      reason,
-      at,
+      ...{id, action, reason, at},
       reviewer: sql<string>`coalesce(${actors.email}, ${auditLog.actorKind})`,
       holder: sql<string | null>`coalesce(${users.name}, ${users.email})`,
+      scope: sql<string | null>`case when ${action} in ('entries_viewed', 'entries_exported') then ${auditLog.subject} end`,
     })
     .from(auditLog)
     .leftJoin(actors, eq(actors.id, auditLog.actorId))
     .leftJoin(users, eq(users.id, auditLog.holderId))
-    .where(and(eq(auditLog.institutionId, institutionId), last === undefined ? undefined : lt(id, last)))
-    .orderBy(desc(id))
-    .limit(limit + 1);
-  const {items, next} = toPage(rows, limit, row => row.id);
-  return {items: items.map(entry => ({...entry, id: String(entry.id), at: entry.at.toISOString(), localAt: toCampusTime(entry.at)})), next};
+    .where(
+      and(
+        eq(auditLog.institutionId, institutionId),
+        filter.action && eq(action, filter.action),
+        filter.person ? await concernsPerson(services, institutionId, filter.person) : undefined,
+        isWithinDates(at, filter),
+        last && (byTime ? sql`(${at}, ${id}) < (${last[0].toISOString()}, ${last[1]})` : lt(id, last[1])),
+      ),
+    )
+    .orderBy(...(byTime ? [desc(at), desc(id)] : [desc(id)]))
+    .limit(limit);
+  return rows.map(entry => ({...entry, id: String(entry.id), at: entry.at.toISOString(), localAt: toCampusTime(entry.at)}));
+};
+
+export const listAudit = async (services: Services, institutionId: string, query: AuditFilter & PageQuery): Promise<Page<AuditEntry>> => {
+  const entries = await readLog(services, institutionId, query, query.limit + 1, readCursor(placeSchema, query.cursor));
+  return toPage(entries, query.limit, entry => [Date.parse(entry.at), Number(entry.id)]);
+};
+
+export const exportAudit = async (services: Services, admin: Caller, filter: AuditFilter): Promise<Readable> => {
+  const {institutionId} = admin;
+  await recordAudit(services, admin, {institutionId, action: 'log_exported'});
+  return csvStream<AuditEntry>(
+    ['date', 'time', 'action', 'by', 'holder', 'reason', 'scope'],
+    last => readLog(services, institutionId, filter, CSV_BATCH, last && [new Date(last.at), Number(last.id)]),
+    entry => [...entry.localAt.split('T'), entry.action, entry.reviewer, entry.holder, entry.reason, entry.scope],
+  );
 };

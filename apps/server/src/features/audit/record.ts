@@ -1,5 +1,5 @@
 import type {AuditAction} from '@badge/contract';
-import {and, eq, sql, type SQL} from 'drizzle-orm';
+import {and, eq, gt, isNull, sql, type SQL} from 'drizzle-orm';
 import {auditLog} from '../../database/schema';
 import type {Actor} from '../../platform/actor';
 import type {LockedHolder} from '../../platform/lockedHolder';
@@ -40,4 +40,24 @@ export const isRecorded = async (
 ): Promise<boolean> => {
   const same = and(eq(auditLog.subject, subject), eq(auditLog.actorId, user.id), eq(auditLog.action, action));
   return (await db.$count(auditLog, and(same, reason === undefined ? undefined : eq(auditLog.reason, reason)))) > 0;
+};
+
+/** Whether this user has done exactly this since that instant. */
+export const isRecordedSince = async (
+  {db}: Writer,
+  user: {id: string},
+  record: AuditRecord & {subject: string; reason: string},
+  since: Date,
+): Promise<boolean> => {
+  const {institutionId, action, subject, reason, holderId} = record;
+  const same = and(
+    eq(auditLog.institutionId, institutionId),
+    gt(auditLog.at, since),
+    eq(auditLog.actorId, user.id),
+    eq(auditLog.action, action),
+    eq(auditLog.subject, subject),
+    eq(auditLog.reason, reason),
+    holderId ? eq(auditLog.holderId, holderId) : isNull(auditLog.holderId),
+  );
+  return (await db.$count(auditLog, same)) > 0;
 };

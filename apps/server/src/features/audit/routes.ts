@@ -1,7 +1,7 @@
 import {privacyApi} from '@badge/contract';
 import type {Routes} from '../../http/router';
 import {createEntryCounter} from './count';
-import {listAudit} from './list';
+import {exportAudit, listAudit} from './list';
 
 export const auditRoutes: Routes = (router, services) => {
   const countEntries = createEntryCounter(services);
@@ -9,4 +9,5 @@ export const auditRoutes: Routes = (router, services) => {
     ...(await listAudit(services, caller.institutionId, query)),
     total: await countEntries(caller.institutionId),
   }));
+  router.answer(privacyApi.auditCsv, ({caller, query}) => exportAudit(services, caller, query));
 };

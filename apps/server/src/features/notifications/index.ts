@@ -1,4 +1,4 @@
 export {notificationsData} from './data';
 export {addNotification, addNotifications, notifyHolder, queueMail, queueMailToOldAddress, type Notice} from './notify';
-export {sendQueuedMail} from './outbox';
+export {readMailQueue, sendQueuedMail} from './outbox';
 export {notificationRoutes} from './routes';

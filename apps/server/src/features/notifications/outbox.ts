@@ -1,10 +1,11 @@
-import {and, eq, getTableColumns, lt, lte, notExists, sql} from 'drizzle-orm';
+import {and, count, eq, getTableColumns, lt, lte, min, notExists, sql} from 'drizzle-orm';
 import {alias} from 'drizzle-orm/pg-core';
+import {onlyRow} from '../../database/database';
 import {outbox, users} from '../../database/schema';
 import {describeFault} from '../../errors/faults';
 import {renderMessage} from '../../localization/messages';
 import type {MailFailure} from '../../ports/mailer';
-import type {Services} from '../../ports/services';
+import type {Services, Writer} from '../../ports/services';
 import {after, MINUTE, SECOND} from '../../time/durations';
 
 type QueuedMail = typeof outbox.$inferSelect & Pick<typeof users.$inferSelect, 'email' | 'language'>;
@@ -68,3 +69,13 @@ export const sendQueuedMail = async (services: Services, stopping: AbortSignal):
     if (!mail || !(await deliver(services, mail))) return;
   }
 };
+
+/** The mail that waits for the relay, of one institution or of all. */
+export const readMailQueue = async ({db}: Writer, institutionId?: string): Promise<{waiting: number; oldest: Date | null}> =>
+  onlyRow(
+    await db
+      .select({waiting: count(), oldest: min(outbox.queuedAt)})
+      .from(outbox)
+      .innerJoin(users, eq(users.id, outbox.userId))
+      .where(institutionId === undefined ? undefined : eq(users.institutionId, institutionId)),
+  );

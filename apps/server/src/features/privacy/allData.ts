@@ -8,6 +8,7 @@ import {authData} from '../auth';
 import {badgesData} from '../badges';
 import {consentsData} from '../consents';
 import {documentsData} from '../documents';
+import {historyData} from '../history';
 import {institutionsData} from '../institutions';
 import {notificationsData} from '../notifications';
 import {reviewData} from '../review';
@@ -30,4 +31,5 @@ export const ALL_DATA: FeatureData[] = [
   appointmentsData,
   reviewData,
   authData,
+  historyData,
 ];

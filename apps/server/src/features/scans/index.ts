@@ -1,3 +1,3 @@
 export {scansData} from './data';
-export {purgeScanEvents} from './purge';
+export {purgeScanEvents, SCAN_EVENT_LIFE_MS} from './purge';
 export {scanRoutes} from './routes';

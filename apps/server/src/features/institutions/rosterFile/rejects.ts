@@ -1,8 +1,7 @@
 import {stringify} from 'csv-stringify/sync';
+import {withoutControls} from '../../../platform/csv';
 import {causeOf} from './problems';
 import type {RosterFile} from './types';
-
-const withoutControls = (cell: string): string => cell.replace(/[^\P{Cc}\r\n\t]/gu, '\ufffd');
 
 /** The faulty lines as a CSV file for the registrar: each row's number and cause, then its own cells. No cell can run as a formula. */
 export const faultyLinesCsv = ({columns, faultyLines}: RosterFile): string => {
