@@ -12,6 +12,7 @@ export const dateRange = z.object({from: rangeEnd.optional(), to: rangeEnd.optio
 export type DateRange = z.output<typeof dateRange>;
 
 export const isInOrder = ({from, to}: DateRange): boolean => !from || !to || from <= to;
+export const isWholeRange = (dates: DateRange): boolean => dateRange.safeParse(dates).success && isInOrder(dates);
 export const inOrder = <Schema extends z.ZodType<DateRange>>(schema: Schema): Schema =>
   schema.refine(isInOrder, {path: ['to'], error: 'must not be before `from`'});
 
