@@ -23,10 +23,9 @@ const FOLDER_CHARS = 2;
 export const diskFileStore = (root: string): FileStore => {
   const pathOf = (key: string): string => join(root, key.slice(0, FOLDER_CHARS), key);
   const draftOf = (key: string): string => `${pathOf(key)}.part`;
-  const remove = async (key: string): Promise<void> => void (await Promise.all([rm(pathOf(key), {force: true}), rm(draftOf(key), {force: true})]));
 
   return {
-    remove,
+    remove: async key => void (await Promise.all([rm(pathOf(key), {force: true}), rm(draftOf(key), {force: true})])),
     async write(key, content) {
       try {
         await mkdir(dirname(pathOf(key)), {recursive: true, mode: 0o700});
@@ -34,7 +33,8 @@ export const diskFileStore = (root: string): FileStore => {
         await rename(draftOf(key), pathOf(key));
         await syncFolder(dirname(pathOf(key)));
       } catch (error) {
-        await remove(key);
+        // Only the draft goes: the key may already have a file, which this write was to replace.
+        await rm(draftOf(key), {force: true});
         if (['ENOSPC', 'EDQUOT'].includes(faultCode(error)))
           throw new Refusal(503, 'storage_full', "The server's disk is full. Try again later.", 300);
         throw error;
