@@ -126,3 +126,16 @@ test("an import is logged, and is closed to another institution's people", async
   await importRoster(server.services, actor, {...request, code: 'OTHER'});
   expect((await reviewer.get('/review/audit')).body.items).toMatchObject([{action: 'roster_imported', reason: 'OTHER, 2027-08-31: +1 ~0 -0'}]);
 });
+
+test('a file with units and no groups keeps the stored groups, and replaces a second unit', async () => {
+  const {run, stored} = await withRoster(['email;role;unit;groups', 'a@u.test;student;Law;Dorm A', 'a@u.test;student;Science;']);
+  await run(['email;role;unit', 'a@u.test;student;Law', 'a@u.test;student;Arts', 'b@u.test;student;Science']);
+  expect((await stored()).find(({email}) => email === 'a@u.test')).toMatchObject({unit: 'Law', groups: ['Dorm A', 'Arts']});
+});
+
+test("someone who is staff stays staff when the students' file lists them too, and later drops them", async () => {
+  const {run, stored} = await withRoster(['email;role', 'a@u.test;student', 'both@u.test;staff']);
+  await run(['a@u.test', 'both@u.test'], {role: 'student'});
+  expect((await stored()).find(({email}) => email === 'both@u.test').role).toBe('staff');
+  expect((await run(['a@u.test'], {role: 'student'})).dropped.count).toBe(0);
+});

@@ -13,8 +13,11 @@ export const lineMaker = (
   hash: (idNumber: string) => string,
 ): ((line: RosterLine, earlier?: StoredLine) => StoredLine) => {
   const [hasNumbers, hasNames, hasIds] = [hasField(file, 'number'), hasField(file, 'surname', 'givenNames'), hasField(file, 'idNumber')];
-  const [hasUnits, hasGroups] = [hasField(file, 'unit'), hasField(file, 'groups', 'unit')];
-  return (line, earlier) => ({
+  const [hasUnits, hasGroups] = [hasField(file, 'unit'), hasField(file, 'groups')];
+  const units = new Set(hasUnits && !hasGroups ? file.lines.flatMap(({unit, groups = []}) => [unit, ...groups]) : []);
+  // A second unit is stored as a group. So a file with no groups still replaces the groups that are units.
+  const keptGroups = (earlier?: StoredLine): string[] => (hasGroups ? [] : (earlier?.groups.filter(group => !units.has(group)) ?? []));
+  const makeLine = (line: RosterLine, earlier?: StoredLine): StoredLine => ({
     email: line.email,
     role: line.role,
     validUntil,
@@ -24,8 +27,10 @@ export const lineMaker = (
     givenNames: (hasNames ? line.givenNames : earlier?.givenNames) ?? null,
     idHash: (hasIds ? line.idNumber && hash(line.idNumber) : earlier?.idHash) ?? null,
     unit: line.unit ?? (hasUnits ? null : earlier?.unit) ?? null,
-    groups: (hasGroups ? line.groups : earlier?.groups) ?? [],
+    groups: [...keptGroups(earlier), ...(line.groups ?? [])],
   });
+  // Someone who is both student and staff is staff, so a file of students alone leaves that line as it is.
+  return (line, earlier) => (file.scope.role === 'student' && earlier?.role === 'staff' ? earlier : makeLine(line, earlier));
 };
 
 export const namesSamePerson = (a: StoredLine, b: StoredLine): boolean =>
