@@ -184,6 +184,16 @@ describe('an ID number', () => {
     expect((await campus.caseOf(second))?.reasons).toEqual(reasons);
   });
 
+  test('of an account that was suspended after a withdrawal of consent is blocked while that account exists', async () => {
+    controls.card = {idNumber: 'DD4005'};
+    const [first, second] = [await campus.applicant(), await campus.applicant()];
+    await first.verify();
+    await first.delete('/kyc/consent');
+    await campus.reviewer.post(`/review/holders/${first.id}/suspend`, {reason: 'Fraud'});
+    expect((await second.verify()).status).toBe('manual_review');
+    expect((await campus.caseOf(second)).reasons).toEqual(['blocked_id']);
+  });
+
   test('of an account that was suspended between a withdrawal of consent and its deletion comes back blocked', async () => {
     controls.card = {idNumber: 'DD4004'};
     const [first, second] = [await campus.applicant(), await campus.applicant()];

@@ -33,24 +33,28 @@ export const lookUpIdNumbers = async (
   institutionId: string,
   idHashes: string[],
 ): Promise<(userId: string, idHash: string | null) => Finding[]> => {
+  const sanctionedHere = sql<boolean | null>`${and(isSanctioned, eq(users.institutionId, institutionId))}`;
   // Read first: an identity that is being erased is then seen either here or below.
   const owned = await db
-    .select({
-      userId: identities.userId,
-      idHash: identities.idHash,
-      sanctionedHere: sql<boolean>`${and(isSanctioned, eq(users.institutionId, institutionId))}`,
-    })
+    .select({userId: identities.userId, idHash: identities.idHash, sanctionedHere})
     .from(identities)
     .innerJoin(users, eq(users.id, identities.userId))
     .innerJoin(badges, eq(badges.userId, identities.userId))
     .where(inArray(identities.idHash, idHashes));
-  const erased = await db.select().from(erasedIdentities).where(inArray(erasedIdentities.idHash, idHashes));
+  // An account outlives a withdrawal of consent, and its badge can be sanctioned afterwards.
+  const erased = await db
+    .select({idHash: erasedIdentities.idHash, blockedIn: erasedIdentities.blockedIn, sanctionedHere})
+    .from(erasedIdentities)
+    .leftJoin(users, eq(users.id, erasedIdentities.userId))
+    .leftJoin(badges, eq(badges.userId, erasedIdentities.userId))
+    .where(inArray(erasedIdentities.idHash, idHashes));
   return (userId, idHash) => {
     const owners = owned.filter(identity => identity.idHash === idHash);
     if (owners.some(owner => owner.userId === userId)) return [];
     const doubts: Finding[] = owners.length > 0 ? ['duplicate_id'] : [];
     const blocked =
-      owners.some(owner => owner.sanctionedHere) || erased.some(gone => gone.idHash === idHash && gone.blockedIn.includes(institutionId));
+      owners.some(owner => owner.sanctionedHere) ||
+      erased.some(gone => gone.idHash === idHash && (gone.sanctionedHere || gone.blockedIn.includes(institutionId)));
     return blocked ? [...doubts, 'blocked_id'] : doubts;
   };
 };
