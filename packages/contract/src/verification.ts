@@ -86,6 +86,7 @@ export const verificationStatusSchema = z.object({
   retryAt: instant.optional(),
   localRetryAt: z.string().optional().describe('The same in campus time.'),
   consented: z.boolean(),
+  consentedEarlier: z.boolean().optional().describe('The holder consented only to an earlier notice. That consent can still be withdrawn.'),
   step: z.enum(VERIFICATION_STEPS).describe('Where the holder continues. `unsent` is a finished selfie that was not submitted.'),
   lapsed: z.enum(['photos', 'selfie']).optional().describe('What ran out of time, so that this step must be done again.'),
   cardPhotos: cardPhotosSchema.optional().describe('The two photos to read, or those that were read.'),

@@ -166,3 +166,11 @@ describe('deleting the account', () => {
     expect(await tablesHolding(holder.email)).toEqual([]);
   });
 });
+
+test('consent to an earlier notice allows no verification, and is shown as one that can be withdrawn', async () => {
+  const holder = await server.register();
+  await server.services.db.insert(schema.consents).values({userId: holder.id, noticeVersion: 1, language: 'fr', givenAt: new Date()});
+  expect((await holder.get('/kyc/status')).body).toMatchObject({consented: false, consentedEarlier: true});
+  await holder.delete('/kyc/consent');
+  expect((await holder.get('/kyc/status')).body.consentedEarlier).toBeUndefined();
+});

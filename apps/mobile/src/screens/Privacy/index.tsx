@@ -11,11 +11,11 @@ import {Withdrawal} from './Withdrawal';
 export function Privacy(): ReactElement {
   const {t} = useTranslation();
   const navigation = useNavigation();
-  const consented = useQuery(verificationQuery).data?.consented;
+  const {consented, consentedEarlier} = useQuery(verificationQuery).data ?? {};
   return (
     <Screen
       header={<PageHeader title={t('settings_privacy')} description={t('consent_description')} onBack={navigation.goBack} />}
-      footer={consented && <Withdrawal />}
+      footer={(consented || consentedEarlier) && <Withdrawal />}
     >
       <PrivacyNotice />
     </Screen>

@@ -8,5 +8,6 @@ import {verificationQuery} from '../../services/verification';
 export function MembershipRow({onPress}: {onPress: () => void}): ReactElement | null {
   const {t} = useTranslation();
   const {data} = useQuery(verificationQuery);
-  return data?.status === 'none' && !data.consented ? <ListRow icon="home" title={t('membership_change')} onPress={onPress} /> : null;
+  const canChange = data?.status === 'none' && !data.consented && !data.consentedEarlier;
+  return canChange ? <ListRow icon="home" title={t('membership_change')} onPress={onPress} /> : null;
 }

@@ -1,12 +1,13 @@
 import type {Membership} from '@badge/contract';
-import {and, eq, isNotNull, isNull, or} from 'drizzle-orm';
-import {badges, cases, consents, institutions} from '../../database/schema';
+import {and, eq, isNotNull, or} from 'drizzle-orm';
+import {badges, cases, institutions} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
 import {withHolder, type LockedHolder} from '../../platform/lockedHolder';
 import type {Writer} from '../../ports/services';
 import {setMembership} from '../accounts';
 import {appointmentsData} from '../appointments';
 import {isSanctioned, updateBadge} from '../badges';
+import {hasAnyConsent} from '../consents';
 
 export const findOpenInstitution = async ({db}: Writer, id: string): Promise<typeof institutions.$inferSelect> => {
   const [institution] = await db
@@ -18,10 +19,10 @@ export const findOpenInstitution = async ({db}: Writer, id: string): Promise<typ
 };
 
 /** Consent is given to one institution, so it counts as the beginning. A badge that was ever issued or is sanctioned stays where it is. */
-const hasBegunVerification = async ({db, holder: {id}}: LockedHolder): Promise<boolean> =>
-  (await db.$count(consents, and(eq(consents.userId, id), isNull(consents.withdrawnAt)))) > 0 ||
-  (await db.$count(cases, eq(cases.userId, id))) > 0 ||
-  (await db.$count(badges, and(eq(badges.userId, id), or(isNotNull(badges.issuedAt), isSanctioned)))) > 0;
+const hasBegunVerification = async (tx: LockedHolder): Promise<boolean> =>
+  (await hasAnyConsent(tx, tx.holder.id)) ||
+  (await tx.db.$count(cases, eq(cases.userId, tx.holder.id))) > 0 ||
+  (await tx.db.$count(badges, and(eq(badges.userId, tx.holder.id), or(isNotNull(badges.issuedAt), isSanctioned)))) > 0;
 
 export const changeMembership = (services: Writer, userId: string, membership: Membership): Promise<void> =>
   withHolder(services, userId, async tx => {

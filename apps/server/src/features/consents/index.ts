@@ -1,3 +1,3 @@
-export {hasConsent, markConsentWithdrawn, requireConsent} from './consent';
+export {hasAnyConsent, hasConsent, markConsentWithdrawn, requireConsent} from './consent';
 export {consentsData} from './data';
 export {consentRoutes} from './routes';

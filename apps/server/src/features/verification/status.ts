@@ -2,7 +2,7 @@ import type {VerificationStatus} from '@badge/contract';
 import {withHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
 import {toCampusTime} from '../../time/campus';
-import {hasConsent} from '../consents';
+import {hasAnyConsent, hasConsent} from '../consents';
 import {verifiedFaceOf} from '../documents';
 import {allowanceOf} from './attempts';
 import {isOpenRequest} from './person';
@@ -35,6 +35,7 @@ export const statusOf = (services: Services, userId: string): Promise<Verificati
       retryAt: retryAt?.toISOString(),
       localRetryAt: retryAt && toCampusTime(retryAt),
       consented,
+      consentedEarlier: (!consented && (await hasAnyConsent(tx, userId))) || undefined,
       // An approved holder may have no case, as in the demo.
       step: step === 'intro' && kycStatus === 'approved' ? 'outcome' : step,
       lapsed,

@@ -6,7 +6,7 @@ import {withHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
 import {requireConsent} from '../consents';
 import {requireAttempt} from './attempts';
-import {currentReading, restsOn, type StoredReading} from './card';
+import {cardRequired, currentReading, restsOn, type StoredReading} from './card';
 import {openCase, requireNoOpenCase, type Case} from './cases';
 import {challengeOver, liveChallenge} from './challenge';
 import {findingsOf} from './challengeRules';
@@ -33,7 +33,7 @@ export const submit = (services: Services, userId: string, {challengeId, forRevi
     if (earlier) throw challengeOver();
 
     await requireNoOpenCase(tx, userId);
-    if (!reading) throw new Refusal(409, 'card_required', 'Read the card first: POST /kyc/card.');
+    if (!reading) throw cardRequired();
     if (prompts.length > 0) throw new Refusal(409, 'challenge_unfinished', 'The challenge still has prompts to answer.');
 
     const {card, idHash, frontId, backId} = reading;
