@@ -6,9 +6,10 @@ import {readSettings, type Settings} from '../config/settings';
 import {openKeyring} from '../crypto/keyring';
 import {CommandError} from '../errors/commandError';
 import {listGates} from '../features/admin';
-import {replaceKeys, restoreBackup, writeBackup, type Replay} from '../features/backup';
+import {isRestoreUnfinished, replaceKeys, restoreBackup, writeBackup, type Replay} from '../features/backup';
 import {requireOwnStore} from '../pictures/storeMark';
 import {COMMAND_LINE} from '../platform/actor';
+import {toCampusTime} from '../time/campus';
 import {administer, currentSecret, type Administration} from './administer';
 import {countingPictures} from './countingBar';
 import {untilInterrupted} from './interrupt';
@@ -43,9 +44,12 @@ export const backupCommand: Command = new Command('backup')
     });
   });
 
-const reportReplay = async (admin: Administration, {recordWasWhole, keysAreOld}: Replay): Promise<void> => {
-  if (recordWasWhole) console.log('What was deleted, withdrawn, suspended or revoked after the backup stays so.');
-  else {
+const reportReplay = async (admin: Administration, {recordWasWhole, lastEntryAt, keysAreOld}: Replay): Promise<void> => {
+  if (recordWasWhole) {
+    console.log('What was deleted, withdrawn, suspended or revoked after the backup stays so.');
+    const lastEntry = lastEntryAt ? `The record's last entry is from ${toCampusTime(lastEntryAt)}.` : 'The record is empty.';
+    console.log(`${lastEntry} If you put back a copy of it, repeat the deletions and sanctions that the copy lacks.`);
+  } else {
     console.log(
       'The record of what was ended after this backup is missing or incomplete. So all operators, reviewers and administrators are signed out.',
     );
@@ -53,7 +57,7 @@ const reportReplay = async (admin: Administration, {recordWasWhole, keysAreOld}:
     for (const gate of await listGates(admin, COMMAND_LINE)) if (!gate.revokedAt) console.log(`  ${gate.institution}  ${gate.name}`);
   }
   if (!keysAreOld) return;
-  console.log('The keys were replaced after this backup, so they are replaced again now.');
+  console.log('The keys were replaced after this backup, so they are replaced again now. If this secret leaked, run `secret rotate` next.');
   await countingPictures(async step => replaceKeys(admin, await currentSecret(admin.settings), step));
 };
 
@@ -74,9 +78,10 @@ export const restoreCommand: Command = new Command('restore')
       secret: await currentSecret(settings),
       scratchFolder: settings.BADGE_DATA_DIR,
     };
-    const pictures = await untilInterrupted(signal => restoreBackup(target, file, signal));
+    const resumes = await isRestoreUnfinished(databaseUrl);
+    const pictures = resumes ? undefined : await untilInterrupted(signal => restoreBackup(target, file, signal));
     // Opening the database migrates it, and finishes the restore.
     const {db, close, replay} = await openDatabase(settings);
-    console.log(`Restored ${file}. Pictures: ${pictures}.`);
+    console.log(resumes ? 'Finished the restore that was interrupted.' : `Restored ${file}. Pictures: ${pictures}.`);
     await (replay ? reportReplay({...commandServices(db, settings), settings}, replay) : Promise.resolve()).finally(close);
   });

@@ -1,6 +1,7 @@
 import {rm} from 'node:fs/promises';
 import {join} from 'node:path';
 import {expect, onTestFinished} from 'vitest';
+import {restoreBackup} from '../../src/features/backup';
 import {openPicture} from '../../src/pictures/sealed';
 import {httpClient} from '../support/client';
 import type {InstalledCommand} from '../support/command';
@@ -67,6 +68,22 @@ test('a restore brings back nothing that was ended, and lifts what was lifted', 
   expect(await copy.query('select email from users where disabled_at is not null')).toEqual([{email: dismissed.email}]);
   expect((await as(untouched).get('/documents')).body.items.map(({id}) => id)).toEqual([untouched.portraitId]);
   expect(await filesInStore(copy)).toEqual(await filesInDatabase(copy));
+});
+
+test('a restore that stopped after it had filled the database is finished by the same command', async ({command, site}) => {
+  const [holder] = await site.addHolders(1);
+  const file = await backUp(command, site);
+  await holder.on(0).delete('/me');
+  await expect.poll(() => site.query('select from endings'), {timeout: 20_000}).toEqual([]);
+  await Promise.all(site.servers.map(server => server.stop()));
+  const copy = await prepareSite(command, {dataDir: site.env.BADGE_DATA_DIR, settings: {BADGE_SECRET: site.env.BADGE_SECRET}});
+  onTestFinished(copy.close);
+  const {DATABASE_URL: databaseUrl, BADGE_SECRET: secret} = copy.env;
+  await restoreBackup({databaseUrl, secret, files: site.services.files, scratchFolder: command.folder, replacePictures: true}, file);
+
+  const again = await command.run(['restore', file, '--replace-pictures'], copy.env);
+  expect(again).toMatchObject({status: 0, stdout: expect.stringContaining("The record's last entry is from")});
+  expect(await copy.query('select from users')).toEqual([]);
 });
 
 test('when the record was lost too, a restore signs the staff out and lists the gate keys', async ({command, site}) => {

@@ -3,5 +3,5 @@ export {saveEndings} from './endings';
 export {moveFiles} from './moveFiles';
 export {replaceKeys} from './replaceKeys';
 export type {Replay} from './replay';
-export {restoreBackup, type RestoreTarget} from './restore';
+export {isRestoreUnfinished, restoreBackup, type RestoreTarget} from './restore';
 export {finishRestore} from './unfinished';

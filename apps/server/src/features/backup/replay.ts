@@ -68,6 +68,8 @@ const lastOfEach = (entries: Ending[]): Ending[] => {
 export interface Replay {
   /** Without the whole record, nobody knows which staff and gates were stopped after the backup. */
   recordWasWhole: boolean;
+  /** A copy of the record knows nothing that came after this. */
+  lastEntryAt?: Date;
   /** The keys were replaced after the backup, so those that came back with it may have leaked. */
   keysAreOld: boolean;
 }
@@ -76,18 +78,11 @@ export const replayEndings = async (services: Writer): Promise<Replay> => {
   const {db} = services;
   const {entries, isWhole} = await readEndings(services);
   for (const {kind, subject} of lastOfEach(entries)) await STEPS[kind](services, subject);
-  if (!isWhole)
-    await dropSessions(
-      db,
-      inArray(
-        sessions.userId,
-        db
-          .select({id: users.id})
-          .from(users)
-          .where(notInArray(users.role, [...HOLDER_ROLES])),
-      ),
-    );
+  const isAppointed = notInArray(users.role, [...HOLDER_ROLES]);
+  if (!isWhole) await dropSessions(db, inArray(sessions.userId, db.select({id: users.id}).from(users).where(isAppointed)));
 
-  const generation = entries.findLast(({kind}) => kind === 'keys_replaced')?.subject;
-  return {recordWasWhole: isWhole, keysAreOld: generation !== undefined && (await db.$count(keys, gte(keys.generation, Number(generation)))) === 0};
+  // The newest entry need not have the highest generation, because a restore starts again from that of its backup.
+  const generation = Math.max(1, ...entries.filter(({kind}) => kind === 'keys_replaced').map(({subject}) => Number(subject)));
+  const keysAreOld = (await db.$count(keys, gte(keys.generation, generation))) === 0;
+  return {recordWasWhole: isWhole, lastEntryAt: entries.at(-1)?.at, keysAreOld};
 };

@@ -34,6 +34,11 @@ const queryUnmigrated = async (connectionString: string, statement: string): Pro
   return (await client.query(statement).finally(() => client.end())).rows;
 };
 
+/** Whether a restore has filled this database, and stopped before its last steps. Opening the database does those. */
+export const isRestoreUnfinished = async (databaseUrl: string): Promise<boolean> =>
+  (await queryUnmigrated(databaseUrl, `select from pg_namespace, pg_tables where nspname = '${UNFINISHED_RESTORE}' and schemaname = 'public'`))
+    .length > 0;
+
 /** Returns whether the store holds the pictures of an installation. */
 const checkTarget = async ({databaseUrl, files, replacePictures}: RestoreTarget): Promise<boolean> => {
   const tables = await queryUnmigrated(databaseUrl, `select from pg_tables where schemaname not in ('pg_catalog', 'information_schema')`);
@@ -66,7 +71,7 @@ const requireSecret = async (dump: FileHandle, secret: string): Promise<void> =>
 
 /**
  * Writes the pictures and then the database, in one transaction, and returns the number of pictures. Nothing is written before the whole
- * file and the secret are checked. A failure or an abort leaves the store as it was, and a kill leaves nothing that blocks another try.
+ * file and the secret are checked. A failure before the commit leaves the store as it was, and a kill leaves nothing that blocks another try.
  */
 export const restoreBackup = async (target: RestoreTarget, path: string, signal?: AbortSignal): Promise<number> => {
   const {databaseUrl, secret, files, scratchFolder} = target;
@@ -91,6 +96,8 @@ export const restoreBackup = async (target: RestoreTarget, path: string, signal?
       await queryUnmigrated(databaseUrl, `create schema if not exists ${UNFINISHED_RESTORE}`);
       await restoreDatabase(databaseUrl, dump, signal);
     } catch (error) {
+      // An abort can come just after the commit. Without its mark, that database would keep all that was ended since the backup.
+      if (await isRestoreUnfinished(databaseUrl).catch(() => false)) throw error;
       await queryUnmigrated(databaseUrl, `drop schema if exists ${UNFINISHED_RESTORE}`).catch(() => undefined);
       for (const key of added) await files.remove(key);
       await (earlierMark === undefined ? removeMark(files) : writeMark(files, earlierMark));
