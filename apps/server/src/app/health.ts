@@ -26,7 +26,7 @@ const CANNOT_WRITE = ['53100', '58030', '25006'];
 
 const cannotStore = (cause: string): Refusal => new Refusal(503, 'unavailable', `Scans cannot be stored: the database ${cause}.`, 2);
 
-/** Adds `/health`, and refuses every call of the API while the process is out of service. Call it before the features' routes. */
+/** Adds `/health`, and refuses every call of the API while the process is out of service. */
 export const addHealthCheck = (app: FastifyInstance, router: Router, {db}: Services, selfCheck: SelfCheck): void => {
   app.addHook('onRequest', (request, _reply, done) => {
     const problem = selfCheck.outOfService();

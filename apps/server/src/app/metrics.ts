@@ -48,7 +48,6 @@ const readingsOf = (services: Services, selfCheck: SelfCheck): Reading[] => {
   ];
 };
 
-/** Call it before the features' routes. */
 export const addMetrics = (app: FastifyInstance, services: Services, selfCheck: SelfCheck): void => {
   const registry = new Registry();
   const registers = [registry];

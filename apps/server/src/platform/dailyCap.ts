@@ -1,9 +1,7 @@
-import {eq, sql} from 'drizzle-orm';
-import {countUse} from './rateLimit';
-import {rateCounters} from '../database/schema';
 import {Refusal} from '../errors/refusal';
 import type {Services} from '../ports/services';
 import {DAY} from '../time/durations';
+import {countUse, giveBackUses} from './rateLimit';
 
 /** What one account may ask of the disk, the models and the reviewers in a day. */
 export const DAILY_CAPS = {uploads: 100, 'card readings': 30, challenges: 30, frames: 600, consents: 20, 'requests for a person': 20};
@@ -14,12 +12,7 @@ export const withinDailyCap = async <T>({db, clock}: Services, userId: string, w
   const most = DAILY_CAPS[what];
   await countUse(db, clock.now(), name, {most, periodMs: DAY, code: 'daily_limit', message: `The limit is ${most} ${what} a day.`});
   return work().catch(async (error: unknown) => {
-    if (error instanceof Refusal && error.status === 503) {
-      await db
-        .update(rateCounters)
-        .set({count: sql`${rateCounters.count} - 1`})
-        .where(eq(rateCounters.name, name));
-    }
+    if (error instanceof Refusal && error.status === 503) await giveBackUses(db, [name], 1);
     throw error;
   });
 };

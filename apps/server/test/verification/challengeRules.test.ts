@@ -6,7 +6,7 @@ import {
   DEADLINE_MS,
   findingsOf,
   isMovement,
-  type Progress,
+  type ChallengeProgress,
   type SeenFrame,
   startProgress,
 } from '../../src/features/verification/challengeRules';
@@ -16,11 +16,12 @@ const ALL_MOVEMENTS = ['blink', 'turn_left', 'turn_right'];
 const PLANNED: Prompt[] = ['look_straight', 'turn_left', 'look_straight', 'look_straight', 'blink', 'look_straight', 'turn_right'];
 const draw = seededDraw(1);
 
-const after = (frames: (Prompt | undefined | Partial<SeenFrame>)[], progress: Progress = {prompts: PLANNED, steps: []}) =>
+const after = (frames: (Prompt | undefined | Partial<SeenFrame>)[], progress: ChallengeProgress = {prompts: PLANNED, steps: []}) =>
   frames.reduce((state, frame) => advance(state, {afterMs: 0, ...(typeof frame === 'string' ? {shows: frame} : frame)}, draw), progress);
-const obey = (progress: Progress, afterMs = 0): Progress =>
+const obey = (progress: ChallengeProgress, afterMs = 0): ChallengeProgress =>
   progress.prompts[0] ? obey(after([{shows: progress.prompts[0], afterMs}], progress), afterMs) : progress;
-const movementsDone = ({steps}: Progress) => steps.filter(({prompt, result}) => result === 'done' && isMovement(prompt)).map(({prompt}) => prompt);
+const movementsDone = ({steps}: ChallengeProgress) =>
+  steps.filter(({prompt, result}) => result === 'done' && isMovement(prompt)).map(({prompt}) => prompt);
 
 test('the short form has each movement once, after one or two straight frames, in 24 arrangements', () => {
   const drawn = Array.from({length: 600}, () => startProgress('short', draw).prompts);

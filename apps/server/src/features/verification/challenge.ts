@@ -14,7 +14,7 @@ import {discardDocuments, isEvidence, ownedBy} from '../documents';
 import {requireAttempt} from './attempts';
 import {currentReading} from './card';
 import {requireNoOpenCase} from './cases';
-import {isMovement, startProgress, type Progress} from './challengeRules';
+import {isMovement, startProgress, type ChallengeProgress} from './challengeRules';
 import {recordStart} from './challengeStarts';
 
 export type Challenge = typeof challenges.$inferSelect;
@@ -34,7 +34,7 @@ export const liveChallenge = async ({db, clock}: Services, userId: string, id: s
 };
 
 /** All that the holder may know of what is to come. */
-export const positionOf = ({prompts, steps}: Progress): Pick<FrameAnswer, 'prompt' | 'step' | 'movementsLeft'> => ({
+export const positionOf = ({prompts, steps}: ChallengeProgress): Pick<FrameAnswer, 'prompt' | 'step' | 'movementsLeft'> => ({
   prompt: prompts[0] ?? null,
   step: steps.length,
   movementsLeft: prompts.filter(isMovement).length,

@@ -6,7 +6,7 @@ import {SECOND} from '../../time/durations';
 /** Draws a whole number from 0 to `count - 1`. */
 export type Draw = (count: number) => number;
 
-export interface Progress {
+export interface ChallengeProgress {
   /** The prompts still to come, with the current one first. */
   prompts: Prompt[];
   /** One for each frame that was answered. */
@@ -51,7 +51,7 @@ const withLooksBetween = (movements: Prompt[], draw: Draw): Prompt[] => {
 };
 
 /** The short form has each movement once. The long form has more of them, so it has far more orders. */
-export const startProgress = (form: 'short' | 'long', draw: Draw): Progress => ({
+export const startProgress = (form: 'short' | 'long', draw: Draw): ChallengeProgress => ({
   prompts: withLooksBetween(drawMovements(form === 'short' ? MOVEMENTS.length : LONG_FORM_MOVEMENTS, MOVEMENTS, draw), draw),
   steps: [],
 });
@@ -102,7 +102,7 @@ const laterPrompts = (planned: Prompt[], step: ChallengeStep, steps: ChallengeSt
 };
 
 /** Applies a frame to the current prompt. That prompt stays until it is done or missed. */
-export const advance = ({prompts: [prompt, ...planned], steps: earlier}: Progress, frame: SeenFrame, draw: Draw): Progress => {
+export const advance = ({prompts: [prompt, ...planned], steps: earlier}: ChallengeProgress, frame: SeenFrame, draw: Draw): ChallengeProgress => {
   if (!prompt) throw new Error('A finished challenge takes no frame.');
   const step = stepFor(prompt, frame, earlier);
   const steps = [...earlier, step];

@@ -14,7 +14,7 @@ import type {Services} from '../../ports/services';
 import {after, MINUTE} from '../../time/durations';
 import {addDocument, KEEP_MS, keepPicture} from '../documents';
 import {challengeOver, liveChallenge, positionOf, type Challenge} from './challenge';
-import {advance, type Progress} from './challengeRules';
+import {advance, type ChallengeProgress} from './challengeRules';
 
 interface SentFrame {
   prompt?: Prompt;
@@ -36,7 +36,7 @@ const NEXT_FRAME_MS = MINUTE;
 /** This runs from the last frame, so that a holder who lost the connection need not pose again. */
 const SUBMIT_MS = 15 * MINUTE;
 
-const answerOf = (progress: Progress, step?: ChallengeStep): FrameAnswer => ({
+const answerOf = (progress: ChallengeProgress, step?: ChallengeStep): FrameAnswer => ({
   accepted: step?.result === 'done',
   hint: step?.hint,
   ...positionOf(progress),
