@@ -15,7 +15,6 @@ import {fakeServer, refusal, USER} from './support/fakeServer';
 jest.mock('expo-audio', () => ({createAudioPlayer: () => ({seekTo: jest.fn(), play: jest.fn()}), setAudioModeAsync: jest.fn()}));
 jest.mock('expo-camera', () => ({CameraView: 'CameraView', useCameraPermissions: () => [{status: 'granted', granted: true}, jest.fn(), jest.fn()]}));
 jest.mock('@react-native-community/datetimepicker', () => 'DateTimePicker');
-jest.mock('expo-notifications', () => jest.requireActual('./support/fakeNotifications'));
 jest.mock('expo', () => ({...jest.requireActual('expo'), reloadAppAsync: jest.fn()}));
 
 const {t} = i18n;
@@ -32,6 +31,7 @@ const APPOINTMENT = {
   purpose: 'Photo',
   state: 'scheduled',
   note: null,
+  version: '1',
 };
 const NOTIFICATION = {
   id: USER.id,
@@ -49,6 +49,9 @@ const CASE = {
   userId: USER.id,
   email: 'case@demo.test',
   role: 'student',
+  number: null,
+  unit: null,
+  takenBy: null,
   submittedAt: WHEN.instant,
   localSubmittedAt: WHEN.local,
   reasons: [],
@@ -58,6 +61,12 @@ const CASE = {
   livenessScore: null,
   request: null,
   documents: [],
+  status: 'inactive',
+  suspendReason: null,
+  earlierRejection: null,
+  selfie: {frames: [], checksVersion: null},
+  selfieId: null,
+  portraitId: null,
 };
 
 const settle = async () => {
@@ -80,6 +89,8 @@ async function launchAs(role: Role, language: 'fr' | 'ar') {
     '/appointments': page(APPOINTMENT),
     '/notifications': page(NOTIFICATION),
     '/review/cases': page(CASE),
+    [`/review/cases/${USER.id}/open`]: CASE,
+    '/review/next-case': {next: null},
     '/scan': validFor('SALMA'),
   };
   fakeServer(({url = ''}) => (url.startsWith('/review/holders/') ? refusal(404, 'not_found') : {status: 200, data: replies[url] ?? page()}));

@@ -6,8 +6,6 @@ import {setServerTime, thisMoment} from '../src/services/badge/serverClock';
 import {runSignOutTasks} from '../src/services/session/signOutTasks';
 import {phone, requestPermissionsAsync, setNotificationChannelAsync} from './support/fakeNotifications';
 
-jest.mock('expo-notifications', () => jest.requireActual('./support/fakeNotifications'));
-
 const HOUR = 3_600_000;
 const START = Date.UTC(2027, 0, 6, 9);
 const DAY_AHEAD = 1440;
