@@ -1,6 +1,7 @@
 import {notificationApi, scanApi} from '@badge/contract';
+import {loseReplies, press, REVIEWER} from './deskScreens';
 import {button, expect, t, unlock} from './support';
-import {addGate, codesOf, qrOf, test} from './support/scanning';
+import {addGate, codesOf, qrOf, read, test} from './support/scanning';
 
 test('a guard takes a post, refuses by its rule, looks a holder up, watches a gate and reports a face', async ({
   api,
@@ -59,7 +60,7 @@ test('a guard takes a post, refuses by its rule, looks a holder up, watches a ga
   await page.unrouteAll();
   await expect(card).toBeVisible();
 
-  await signIn(desk, 'reviewer@demo.test');
+  await signIn(desk, REVIEWER);
   await desk.getByRole('tab', {name: t('reports_tab')}).click();
   await expect(desk.getByText('Lab door')).toBeVisible();
   await button(desk, t('report_suspend')).click();
@@ -73,5 +74,60 @@ test('a guard takes a post, refuses by its rule, looks a holder up, watches a ga
   expect((await scanAtGate((await codesOf(passing))[0])).result).toBe('suspended');
   await button(desk, t('back')).click();
   await button(desk, t('report_close')).click();
+  await expect(desk.getByText(t('reports_none'))).toBeVisible();
+});
+
+test("a reader's scan takes the place of a look-up's green", async ({api, newScanner}) => {
+  const {page, nextVerdict} = await newScanner();
+  await press(page, 'lookup_title');
+  await page.getByLabel(t('lookup_query')).fill((await api.verifiedHolder()).email);
+  await page.keyboard.press('Enter');
+  await expect(page.getByTestId('card-valid')).toBeVisible();
+  await read(page, 'https://shop.example/');
+  await expect(page.getByTestId('card-valid')).toHaveCount(0);
+  expect((await nextVerdict()).kind).toBe('refused');
+});
+
+test('a double tap on Find admits nobody', async ({api, newScanner}) => {
+  const {page, events} = await newScanner();
+  await press(page, 'lookup_title');
+  await page.getByLabel(t('lookup_query')).fill((await api.verifiedHolder()).email);
+  await press(page, 'lookup_find');
+  // The second tap is made inside the page, so that a slow machine does not delay it.
+  const tapReachesAdmit = await page.waitForFunction(label => {
+    const admit = [...document.querySelectorAll('[role=button]')].find(({textContent}) => textContent?.includes(label));
+    const box = admit?.getBoundingClientRect();
+    return box && [admit?.contains(document.elementFromPoint(box.x + box.width / 2, box.y + box.height / 2))];
+  }, t('lookup_admit'));
+  expect([await tapReachesAdmit.jsonValue(), await events()]).toEqual([[false], []]);
+});
+
+test('a look-up, its entry, a report and its closing are each made once through a lost reply', async ({api, signIn, newScanner, page: desk}) => {
+  const holder = await api.verifiedHolder();
+  const {page, events} = await newScanner();
+  const pressThroughLostReply = async (on: typeof page, key: string, url: RegExp) => {
+    await loseReplies(on, url);
+    await press(on, key);
+    await expect(on.getByText(t('error_network'))).toBeVisible();
+    await press(on, key);
+  };
+
+  await press(page, 'lookup_title');
+  await page.getByLabel(t('lookup_query')).fill(holder.email);
+  await pressThroughLostReply(page, 'lookup_find', /\/lookups$/);
+  await pressThroughLostReply(page, 'lookup_admit', /\/admit$/);
+  await expect(page.getByText(t('lookup_admitted'))).toBeVisible();
+  expect(await events()).toEqual(['valid']);
+  const {items} = await holder.call(notificationApi.list, {query: {}});
+  expect(items.filter(({key}) => key === 'badge_looked_up')).toHaveLength(1);
+
+  await page.getByRole('button', {name: t('shift_title')}).click();
+  await pressThroughLostReply(page, 'report_face', /\/scans\/reports$/);
+  await expect(page.getByText(t('report_done'))).toBeVisible();
+
+  await signIn(desk, REVIEWER);
+  await desk.getByRole('tab', {name: t('reports_tab')}).click();
+  await expect(button(desk, t('report_close'))).toHaveCount(1);
+  await pressThroughLostReply(desk, 'report_close', /\/close$/);
   await expect(desk.getByText(t('reports_none'))).toBeVisible();
 });

@@ -55,6 +55,17 @@ test('with the server stopped, a new tab opens the badge in each language, the n
   expect(stored.filter(path => !existsSync(WEB_APP_DIR + path))).toEqual([]);
 });
 
+for (const role of ['reviewer', 'admin'])
+  test(`with the server stopped, the ${role}'s pages open, and say that there is no connection`, async ({page, signIn, ownServer}) => {
+    await signIn(page, `${role}@demo.test`);
+    await appIsKept(page);
+    await ownServer.stop();
+    await page.reload();
+    await unlock(page);
+    await expect(page.getByRole('tab').first()).toBeVisible();
+    await expect(page.getByText(t('error_network')).first()).toBeVisible();
+  });
+
 test('Chromium can install the app, and a later start asks the server for no file', async ({playwright, launchOptions, ownServer}, {outputDir}) => {
   // A private window, which the other tests use, can install nothing.
   const context = await playwright.chromium.launchPersistentContext(`${outputDir}/profile`, launchOptions);

@@ -6,7 +6,7 @@ import {promisify} from 'node:util';
 import {drawPortrait} from '../apps/server/src/specimens/drawnPortrait';
 import {addDays, campusDate} from '../apps/server/src/time/campus';
 import {createTestDatabase, POSTGRES_URL} from '../apps/server/test/support/database';
-import {confirm, press, REVIEWER, row, shown, toasted} from './deskScreens';
+import {confirmThroughLostReply, press, REVIEWER, row, shown, toasted} from './deskScreens';
 import {test as plainTest, button, expect, t} from './support';
 import {startServer} from './support/server';
 
@@ -75,9 +75,9 @@ test('a holder renews the badge with a new code, and stays signed in', async ({p
   await signIn(page, holder);
   await press(page, 'address_prove');
   await page.waitForTimeout(600);
-  await confirm(page, 'address_send_code');
+  await confirmThroughLostReply(page, 'address_send_code', /address\/code$/);
   await page.getByRole('dialog').locator('input').fill('123456');
-  await confirm(page, 'continue');
+  await confirmThroughLostReply(page, 'continue', /address\/proof$/);
   await toasted(page, 'address_proved');
   await expect(page.getByText(t('badge_renew'), {exact: true})).toHaveCount(0);
   await expect(page.getByTestId('badge-qr')).toBeVisible();

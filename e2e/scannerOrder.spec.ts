@@ -1,11 +1,10 @@
 /** People who come in an awkward order, on a slow or broken network. */
 import {holderApi} from '@badge/contract';
-import type {Page} from '@playwright/test';
 import fc from 'fast-check';
 import sharp from 'sharp';
 import type {Api} from './support/api';
 import {expect, t} from './support';
-import {codesOf, qrOf, test} from './support/scanning';
+import {codesOf, qrOf, read, test} from './support/scanning';
 
 const saying = (key: string) => expect.stringContaining(t(key));
 const validCode = async (api: Api) => (await codesOf(await api.verifiedHolder()))[0];
@@ -16,12 +15,6 @@ async function suspendedCode(api: Api) {
   await reviewer.call(holderApi.suspend, {params: {userId: holder.user.id}, body: {reason: 'Unpaid fees'}});
   return (await codesOf(holder))[0];
 }
-
-/** Types as a reader does: all at once, with an Enter after each line. */
-const read = (page: Page, text: string) =>
-  page.evaluate(keys => {
-    for (const key of keys) document.body.dispatchEvent(new KeyboardEvent('keydown', {key: key === '\n' ? 'Enter' : key, bubbles: true}));
-  }, `${text}\n`);
 
 test('a suspended holder who comes back after a green, or stands beside one, is red', async ({api, newScanner}) => {
   const {page, ...scanner} = await newScanner();

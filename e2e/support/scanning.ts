@@ -52,6 +52,12 @@ export const textOfQr = async (picture: Uint8Array) => (await readBarcodes(pictu
 /** The current code, then those to come. */
 export const codesOf = async (holder: Account) => (await holder.call(badgeApi.windows)).windows.map(({code}) => code);
 
+/** Types as a reader does: all at once, with an Enter after each line. */
+export const read = (page: Page, text: string) =>
+  page.evaluate(keys => {
+    for (const key of keys) document.body.dispatchEvent(new KeyboardEvent('keydown', {key: key === '\n' ? 'Enter' : key, bubbles: true}));
+  }, `${text}\n`);
+
 /** Adds a gate, and its zone, to the stand-in. Returns the function that scans there. */
 export async function addGate({url}: Pick<TestServer, 'url'>, gate: {name: string; zone: string; allow?: string[]; perDay?: number}) {
   const post = async (path: string, body: object, token = '') => {

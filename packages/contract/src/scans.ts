@@ -1,5 +1,5 @@
 import * as z from 'zod';
-import {HOLDER_ROLES} from './accounts';
+import {HOLDER_ROLES, requestIdSchema} from './accounts';
 import {BLOCKED_STANDINGS, STANDINGS, thumbnailSchema} from './badges';
 import {endpoint} from './endpoint';
 import {idParams, instant, pageOf, pageQuery, plainLine, typedText} from './fields';
@@ -146,9 +146,9 @@ export const scanApi = {
     method: 'POST',
     path: '/lookups',
     summary:
-      'Find a holder by their exact number or address. Refusals: 404 no_such_holder, 404 unknown_zone, 409 shared_number, 429 too_many_lookups',
+      'Find a holder by their exact number or address. Refusals: 404 no_such_holder, 404 unknown_zone, 409 shared_number, 410 lookup_over, 429 too_many_lookups',
     access: ['operator'],
-    body: z.object({query: plainLine(254).min(1), zone: post}),
+    body: z.object({query: plainLine(254).min(1), zone: post, requestId: requestIdSchema}),
     reply: lookupSchema,
   }),
   admit: endpoint({

@@ -107,7 +107,9 @@ test('a holder who was approved before the roster, and differs from it, is liste
   expect(await listed()).toMatchObject({total: 1, items: [{userId: differs.id, differences: ['names']}]});
   expect([(await differs.status()).status, (await recordOf(differs)).isMismatchListed]).toEqual(['approved', true]);
 
-  await reviewer.post(`/review/mismatches/${differs.id}/dismiss`);
+  const dismiss = async () => (await reviewer.post(`/review/mismatches/${differs.id}/dismiss`)).status;
+  expect([await dismiss(), await dismiss()]).toEqual([204, 204]);
+  expect((await reviewer.get('/review/audit')).body.items.filter(({action}) => action === 'mismatch_dismissed')).toHaveLength(1);
   expect((await list(...lines)).mismatches).toBe(0);
   expect((await list('a@;student;7;;;ZZ#3', lines[1])).mismatches).toBe(1);
   expect((await list('a@;student;7;;;ZZ#1', lines[1])).mismatches).toBe(0);

@@ -156,6 +156,20 @@ describe('a look-up', () => {
     expect((await lookUp(holder.email, 'Hall')).body).toMatchObject({admit: false, denied: 'daily_limit'});
   });
 
+  test('that is sent again with its requestId is logged and told once, and the id opens no other look-up', async () => {
+    const [holder, another] = [await server.activeHolder({name: 'ALI RETRI'}), await server.activeHolder()];
+    const requestId = randomUUID();
+    const send = async (query = holder.email) => (await guard.post('/lookups', {query, requestId})).body;
+    expect(await Promise.all([send(), send()])).toMatchObject([{id: requestId}, {id: requestId}]);
+    expect((await holder.get('/notifications')).body.items.filter(({key}) => key === 'badge_looked_up')).toHaveLength(1);
+    expect(
+      (await reviewer.get('/review/audit')).body.items.filter(({holder, action}) => holder === 'ALI RETRI' && action === 'holder_looked_up'),
+    ).toHaveLength(1);
+    expect((await send(another.email)).error).toBe('lookup_over');
+    server.advance(6 * MINUTE);
+    expect((await send()).error).toBe('lookup_over');
+  });
+
   test('admits nobody who was suspended meanwhile, and runs out', async () => {
     const holder = await server.activeHolder();
     const [first, second] = [(await lookUp(holder.email)).body, (await lookUp(holder.email)).body];

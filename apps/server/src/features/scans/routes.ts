@@ -26,7 +26,7 @@ export const scanRoutes: Routes = (router, services) => {
   router.answer(scanApi.unanswered, ({caller, body}) => markUnanswered(services, caller, body.scans));
   router.answer(scanApi.posts, async ({caller}) => ({items: await selectZones(services, eq(zones.institutionId, caller.institutionId))}));
   router.answer(scanApi.watch, ({caller, query}) => watch(caller.institutionId, query));
-  router.answer(scanApi.lookUp, ({caller, body}) => lookUpHolder(services, caller, body.query, body.zone));
+  router.answer(scanApi.lookUp, ({caller, body}) => lookUpHolder(services, caller, body));
   router.answer(scanApi.admit, ({caller, params}) => admitLookedUp(services, verify, caller, params.id));
   router.answer(scanApi.report, ({caller, body}) => reportScan(services, caller, body));
   router.answer(scanApi.reports, ({caller, query}) => listReports(services, caller.institutionId, query));

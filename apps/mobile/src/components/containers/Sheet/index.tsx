@@ -1,6 +1,6 @@
-import {createContext, type ReactElement, type ReactNode, useContext, useEffect, useState} from 'react';
+import {createContext, type ReactElement, type ReactNode, useContext, useEffect} from 'react';
 import {useTranslation} from 'react-i18next';
-import {Modal, Pressable, ScrollView, StyleSheet, useWindowDimensions, View} from 'react-native';
+import {Modal, Pressable, ScrollView, StyleSheet, useWindowDimensions} from 'react-native';
 import {useSafeAreaInsets} from 'react-native-safe-area-context';
 import styled from 'styled-components/native';
 import {colors, sizes} from '../../../styles/theme';
@@ -8,6 +8,7 @@ import {useLargeText} from '../../../styles/useLargeText';
 import {IconButton} from '../../buttons/IconButton';
 import {Heading} from '../../text/Text';
 import {Fill, Row} from '../Layout';
+import {TapShield} from '../TapShield';
 
 const Scrim = styled.KeyboardAvoidingView<{$floating: boolean}>`
   flex: 1;
@@ -33,19 +34,6 @@ const TitleRow = styled(Row)`
 
 // With large text the title takes a line of its own, under the cross.
 const TITLE_BELOW = {flexWrap: 'wrap-reverse', justifyContent: 'flex-end'} as const;
-
-/** A double tap takes less than this, and reading a question takes more. */
-const TAP_SHIELD_MS = 500;
-
-/** Takes all taps for a moment after it appears. */
-function TapShield(): ReactElement | null {
-  const [up, setUp] = useState(true);
-  useEffect(() => {
-    const timer = setTimeout(() => setUp(false), TAP_SHIELD_MS);
-    return () => clearTimeout(timer);
-  }, []);
-  return up ? <View style={StyleSheet.absoluteFill} onStartShouldSetResponder={() => true} /> : null;
-}
 
 /** Is told whether a sheet inside it is open. */
 export const SheetListener = createContext<(open: boolean) => void>(() => undefined);
