@@ -1,6 +1,6 @@
 import {createHash} from 'node:crypto';
 import {readFileSync} from 'node:fs';
-import {join, relative, sep} from 'node:path';
+import {basename, join, relative, sep} from 'node:path';
 import {build, type Metafile} from 'esbuild';
 import type {PrecacheEntry} from 'workbox-precaching';
 import {filesUnder} from './stale';
@@ -14,13 +14,22 @@ const entryOf = (folder: string, file: string): PrecacheEntry => {
   return {url, integrity: `sha256-${digest}`, revision: url.startsWith(`/${ASSETS}/`) ? null : digest};
 };
 
-/** Writes a service worker that keeps every file now in the folder. */
+/** Few users need the administrator's pages, and those pages need the network anyway. */
+const isKept = (file: string): boolean => !basename(file).startsWith('AdminStack-');
+
+/** Writes a service worker that keeps the files now in the folder. */
 export const bundleServiceWorker = async (folder: string): Promise<Metafile> => {
   const {metafile} = await build({
     ...FOR_BROWSERS,
     entryPoints: ['apps/mobile/web/serviceWorker.ts'],
     outfile: join(folder, 'service-worker.js'),
-    define: {APP_FILES: JSON.stringify(filesUnder(folder).map(file => entryOf(folder, file)))},
+    define: {
+      APP_FILES: JSON.stringify(
+        filesUnder(folder)
+          .filter(isKept)
+          .map(file => entryOf(folder, file)),
+      ),
+    },
   });
   return metafile;
 };

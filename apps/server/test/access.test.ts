@@ -38,6 +38,7 @@ const THE_OWNER: Access = [401, 404, 403, 403, 403, 403, 403];
 const THEIR_REVIEWER: Access = [401, 403, 403, 403, 404, 403, 403];
 const THE_OWNER_OR_THEIR_REVIEWER: Access = [401, 404, 403, 403, 404, 403, 403];
 const REVIEWERS_AND_ADMINS: Access = [401, 403, 403, 403, OWN, THEIRS, OWN];
+const ADMINS_BUT_NOT_FOUND: Access = [401, 403, 403, 403, 403, 404, 404];
 
 interface Row {
   access: Access;
@@ -106,6 +107,25 @@ const ROUTES: Record<string, Row> = {
   'POST /appointments': {access: THEIR_REVIEWER, body: () => ({userId: owned.userId, localStartsAt: '2028-01-06T09:00', place: 'A', purpose: 'B'})},
   'GET /appointments/{id}': {access: THE_OWNER_OR_THEIR_REVIEWER, id: 'appointment'},
   'PATCH /appointments/{id}': {access: THE_OWNER_OR_THEIR_REVIEWER, id: 'appointment', body: () => ({state: 'confirmed'})},
+
+  'GET /admin/staff': {access: ADMINS},
+  'POST /admin/staff': {access: ADMINS, body: () => ({email: 'new.guard@demo.test', role: 'operator'})},
+  'PATCH /admin/staff/{userId}': {access: ADMINS_BUT_NOT_FOUND, body: () => ({disabled: true})},
+  'GET /admin/zones': {access: ADMINS},
+  'POST /admin/zones': {access: ADMINS, body: () => ({name: 'Pool', allow: [], perDay: null})},
+  'DELETE /admin/zones': {access: ADMINS, query: () => '?name=Pool'},
+  'GET /admin/gates': {access: ADMINS},
+  'POST /admin/gates': {access: ADMINS, body: () => ({name: 'Door'})},
+  'POST /admin/gates/{id}/revoke': {access: ADMINS_BUT_NOT_FOUND, id: 'userId'},
+  'GET /admin/institution': {access: ADMINS},
+  'PATCH /admin/institution': {access: ADMINS, body: () => ({})},
+  'POST /admin/logo': {access: ADMINS, form: () => ({})},
+  'DELETE /admin/logo': {access: ADMINS},
+  'GET /admin/roster/groups': {access: ADMINS},
+  'POST /admin/roster': {access: ADMINS, form: () => ({options: '{"validUntil": "2099-08-31", "dryRun": true}'})},
+  'POST /admin/renewal': {access: ADMINS, body: () => ({yearEnd: '2099-08-31', renewAll: false, dryRun: true})},
+  'GET /admin/lapsed-accounts': {access: ADMINS, query: () => '?before=2020-01-01'},
+  'POST /admin/lapsed-accounts/erase': {access: ADMINS, body: () => ({before: '2020-01-01', expected: 0})},
 
   'GET /review/mismatches': {access: REVIEWERS},
   'POST /review/mismatches/{userId}/dismiss': {access: THEIR_REVIEWER},

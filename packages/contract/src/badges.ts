@@ -11,6 +11,12 @@ export type Standing = (typeof STANDINGS)[number];
 export const MAX_THUMBNAIL_CHARS = 20_000;
 export const thumbnailSchema = z.string().describe('A JPEG data URI of at most 20 KB.');
 
+export const colorSchema = z
+  .string()
+  .trim()
+  .toUpperCase()
+  .regex(/^#[0-9A-F]{6}$/);
+
 export const badgeSchema = z.object({
   id: z.string(),
   status: z.enum(STANDINGS),
@@ -18,6 +24,8 @@ export const badgeSchema = z.object({
   name: z.string().nullable(),
   role: z.enum(HOLDER_ROLES),
   institution: z.string(),
+  color: colorSchema.nullable().default(null).describe("The institution's colour, dark enough for white text."),
+  logo: thumbnailSchema.nullable().default(null),
   number: z.string().nullable().default(null).describe('The student or staff number, from the roster.'),
   unit: z.string().nullable().default(null).describe('The faculty or school, from the roster.'),
   issuedAt: instant.nullable().describe('When the badge was first active.'),

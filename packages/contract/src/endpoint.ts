@@ -12,8 +12,10 @@ export interface Endpoint {
   params?: z.ZodType;
   query?: z.ZodType;
   body?: z.ZodType;
-  /** Makes the call multipart: these text fields, then one JPEG named `file`. */
+  /** Makes the call multipart: these text fields, then one file named `file`, which is a JPEG unless the summary says otherwise. */
   form?: z.ZodObject;
+  /** In place of a photo's limit. */
+  maxFileBytes?: number;
   /** 200 unless given. */
   status?: 200 | 201 | 202 | 204;
   /** `'jpeg'` answers with a picture, and `'csv'` with a file of text; without a reply the body is empty. */

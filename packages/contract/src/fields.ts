@@ -33,6 +33,16 @@ export const typedText = (maxLength: number): z.ZodString => optionalText(maxLen
 /** One line that is compared or looked up, such as a name, a number or a search. */
 export const plainLine = (maxLength: number): z.ZodString => textReadBy(plainText, maxLength);
 
+/** A name that an administrator gives, such as a gate's. */
+export const oneLineSchema = typedText(200).regex(/^\P{Cc}+$/u);
+
+export const domainSchema = z
+  .string()
+  .overwrite(plainText)
+  .toLowerCase()
+  .overwrite(domain => domain.replace(/^@/, ''))
+  .regex(z.regexes.domain);
+
 export const emailSchema = z.string().overwrite(plainText).toLowerCase().max(254).pipe(z.email());
 
 export const PAGE_SIZE = 30;

@@ -21,6 +21,24 @@ export const LINE_FAULTS = [
 ] as const;
 export type LineFault = (typeof LINE_FAULTS)[number];
 
+/** Why a whole file cannot be read. */
+export const FILE_PROBLEMS = [
+  'too_large',
+  'not_a_roster',
+  'open_quote',
+  'wrong_encoding',
+  'no_address',
+  'no_role',
+  'choose_sheet',
+  'choose_column',
+  'hidden_zeros',
+] as const;
+export type FileProblemCode = (typeof FILE_PROBLEMS)[number];
+
+/** What stops an import until the administrator accepts it. A file with no usable line is never imported. */
+export const ROSTER_WARNINGS = ['faulty_lines', 'mass_drop', 'far_date'] as const;
+export type RosterWarning = (typeof ROSTER_WARNINGS)[number];
+
 /** How an applicant or a holder differs from the registrar's record. */
 export const RECORD_DIFFERENCES = ['id_number', 'names', 'listed_elsewhere', 'photo', 'photo_erased'] as const;
 export type RecordDifference = (typeof RECORD_DIFFERENCES)[number];

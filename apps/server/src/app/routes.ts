@@ -1,4 +1,5 @@
 import {accountRoutes} from '../features/accounts';
+import {adminRoutes, rosterRoutes} from '../features/admin';
 import {appointmentRoutes} from '../features/appointments';
 import {auditRoutes} from '../features/audit';
 import {authRoutes} from '../features/auth';
@@ -29,5 +30,7 @@ export const FEATURE_ROUTES: Routes[] = [
   recordRoutes,
   authRoutes,
   historyRoutes,
+  adminRoutes,
+  rosterRoutes,
   privacyRoutes,
 ];

@@ -1,4 +1,4 @@
-import {calendarDate, emailSchema, plainText, typedText} from '@badge/contract';
+import {calendarDate, domainSchema, emailSchema, oneLineSchema, plainText} from '@badge/contract';
 import {InvalidArgumentError, Option} from 'commander';
 import * as z from 'zod';
 import {campusDate} from '../time/campus';
@@ -11,7 +11,7 @@ const parsedBy =
     return parsed.data;
   };
 
-export const parseText = parsedBy(typedText(200).regex(/^\P{Cc}+$/u), 'It must be one line of 1 to 200 characters.');
+export const parseText = parsedBy(oneLineSchema, 'It must be one line of 1 to 200 characters.');
 export const parseEmail = parsedBy(emailSchema, 'It must be an e-mail address.');
 
 export const parseCode = parsedBy(
@@ -23,15 +23,7 @@ export const parseCode = parsedBy(
   'It must be at most 32 letters, digits, dashes or underscores.',
 );
 
-export const parseDomain = parsedBy(
-  z
-    .string()
-    .overwrite(plainText)
-    .toLowerCase()
-    .overwrite(domain => domain.replace(/^@/, ''))
-    .regex(z.regexes.domain),
-  'It must be a mail domain, such as etu.example.ma.',
-);
+export const parseDomain = parsedBy(domainSchema, 'It must be a mail domain, such as etu.example.ma.');
 
 const parseDate = parsedBy(z.string().overwrite(plainText).pipe(calendarDate), 'It must be a date written YYYY-MM-DD, such as 2028-08-31.');
 

@@ -1,6 +1,6 @@
 import {Command, Option} from 'commander';
 import {CommandError} from '../errors/commandError';
-import {addInstitution, changeInstitution, listInstitutions, type ChangeOptions} from '../features/admin';
+import {addInstitution, changeInstitution, listInstitutions, membershipChanges, type ChangeOptions} from '../features/admin';
 import type {InstitutionChanges, InstitutionRow} from '../features/institutions';
 import {COMMAND_LINE} from '../platform/actor';
 import {administer} from './administer';
@@ -17,8 +17,8 @@ type Flags = MembershipFlags & ChangeOptions & InstitutionChanges & {code: strin
 
 /** Naming one way to confirm membership replaces the earlier way. A role whose domains are not named keeps them. */
 const membershipOf = ({open, roster, studentDomain, staffDomain}: MembershipFlags): InstitutionChanges | undefined => {
-  if (open || roster) return {open: Boolean(open), usesRoster: Boolean(roster), studentDomains: [], staffDomains: []};
-  return (studentDomain ?? staffDomain) && {open: false, usesRoster: false, studentDomains: studentDomain, staffDomains: staffDomain};
+  if (open || roster) return membershipChanges({kind: open ? 'open' : 'roster'});
+  return (studentDomain ?? staffDomain) && membershipChanges({kind: 'domains', studentDomains: studentDomain, staffDomains: staffDomain});
 };
 
 const changesOf = (flags: Flags): InstitutionChanges => {

@@ -1,6 +1,6 @@
 import {readdir, readFile, stat, writeFile} from 'node:fs/promises';
 import {join} from 'node:path';
-import {HOLDER_ROLES, ROSTER_FIELDS} from '@badge/contract';
+import {HOLDER_ROLES, ROSTER_FIELDS, type RosterWarning} from '@badge/contract';
 import {normalizeEncoding} from '@exodus/bytes/encoding-lite.js';
 import {SingleBar} from 'cli-progress';
 import {Command, InvalidArgumentError, Option} from 'commander';
@@ -8,7 +8,7 @@ import {stringify} from 'csv-stringify/sync';
 import {demoSecret, secretOf} from '../config/demoSecret';
 import {openKeyring, type Keyring} from '../crypto/keyring';
 import {CommandError} from '../errors/commandError';
-import {importRoster, importRosterPhotos, listRoster, type PhotoImport, type RosterWarning} from '../features/admin';
+import {importRoster, importRosterPhotos, listRoster, type PhotoImport} from '../features/admin';
 import {faultyLinesCsv, hasField, readRosterFile, requireRosterSize, type ReadOptions} from '../features/institutions';
 import {COMMAND_LINE} from '../platform/actor';
 import {administer, type Administration} from './administer';

@@ -1,5 +1,6 @@
 /** Prints what a roster import found and did. */
-import type {LineCount, PhotoReport, RosterImport, RosterReport, RosterWarning} from '../features/admin';
+import type {RosterWarning} from '@badge/contract';
+import type {LineCount, PhotoReport, RosterImport, RosterReport} from '../features/admin';
 import {causeOf, ENCODING_ADVICE, quote, type RosterFile} from '../features/institutions';
 import {printTable} from './table';
 

@@ -1,4 +1,4 @@
-import {MAX_PHOTO_BYTES, type ErrorReply} from '@badge/contract';
+import type {ErrorReply} from '@badge/contract';
 import type {FastifyError, FastifyReply, FastifyRequest} from 'fastify';
 import {describeFault, isOutage} from '../errors/faults';
 import {Refusal} from '../errors/refusal';
@@ -12,7 +12,6 @@ export const asRefusal = (error: FastifyError): Refusal | undefined => {
     const causes = error.validation.slice(0, 5).map(issue => namePart(issue, error.validationContext));
     return new Refusal(400, 'invalid_request', causes.join('; '));
   }
-  if (error.code === 'FST_REQ_FILE_TOO_LARGE') return new Refusal(413, 'file_too_large', `The file is over ${MAX_PHOTO_BYTES / 2 ** 20} MB.`);
   if (error.statusCode === 413) return new Refusal(413, 'request_too_large', error.message);
   if (error.statusCode === 415)
     return new Refusal(400, 'invalid_request', 'Content-Type must be application/json, or multipart/form-data for a file.');

@@ -23,7 +23,7 @@ export interface Router {
 /** A feature's routes. */
 export type Routes = (router: Router, services: Services) => void;
 
-const fileSchema = z.instanceof(Buffer, {error: 'must be one JPEG file'}).meta({type: 'string', format: 'binary'});
+const fileSchema = z.instanceof(Buffer, {error: 'must be one file'}).meta({type: 'string', format: 'binary'});
 
 const FILE_REPLIES = {jpeg: {type: 'image/jpeg', schema: fileSchema}, csv: {type: 'text/csv; charset=utf-8', schema: z.string()}};
 
@@ -43,9 +43,9 @@ export const createRouter = (app: FastifyInstance, services: Services): Router =
   const identifyCaller = createCallerCheck(services);
   const callers = new WeakMap<FastifyRequest, Caller>();
   const waitForUploadTurn = createUploadTurns();
-  const readFormInTurn = async (request: FastifyRequest, reply: FastifyReply): Promise<void> => {
+  const readFormInTurn = async (request: FastifyRequest, reply: FastifyReply, {maxFileBytes}: Endpoint): Promise<void> => {
     await waitForUploadTurn(callers.get(request)?.id ?? '', reply.raw);
-    await readForm(request);
+    await readForm(request, maxFileBytes);
   };
 
   const register = (endpoint: Endpoint, handler: (call: never) => Promise<unknown>, access: Endpoint['access']): void =>
@@ -54,7 +54,7 @@ export const createRouter = (app: FastifyInstance, services: Services): Router =
       url: endpoint.path,
       schema: describe(endpoint),
       onRequest: access === 'public' ? [] : async request => void callers.set(request, await identifyCaller(request.headers.authorization, access)),
-      preValidation: endpoint.form ? readFormInTurn : [],
+      preValidation: endpoint.form ? (request, reply) => readFormInTurn(request, reply, endpoint) : [],
       handler: async (request, reply) => {
         const {params, query, body} = request;
         const upload = endpoint.form && {form: body, file: (body as {file: Buffer}).file};

@@ -13,7 +13,7 @@ import {useInFront} from '../../hooks/useInFront';
 import {call} from '../../services/api/client';
 import {colors, sizes} from '../../styles/theme';
 import type {HolderRoutes, HolderTabRoutes} from '../../types/routes';
-import {Card} from './Card';
+import {Card} from '../shared/BadgeCard';
 import {type Progress, useIdentityStep} from './useIdentityStep';
 
 const MARKS = {

@@ -10,10 +10,10 @@ import {useFullBrightness, useStayAwake} from '../../hooks/useDisplay';
 import {formatCountdown} from '../../localization/format';
 import {colors} from '../../styles/theme';
 import type {CodeBatch, ShownCode} from '../../utils/codeBatch';
-import {Card} from './Card';
+import {Card} from '../shared/BadgeCard';
 import {CodeAbsent, CodeWell} from './CodeAbsent';
 import {SignedCode} from './SignedCode';
-import {useCardSizes} from './useCardSizes';
+import {useCardSizes} from '../shared/BadgeCard/useCardSizes';
 import {useLiveCode} from './useLiveCode';
 
 function Countdown({shown, cutOff}: {shown: ShownCode; cutOff: boolean}): ReactElement {

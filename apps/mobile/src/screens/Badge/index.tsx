@@ -12,13 +12,13 @@ import {useIdleLimit} from '../../handlers/idleLock';
 import {formatDate} from '../../localization/format';
 import type {CodeBatch} from '../../utils/codeBatch';
 import {InstallOffer} from '../shared/InstallOffer';
-import {Card} from './Card';
+import {Card} from '../shared/BadgeCard';
 import {Checklist} from './Checklist';
 import {CodeAbsent} from './CodeAbsent';
 import {LiveCard} from './LiveCard';
 import {Renewal} from './Renewal';
 import {useFreshBadge, useSavedBadge} from './useBadge';
-import {useCardSizes} from './useCardSizes';
+import {useCardSizes} from '../shared/BadgeCard/useCardSizes';
 
 /** Longer than elsewhere, for a holder who waits in a queue with the badge open. */
 const IDLE_MINUTES = 15;

@@ -23,9 +23,11 @@ interface CallOptions {
   timeoutMs?: number;
   /** Sent in place of the current session's. */
   token?: string;
+  /** Is told how much of the reply has arrived. */
+  onReplyBytes?: (bytes: number) => void;
 }
 
-/** `file` is the uri of a JPEG. */
+/** `file` is the uri of the file to upload. */
 type CallRequest<E extends Endpoint> = Sent<E> & (E extends {form: object} ? {file: string} : unknown) & CallOptions;
 type CallArguments<E extends Endpoint> = keyof Sent<E> extends never ? [options?: CallOptions] : [request: CallRequest<E>];
 
@@ -60,6 +62,7 @@ const send = async (endpoint: Endpoint, request: AnyRequest, token?: string): Pr
       headers: token ? {Authorization: `Bearer ${token}`} : {},
       responseType: endpoint.reply === 'jpeg' ? 'arraybuffer' : 'json',
       signal: request.signal,
+      onDownloadProgress: request.onReplyBytes && (({loaded}) => request.onReplyBytes?.(loaded)),
       timeout,
       transitional: {clarifyTimeoutError: true},
       validateStatus: null,

@@ -18,6 +18,9 @@ export const institutions = pgTable('institutions', {
   controller: text(),
   contact: text(),
   cndpReference: text(),
+  /** The badge's look: a colour as `#RRGGBB`, and a small JPEG as a data URI. */
+  color: text(),
+  logo: text(),
 });
 
 export const rosterEntries = pgTable(

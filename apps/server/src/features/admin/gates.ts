@@ -1,4 +1,5 @@
-import {and, eq, sql} from 'drizzle-orm';
+import {and, eq, isNull, sql} from 'drizzle-orm';
+import {hashToken, newToken} from '../../crypto/tokens';
 import {gates, institutions, zones} from '../../database/schema';
 import type {Actor} from '../../platform/actor';
 import {inTransaction} from '../../platform/transaction';
@@ -14,14 +15,19 @@ export interface GateRequest {
   zone?: string;
 }
 
-export type ListedGate = Pick<typeof gates.$inferSelect, 'name' | 'zone' | 'createdAt' | 'revokedAt'> & {institution: string};
+export type ListedGate = Pick<typeof gates.$inferSelect, 'id' | 'name' | 'zone' | 'createdAt' | 'revokedAt'> & {institution: string};
 
-/** Returns the gate's key, which is stored only as a hash. */
-export const addGate = (services: Writer, actor: Actor, {institution, name, zone}: GateRequest): Promise<string> =>
+/** Returns the gate's key, which is stored only as a hash. A retry that gives the same key changes nothing. */
+export const addGate = (
+  services: Writer,
+  actor: Actor,
+  {institution, name, zone, key = newToken('gate')}: GateRequest & {key?: string},
+): Promise<string> =>
   inTransaction(services, async tx => {
     const {id: institutionId} = await findInstitution(tx, actor, institution);
+    if (await tx.db.$count(gates, and(eq(gates.keyHash, hashToken(key)), isNull(gates.revokedAt)))) return key;
     await recordAudit(tx, actor, {institutionId, action: 'gate_added', reason: name});
-    return insertGate(tx, {institutionId, name, zone});
+    return insertGate(tx, {institutionId, name, zone}, key);
   });
 
 export const revokeGate = (services: Writer, actor: Actor, {institution, name}: GateRequest): Promise<void> =>
@@ -32,9 +38,9 @@ export const revokeGate = (services: Writer, actor: Actor, {institution, name}: 
   });
 
 export const listGates = async (services: Writer, actor: Actor, institution?: string): Promise<ListedGate[]> => {
-  const {name, zone, createdAt, revokedAt} = gates;
+  const {id, name, zone, createdAt, revokedAt} = gates;
   return services.db
-    .select({institution: institutions.code, name, zone: sql<string>`coalesce(${zones.name}, ${zone})`, createdAt, revokedAt})
+    .select({id, institution: institutions.code, name, zone: sql<string>`coalesce(${zones.name}, ${zone})`, createdAt, revokedAt})
     .from(gates)
     .innerJoin(institutions, eq(institutions.id, gates.institutionId))
     .leftJoin(zones, and(eq(zones.institutionId, gates.institutionId), eq(zones.key, zone)))

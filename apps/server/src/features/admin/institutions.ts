@@ -1,3 +1,4 @@
+import type {InstitutionDetails} from '@badge/contract';
 import {institutions} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
 import type {Actor} from '../../platform/actor';
@@ -21,6 +22,20 @@ import {inScope} from './scope';
 export const addInstitution = async (services: Writer, actor: Actor, details: NewInstitution): Promise<InstitutionRow> => {
   if (actor.institutionId) throw new Refusal(403, 'forbidden', 'Only the command line adds an institution.');
   return insertInstitution(services, details);
+};
+
+type Membership = InstitutionDetails['membership'];
+
+/** One way to confirm membership replaces the earlier way. A role whose domains are not given keeps them. */
+export const membershipChanges = ({kind, studentDomains, staffDomains}: Pick<Membership, 'kind'> & Partial<Membership>): InstitutionChanges => ({
+  open: kind === 'open',
+  usesRoster: kind === 'roster',
+  ...(kind === 'domains' ? {studentDomains, staffDomains} : {studentDomains: [], staffDomains: []}),
+});
+
+/** A slip in the year would stop every badge at once. */
+export const requireDayToCome = ({clock}: Writer, lastDay: string): void => {
+  if (lastDay < campusDate(clock.now())) throw new Refusal(422, 'year_end_passed', `The year end, ${lastDay}, has passed. Set a new one.`);
 };
 
 export interface ChangeOptions {
@@ -51,9 +66,8 @@ export const changeInstitution = (
     await recordAudit(tx, actor, {institutionId: id, action: 'institution_changed', reason: given.map(pair => pair.join(': ')).join('; ')});
     if (!changes.yearEnd && !renewAll) return {applied: !dryRun, institution};
 
-    const today = campusDate(tx.clock.now());
-    if (institution.yearEnd < today) throw new Refusal(422, 'year_end_passed', `The year end, ${institution.yearEnd}, has passed. Set a new one.`);
-    await renewCurrentLines(tx, id, today, institution.yearEnd);
+    requireDayToCome(tx, institution.yearEnd);
+    await renewCurrentLines(tx, id, campusDate(tx.clock.now()), institution.yearEnd);
     await lockAllHolders(tx, id);
     return {applied: !dryRun, institution, renewal: await renewForYear(tx, institution, renewAll)};
   });

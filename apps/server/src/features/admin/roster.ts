@@ -1,5 +1,5 @@
-import type {HolderRole} from '@badge/contract';
-import {and, eq, isNull, sql} from 'drizzle-orm';
+import {ROSTER_WARNINGS, type HolderRole, type RosterWarning} from '@badge/contract';
+import {and, eq, isNull, sql, type SQL} from 'drizzle-orm';
 import type {Keyring} from '../../crypto/keyring';
 import {rosterEntries} from '../../database/schema';
 import type {Actor} from '../../platform/actor';
@@ -30,10 +30,6 @@ import {inScope} from './scope';
 
 const MAX_DAYS_AHEAD = 3 * 365 + 1;
 const EXAMPLES = 5;
-
-/** What stops an import until the administrator accepts it. A file with no usable line is never imported. */
-export const ROSTER_WARNINGS = ['faulty_lines', 'mass_drop', 'far_date'] as const;
-export type RosterWarning = (typeof ROSTER_WARNINGS)[number];
 
 export interface RosterImport {
   code: string;
@@ -137,3 +133,18 @@ export const listRoster = async (services: Writer, actor: Actor, institution: st
     .from(rosterEntries)
     .where(await inScope(services, actor, rosterEntries.institutionId, institution))
     .orderBy(sql`${rosterEntries.email} collate "C"`);
+
+const MOST_GROUPS = 500;
+
+/** The units, then the groups, that a zone's rule can name. */
+export const listRosterGroups = async ({db}: Writer, institutionId: string): Promise<string[]> => {
+  const distinct = (name: SQL<string>): Promise<{name: string}[]> =>
+    db
+      .selectDistinct({name})
+      .from(rosterEntries)
+      .where(eq(rosterEntries.institutionId, institutionId))
+      .orderBy(sql`1`)
+      .limit(MOST_GROUPS);
+  const found = [...(await distinct(sql`${rosterEntries.unit}`)), ...(await distinct(sql`unnest(${rosterEntries.groups})`))];
+  return [...new Set(found.map(({name}) => name).filter(Boolean))];
+};

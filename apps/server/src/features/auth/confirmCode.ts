@@ -16,7 +16,7 @@ import {isKnownPhoneKey, rememberPhone, senderOf} from './phones';
 import {createAccount} from './register';
 import {startSession} from './sessions';
 
-type CodeEntry = Received<typeof accountApi.confirmCode>['body'];
+type CodeEntry = Received<typeof accountApi.confirmCode>['body'] & {inBrowser: boolean};
 type SignedIn = Reply<typeof accountApi.confirmCode>;
 
 const register = async (tx: Transaction, {id, email, institutionId, role, language}: EmailCode): Promise<Account | undefined> => {
@@ -49,7 +49,7 @@ const signIn = async (tx: Transaction<Services>, entry: CodeEntry, {code, isRetr
     if ((await tx.db.$count(sessions, eq(sessions.tokenHash, hashToken(token)))) === 0) return wrongCodeRefusal();
   } else {
     await rememberPhone(tx, account.id, phoneKey, token);
-    await startSession(tx, account, token);
+    await startSession(tx, account, {token, inBrowser: entry.inBrowser});
     if (existing) await renewByProof(existing);
   }
   return {token, phoneKey, isNew: !existing || code.madeAccount, user: await describeUser(tx, account.id)};

@@ -16,7 +16,8 @@ export const authRoutes: Routes = (router, services) => {
 
   router.answer(accountApi.signIn, ({body, request}) => requestSignInCode(services, request.ip, body));
 
-  router.answer(accountApi.confirmCode, ({body, request}) => confirmCode(services, request.ip, body));
+  // A browser sends `Origin` with every POST. The phone app and scripts do not.
+  router.answer(accountApi.confirmCode, ({body, request}) => confirmCode(services, request.ip, {...body, inBrowser: 'origin' in request.headers}));
 
   router.answer(accountApi.signOut, ({caller}) => inTransaction(services, tx => endSession(tx, caller)));
 

@@ -1,4 +1,4 @@
-import {isHolderRole} from '@badge/contract';
+import {isDeskRole, isHolderRole, type Role} from '@badge/contract';
 import {eq, type SQL} from 'drizzle-orm';
 import {hashToken, newToken} from '../../crypto/tokens';
 import type {Db} from '../../database/database';
@@ -6,12 +6,19 @@ import {deletedSessions, sessions} from '../../database/schema';
 import type {Caller} from '../../http/caller';
 import type {Account, LockedHolder} from '../../platform/lockedHolder';
 import type {Transaction} from '../../platform/transaction';
-import {after, DAY} from '../../time/durations';
+import {after, DAY, HOUR} from '../../time/durations';
 import {endIssuedCodes} from '../badges';
 import {queueMail} from '../notifications';
 
 const HOLDER_SESSION_MS = 400 * DAY;
 const STAFF_SESSION_MS = 100 * DAY;
+const DESK_BROWSER_SESSION_MS = 12 * HOUR;
+
+/** An office computer is often shared, and a browser has no keychain for the token. */
+const sessionLife = (role: Role, inBrowser: boolean): number => {
+  if (isHolderRole(role)) return HOLDER_SESSION_MS;
+  return inBrowser && isDeskRole(role) ? DESK_BROWSER_SESSION_MS : STAFF_SESSION_MS;
+};
 
 /** A holder has one phone: the earlier session ends, with the codes that it had fetched. */
 const replacePhone = async (tx: Transaction, userId: string): Promise<void> => {
@@ -21,10 +28,14 @@ const replacePhone = async (tx: Transaction, userId: string): Promise<void> => {
 };
 
 /** Returns the token, which is stored only as a hash. */
-export const startSession = async (tx: Transaction, {id, role}: Pick<Account, 'id' | 'role'>, token = newToken('session')): Promise<string> => {
+export const startSession = async (
+  tx: Transaction,
+  {id, role}: Pick<Account, 'id' | 'role'>,
+  {token = newToken('session'), inBrowser = false} = {},
+): Promise<string> => {
   if (isHolderRole(role)) await replacePhone(tx, id);
   const createdAt = tx.clock.now();
-  const expiresAt = after(createdAt, isHolderRole(role) ? HOLDER_SESSION_MS : STAFF_SESSION_MS);
+  const expiresAt = after(createdAt, sessionLife(role, inBrowser));
   await tx.db.insert(sessions).values({tokenHash: hashToken(token), userId: id, createdAt, expiresAt});
   return token;
 };

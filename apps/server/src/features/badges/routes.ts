@@ -1,4 +1,4 @@
-import {badgeApi, windowAt, WINDOWS_PER_BATCH, type HolderRole} from '@badge/contract';
+import {badgeApi, readableCardColor, windowAt, WINDOWS_PER_BATCH, type HolderRole} from '@badge/contract';
 import {and, eq, getTableColumns, isNotNull} from 'drizzle-orm';
 import {badges, documents, institutions, rosterEntries, sessions, users} from '../../database/schema';
 import {notFound, Refusal} from '../../errors/refusal';
@@ -20,6 +20,8 @@ export const badgeRoutes: Routes = (router, {db, clock, keys}) => {
         role: users.role,
         kycStatus: users.kycStatus,
         institution: institutions.name,
+        color: institutions.color,
+        logo: institutions.logo,
         institutionActive: institutions.active,
         number: rosterEntries.number,
         unit: rosterEntries.unit,
@@ -36,6 +38,7 @@ export const badgeRoutes: Routes = (router, {db, clock, keys}) => {
     return {
       ...badge,
       role: badge.role as HolderRole,
+      color: badge.color && readableCardColor(badge.color),
       status: standingOf(badge, today),
       renewBy: badge.mayRenew ? addDays(badge.validUntil, RENEWAL_DAYS) : null,
       issuedAt: badge.issuedAt?.toISOString() ?? null,

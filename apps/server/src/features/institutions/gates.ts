@@ -7,10 +7,13 @@ import type {Writer} from '../../ports/services';
 import {saveZone, zoneKey} from './zones';
 
 /** Returns the gate's key, which is stored only as a hash. A zone that does not exist yet is made, open to everyone. */
-export const insertGate = async (tx: Transaction, gate: {institutionId: string; name: string; zone?: string}): Promise<string> => {
+export const insertGate = async (
+  tx: Transaction,
+  gate: {institutionId: string; name: string; zone?: string},
+  key = newToken('gate'),
+): Promise<string> => {
   const {db, clock} = tx;
   if (gate.zone) await saveZone(tx, gate.institutionId, {name: gate.zone});
-  const key = newToken('gate');
   const added = await db
     .insert(gates)
     .values({...gate, zone: gate.zone && zoneKey(gate.zone), keyHash: hashToken(key), createdAt: clock.now()})

@@ -1,10 +1,11 @@
-import {privacyApi} from '@badge/contract';
+import {adminApi, privacyApi} from '@badge/contract';
 import type {Routes} from '../../http/router';
 import {countUse, type RateLimit} from '../../platform/rateLimit';
 import {campusDate} from '../../time/campus';
 import {HOUR} from '../../time/durations';
 import {deleteAccount, withdrawConsent} from './erasure';
 import {exportHolder} from './export';
+import {eraseLapsedAccounts, previewLapsedAccounts} from './lapsedAccounts';
 
 /** An export decrypts every picture of its holder. */
 const EXPORT_LIMIT: RateLimit = {most: 20, periodMs: HOUR, code: 'too_many_requests', message: 'Too many exports. Try again within the hour.'};
@@ -22,4 +23,8 @@ export const privacyRoutes: Routes = (router, services) => {
   });
 
   router.answer(privacyApi.deleteAccount, ({caller}) => deleteAccount(services, caller.id));
+
+  router.answer(adminApi.lapsedAccounts, ({caller, query}) => previewLapsedAccounts(services, caller, query.before));
+
+  router.answer(adminApi.eraseLapsedAccounts, async ({caller, body}) => ({left: await eraseLapsedAccounts(services, caller, body)}));
 };

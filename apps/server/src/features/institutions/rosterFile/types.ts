@@ -1,4 +1,4 @@
-import type {HolderRole, LineFault, RosterField} from '@badge/contract';
+import type {FileProblemCode, HolderRole, LineFault, RosterField} from '@badge/contract';
 
 export type Row = string[];
 
@@ -60,9 +60,6 @@ export interface RosterFile {
   /** How many names and headings were left out, because the file's encoding damaged them. */
   unreadableCells: number;
 }
-
-export type FileProblemCode =
-  'too_large' | 'not_a_roster' | 'open_quote' | 'wrong_encoding' | 'no_address' | 'no_role' | 'choose_sheet' | 'choose_column' | 'hidden_zeros';
 
 /** Why the whole file cannot be read, with what the administrator needs to correct it. */
 export interface FileProblem {

@@ -1,7 +1,7 @@
 import type {Badge} from '@badge/contract';
 import {useWindowDimensions} from 'react-native';
 import {useSafeAreaInsets} from 'react-native-safe-area-context';
-import {sizes} from '../../styles/theme';
+import {sizes} from '../../../styles/theme';
 
 /** The page's title, the card's strip and the tab bar. */
 const BARS = 72 + 54 + 60;

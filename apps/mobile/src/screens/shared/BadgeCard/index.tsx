@@ -2,21 +2,21 @@ import type {Badge} from '@badge/contract';
 import {memo, type ReactElement, type ReactNode} from 'react';
 import {useTranslation} from 'react-i18next';
 import styled from 'styled-components/native';
-import {Guilloche} from '../../components/assets/Guilloche';
-import {Icon} from '../../components/assets/Icon';
-import {Portrait} from '../../components/assets/Portrait';
-import {Flexible, Row, STACKED} from '../../components/containers/Layout';
-import {StandingPill} from '../../components/indicators/StatusPill';
-import {Caption, Heading, Small, Strong} from '../../components/text/Text';
-import {formatDate} from '../../localization/format';
-import {colors} from '../../styles/theme';
-import {useLargeText} from '../../styles/useLargeText';
+import {Guilloche} from '../../../components/assets/Guilloche';
+import {Icon} from '../../../components/assets/Icon';
+import {Picture, Portrait} from '../../../components/assets/Portrait';
+import {Flexible, Row, STACKED} from '../../../components/containers/Layout';
+import {StandingPill} from '../../../components/indicators/StatusPill';
+import {Caption, Heading, Small, Strong} from '../../../components/text/Text';
+import {formatDate} from '../../../localization/format';
+import {colors} from '../../../styles/theme';
+import {useLargeText} from '../../../styles/useLargeText';
 import {useCardSizes} from './useCardSizes';
 
-const Shape = styled.View<{$blocked: boolean}>`
+const Shape = styled.View<{$color: string}>`
   border-radius: 18px;
   overflow: hidden;
-  background-color: ${({$blocked}) => ($blocked ? colors.pressed : colors.card)};
+  background-color: ${({$color}) => $color};
 `;
 
 const Face = styled.View<{$padding: number}>`
@@ -34,6 +34,13 @@ const Wrapping = styled.View`
   flex-flow: row wrap;
   align-items: center;
   column-gap: 10px;
+`;
+
+const Logo = styled.View`
+  width: 36px;
+  height: 36px;
+  border-radius: 8px;
+  overflow: hidden;
 `;
 
 /** A longer name is set smaller, and never cut. */
@@ -71,7 +78,7 @@ interface CardProps {
   children?: ReactNode;
 }
 
-/** Teal only while the badge is active, so that no other passes at a glance. With large text the code comes first, to stay in view. */
+/** Coloured only while the badge is active, so that no other passes at a glance. With large text the code comes first, to stay in view. */
 export function Card({badge, footer, children}: CardProps): ReactElement {
   const {t} = useTranslation();
   const {padding, portrait} = useCardSizes(badge);
@@ -79,7 +86,7 @@ export function Card({badge, footer, children}: CardProps): ReactElement {
   const large = useLargeText();
   const holder = <Holder badge={badge} portraitSize={portrait} stacked={large} />;
   return (
-    <Shape $blocked={blocked}>
+    <Shape $color={blocked ? colors.pressed : (badge.color ?? colors.card)}>
       <Guilloche />
       <Face $padding={padding}>
         {!large && holder}
@@ -87,6 +94,11 @@ export function Card({badge, footer, children}: CardProps): ReactElement {
         {large && holder}
       </Face>
       <Strip $padding={padding} $blocked={blocked} $gap={8} style={large && STACKED}>
+        {badge.logo && (
+          <Logo>
+            <Picture uri={badge.logo} label={badge.institution} />
+          </Logo>
+        )}
         <Flexible>{footer ?? <Caption tone="ink">{`${t('valid_until')} ${formatDate(badge.validUntil)}`}</Caption>}</Flexible>
         <StandingPill standing={badge.status} tone="ink" />
       </Strip>

@@ -1,0 +1,83 @@
+import {IMPORT_STEPS, MAX_ROSTER_UPLOAD_BYTES} from '@badge/contract';
+import {eq} from 'drizzle-orm';
+import {afterAll, beforeAll, expect, test} from 'vitest';
+import {badges} from '../../src/database/schema';
+import {listRoster} from '../../src/features/admin';
+import {COMMAND_LINE} from '../../src/platform/actor';
+import {DAY} from '../../src/time/durations';
+import type {HttpClient} from '../support/client';
+import {startTestServer, type TestServer} from '../support/server';
+
+let server: TestServer;
+let admin: HttpClient;
+beforeAll(async () => {
+  server = await startTestServer();
+  admin = await server.signIn('admin@demo.test');
+});
+afterAll(() => server.close());
+
+const send = (file: string | Buffer, options = {}) =>
+  admin.upload('/admin/roster', {options: JSON.stringify({validUntil: '2027-08-31', dryRun: false, ...options})}, Buffer.from(file));
+const listed = async () => (await listRoster(server.services, COMMAND_LINE, 'DEMO')).map(({email}) => email);
+
+test('a file is previewed, corrected and imported, and a second confirmation changes nothing', async () => {
+  const file = 'Courriel;Lieu\na@demo.test;Sciences\nb@demo.test;Droit\nc@@demo;Droit';
+  expect((await send(file, {dryRun: true})).body).toMatchObject({problem: 'no_role', columns: [{field: 'email'}, {heading: 'Lieu', field: null}]});
+  const choices = {role: 'student', columns: {unit: 2}};
+  expect((await send(file, choices)).body.changes).toMatchObject({
+    applied: false,
+    warnings: ['faulty_lines'],
+    faultyLines: [{line: 4, fault: 'bad_email', value: 'c@@demo'}],
+  });
+  const accepted = {...choices, accepted: ['faulty_lines']};
+  expect((await send(file, {...accepted, dryRun: true})).body.changes).toMatchObject({applied: false, added: {count: 2}});
+  expect(await listed()).toEqual([]);
+
+  const {body, bytes} = await send(file, accepted);
+  expect(body.changes).toMatchObject({applied: true, added: {count: 2}});
+  expect(bytes.indexOf('{')).toBe(IMPORT_STEPS);
+  expect((await send(file, accepted)).body.changes).toMatchObject({applied: true, added: {count: 0}, dropped: {count: 0}});
+  expect(await listed()).toEqual(['a@demo.test', 'b@demo.test']);
+  expect((await admin.get('/admin/roster/groups')).body).toEqual(['Droit', 'Sciences']);
+  expect((await admin.get('/review/audit')).body.items[0]).toMatchObject({action: 'roster_imported', reviewer: 'admin@demo.test'});
+});
+
+test('a roster may be larger than a photo, up to its own limit', async () => {
+  const lines = Array.from({length: 3000}, (_, line) => `s${line}@demo.test,student,${'x'.repeat(1000)}`);
+  expect((await send(lines.join('\n'), {dryRun: true})).body.changes.added.count).toBe(3000);
+  expect(await send(Buffer.alloc(MAX_ROSTER_UPLOAD_BYTES + 1))).toMatchObject({status: 413, body: {message: 'The file is over 32 MB.'}});
+});
+
+test('a day that has passed, or options that are no JSON, are refused', async () => {
+  expect((await send('a@demo.test,student', {validUntil: '2027-01-05'})).body.error).toBe('year_end_passed');
+  expect((await admin.upload('/admin/roster', {options: '{'}, Buffer.from('a'))).status).toBe(400);
+});
+
+test("the year's renewal counts first, and a second confirmation renews nothing", async () => {
+  const other = await server.signIn('admin@other.test');
+  const holder = await server.activeHolder({institution: 'OTHER'});
+  const renew = async (dryRun: boolean) => (await other.post('/admin/renewal', {yearEnd: '2028-08-31', renewAll: false, dryRun})).body.renewed;
+  expect([await renew(true), await renew(true), await renew(false), await renew(false)]).toEqual([1, 1, 1, 0]);
+  expect((await holder.get('/badge')).body.validUntil).toBe('2028-08-31');
+});
+
+test("only the institution's accounts that lapsed before the day are erased, and no more than were previewed", async () => {
+  const lapsingOn = async (validUntil: string, institution = 'DEMO') => {
+    const holder = await server.activeHolder({institution});
+    await server.services.db.update(badges).set({validUntil}).where(eq(badges.userId, holder.id));
+    return holder;
+  };
+  const holders = [await lapsingOn('2027-01-09'), await lapsingOn('2027-01-10'), await lapsingOn('2027-01-09', 'OTHER')];
+  server.advance(10 * DAY);
+  holders.push(await lapsingOn('2027-01-09'));
+  const filesBefore = server.files.size;
+  const erase = (expected: number) => admin.post('/admin/lapsed-accounts/erase', {before: '2027-01-10', expected});
+
+  expect((await admin.get('/admin/lapsed-accounts?before=2027-01-17')).body.error).toBe('day_to_come');
+  expect((await admin.get('/admin/lapsed-accounts?before=2027-01-10')).body).toEqual({count: 1, examples: [holders[0].email]});
+  expect((await erase(0)).body.error).toBe('out_of_date');
+  expect([(await erase(1)).body, (await erase(1)).body]).toEqual([{left: 0}, {left: 0}]);
+  expect(await Promise.all(holders.map(async holder => (await holder.get('/me')).status))).toEqual([401, 200, 200, 200]);
+  expect(server.files.size).toBe(filesBefore - 1);
+  expect((await admin.get('/review/audit')).body.items.filter(({action}) => action === 'accounts_erased')).toMatchObject([{reason: '2027-01-10: 1'}]);
+});
