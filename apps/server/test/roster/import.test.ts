@@ -136,6 +136,7 @@ test('a file with units and no groups keeps the stored groups, and replaces a se
 test("someone who is staff stays staff when the students' file lists them too, and later drops them", async () => {
   const {run, stored} = await withRoster(['email;role', 'a@u.test;student', 'both@u.test;staff']);
   await run(['a@u.test', 'both@u.test'], {role: 'student'});
+  await run(['both@u.test,student'], {unit: 'Law'});
   expect((await stored()).find(({email}) => email === 'both@u.test').role).toBe('staff');
   expect((await run(['a@u.test'], {role: 'student'})).dropped.count).toBe(0);
 });

@@ -6,6 +6,10 @@ import {simplify} from './rosterFile/words';
 
 export const hasField = ({columns}: RosterFile, ...fields: RosterField[]): boolean => columns.some(({field}) => field && fields.includes(field));
 
+/** Whether a stored line is of the unit and the role that the file is for. */
+const isInScope = ({unit, role}: RosterFile['scope'], line: StoredLine): boolean =>
+  line.role === (role ?? line.role) && (!unit || simplify(line.unit ?? '') === simplify(unit));
+
 /** Returns how to store a line of this file. A column that the file lacks leaves its stored values as they are. */
 export const lineMaker = (
   file: RosterFile,
@@ -29,8 +33,9 @@ export const lineMaker = (
     unit: line.unit ?? (hasUnits ? null : earlier?.unit) ?? null,
     groups: [...keptGroups(earlier), ...(line.groups ?? [])],
   });
-  // Someone who is both student and staff is staff, so a file of students alone leaves that line as it is.
-  return (line, earlier) => (file.scope.role === 'student' && earlier?.role === 'staff' ? earlier : makeLine(line, earlier));
+  // Someone who is both student and staff is staff. Only a file that covers their staff line can make them a student.
+  return (line, earlier) =>
+    line.role === 'student' && earlier?.role === 'staff' && !isInScope(file.scope, earlier) ? earlier : makeLine(line, earlier);
 };
 
 export const namesSamePerson = (a: StoredLine, b: StoredLine): boolean =>
@@ -44,7 +49,10 @@ export const hasSameDates = (a: StoredLine, b: StoredLine): boolean => a.validUn
 /** The stored lines that the file replaces, and those of them that it no longer lists. Nobody is dropped because of a faulty line that has their address. */
 export const findLeavers = (stored: StoredLine[], {lines, faultyLines, scope}: RosterFile): {replaced: number; leavers: StoredLine[]} => {
   const named = new Set([...lines, ...faultyLines].map(({email}) => email));
-  const units = new Set([...new Set(stored.map(({unit}) => unit))].filter(unit => !scope.unit || simplify(unit ?? '') === simplify(scope.unit)));
-  const replaced = stored.filter(({unit, role}) => units.has(unit) && role === (scope.role ?? role));
+  // A roster has few units, so each is compared once.
+  const roleAndUnit = ({unit, role}: StoredLine): string => `${role} ${unit ?? ''}`;
+  const oneOfEach = [...new Map(stored.map(line => [roleAndUnit(line), line])).values()];
+  const covered = new Set(oneOfEach.filter(line => isInScope(scope, line)).map(roleAndUnit));
+  const replaced = stored.filter(line => covered.has(roleAndUnit(line)));
   return {replaced: replaced.length, leavers: replaced.filter(({email}) => !named.has(email))};
 };
