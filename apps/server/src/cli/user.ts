@@ -23,7 +23,7 @@ forAddress('add', 'add an operator, a reviewer or an administrator')
     }),
   );
 
-forAddress('disable', "sign an account out and keep it out; a holder's badge then scans as unknown").action((email: string) =>
+forAddress('disable', "sign an account out and keep it out; a holder's badge then scans as inactive").action((email: string) =>
   administer(async admin => {
     await setDisabled(admin, COMMAND_LINE, email, true);
     console.log(`Disabled ${email}.`);
