@@ -9,7 +9,9 @@ const test = base.extend({
   server: [
     // eslint-disable-next-line no-empty-pattern
     async ({}, use) => {
-      const server = await startServer('demo', {NODE_OPTIONS: `--import ${new URL('support/seededPrompts.mjs', import.meta.url).href}`});
+      const server = await startServer('demo', {NODE_OPTIONS: `--import ${new URL('support/seededPrompts.mjs', import.meta.url).href}`}, [
+        '--no-campus',
+      ]);
       await use(server);
       await server.stop();
     },

@@ -13,7 +13,7 @@ const test = base.extend({
     // eslint-disable-next-line no-empty-pattern -- Playwright reads a fixture's needs from this pattern
     async ({}, use) => {
       const dataDir = await mkdtemp(join(tmpdir(), 'badge-deletion-'));
-      const server = await startServer('demo', {BADGE_DATA_DIR: dataDir});
+      const server = await startServer('demo', {BADGE_DATA_DIR: dataDir}, ['--no-campus']);
       await use({...server, dataDir});
       await server.stop();
       await rm(dataDir, {recursive: true});

@@ -27,6 +27,9 @@ import {standInGateRoutes} from './standInGates';
 import {claimDatabase, openDatabase} from './storage';
 import {serveWebApp} from './webApp';
 
+/** `withCampus` gives a new demo its invented campus. */
+export type ServerSettings = Settings & {withCampus?: boolean};
+
 export interface RunningServer {
   url: string;
   http: Server;
@@ -36,7 +39,7 @@ export interface RunningServer {
 }
 
 /** Puts the mode's adapters behind the features, and listens. `replaced` lets a test supply an adapter of its own. */
-export const startServer = async (mode: Mode, settings: Settings, replaced: Partial<Adapters> = {}): Promise<RunningServer> => {
+export const startServer = async (mode: Mode, settings: ServerSettings, replaced: Partial<Adapters> = {}): Promise<RunningServer> => {
   const inMemory = mode === 'stand-in' && !settings.DATABASE_URL;
   const {close: closeDatabase, ...database} = await openDatabase(settings, inMemory);
   await claimDatabase(database.db, mode);
@@ -50,7 +53,7 @@ export const startServer = async (mode: Mode, settings: Settings, replaced: Part
   const services: Services = {...database, ...guarded, ...adapters, keys, log: pino({level: mode === 'serve' ? settings.LOG_LEVEL : 'warn'})};
   const selfCheck = await startSelfCheck(services, stores?.files);
   const mayPurge = createPurgeGuard(services, selfCheck);
-  if (mode !== 'serve') await seedDemo(services);
+  if (mode !== 'serve') await seedDemo(services, settings.withCampus);
   const jobs = startJobs(services, JOBS, async job => !selfCheck.outOfService() && (!job.purges || mayPurge()));
 
   const app = await createHttpServer(services.log, settings.TRUST_PROXY);

@@ -1,4 +1,5 @@
 export {accountsData} from './data';
+export {insertInventedUsers} from './invented';
 export {accountRoutes} from './routes';
 export {indexHolder} from './searchIndex';
 export {

@@ -1,8 +1,9 @@
 export {badgesData} from './data';
+export {insertInventedBadges} from './invented';
 export {createBadge, endIssuedCodes, isSanctioned, updateBadge} from './lifecycle';
 export {endLeaversBadges, limitLeaversBadges, renewBadges, renewForYear, type YearRenewal} from './renewal';
 export {remindToRenew, RENEWAL_REMINDER_BATCH, renewByProof} from './renewalByCode';
 export {badgeRoutes} from './routes';
 export {badgeVersion, reinstateBadge, revokeBadge, suspendBadge, suspendUnlessSanctioned} from './sanctions';
-export {isSignedBy, signBadgeCode} from './signing';
+export {isSignedBy, newBadgeId, signBadgeCode} from './signing';
 export {standingOf, type StandingFacts} from './standing';

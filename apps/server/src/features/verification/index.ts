@@ -7,6 +7,7 @@ export {eraseVerification} from './erase';
 export {CASE_PICTURES, evaluateCase, type Evaluation} from './evaluate';
 export {examineCase} from './examine';
 export {hashDocument, hashIdNumber, lockIdNumber, lookUpIdNumbers, requireSameIdentity} from './idNumbers';
+export {insertInventedIdentities, openInventedCase} from './invented';
 export {fullName} from './names';
 export {dropAllEvidence, purgeEvidence} from './retention';
 export {countRosterMismatches, dismissMismatch, findRosterMismatches, recheckRecord} from './rosterMismatches';
