@@ -3,6 +3,7 @@ import {join} from 'node:path';
 import {expect, onTestFinished} from 'vitest';
 import {restoreBackup} from '../../src/features/backup';
 import {openPicture} from '../../src/pictures/sealed';
+import {importLines} from '../roster/support';
 import {httpClient} from '../support/client';
 import type {InstalledCommand} from '../support/command';
 import {prepareSite, type Site} from '../support/site';
@@ -68,6 +69,24 @@ test('a restore brings back nothing that was ended, and lifts what was lifted', 
   expect(await copy.query('select email from users where disabled_at is not null')).toEqual([{email: dismissed.email}]);
   expect((await as(untouched).get('/documents')).body.items.map(({id}) => id)).toEqual([untouched.portraitId]);
   expect(await filesInStore(copy)).toEqual(await filesInDatabase(copy));
+});
+
+test("a leaver's badge that was ended after the backup stays ended, unless it was renewed since", async ({command, site}) => {
+  const [stays, leaves, returns] = await site.addHolders(3);
+  const list = (holders: (typeof stays)[]) =>
+    importLines(
+      site.services,
+      'UNI',
+      holders.map(({email}) => `${email},student`),
+      {validUntil: '2099-08-31', endLeavers: true, accepted: ['far_date', 'mass_drop']},
+    );
+  await list([stays, leaves, returns]);
+  const file = await backUp(command, site);
+  await list([stays]);
+  await list([stays, returns]);
+  const {as} = await restoreInPlace(command, site, file);
+  const statuses = await Promise.all([stays, leaves, returns].map(async holder => (await as(holder).get('/badge')).body.status));
+  expect(statuses).toEqual(['active', 'lapsed', 'active']);
 });
 
 test('a restore that stopped after it had filled the database is finished by the same command', async ({command, site}) => {

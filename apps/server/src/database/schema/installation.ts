@@ -5,7 +5,9 @@ export const ENDING_KINDS = [
   'account_deleted',
   'account_disabled',
   'account_enabled',
+  'badge_ended',
   'badge_reinstated',
+  'badge_renewed',
   'badge_replaced',
   'badge_revoked',
   'badge_suspended',
@@ -35,7 +37,7 @@ export const keys = pgTable(
 
 /**
  * What was ended, until it is copied to the record outside the database. Triggers write these rows, so that no code path can forget one.
- * They are in the migration `endings_and_key_generations`.
+ * They are in the migrations `endings_and_key_generations` and `ended_badges`.
  */
 export const endings = pgTable('endings', {
   id: bigint({mode: 'number'}).primaryKey().generatedAlwaysAsIdentity(),

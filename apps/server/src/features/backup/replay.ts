@@ -8,7 +8,7 @@ import {inTransaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
 import {markDisabled} from '../accounts';
 import {dropSessions} from '../auth';
-import {revokeBadge, reinstateBadge, suspendUnlessSanctioned} from '../badges';
+import {endBadge, revokeBadge, reinstateBadge, suspendUnlessSanctioned} from '../badges';
 import {discardDocuments} from '../documents';
 import {endGateKey} from '../institutions';
 import {deleteAccount, withdrawConsent} from '../privacy';
@@ -34,6 +34,9 @@ const STEPS: Record<Ending['kind'], Step> = {
   account_enabled: forUser(tx => markDisabled(tx, tx.holder.id, false)),
   badge_suspended: forUser(tx => suspendUnlessSanctioned(tx, SERVER, REASON)),
   badge_reinstated: forUser(liftSuspension),
+  badge_ended: forUser(endBadge),
+  // This entry only cancels an earlier `badge_ended`. The new date comes back with the next roster.
+  badge_renewed: async () => undefined,
   badge_revoked: forUser(tx => revokeBadge(tx, SERVER, tx.holder, {reason: REASON})),
   badge_replaced: forUser(tx => revokeBadge(tx, SERVER, tx.holder, {reason: REASON, replaced: true})),
   async consent_withdrawn(services, consentId) {
@@ -57,7 +60,11 @@ const STEPS: Record<Ending['kind'], Step> = {
 };
 
 /** Entries of these kinds undo each other, so only the last one about a subject counts. */
-const UNDOES: Partial<Record<Ending['kind'], Ending['kind']>> = {account_enabled: 'account_disabled', badge_reinstated: 'badge_suspended'};
+const UNDOES: Partial<Record<Ending['kind'], Ending['kind']>> = {
+  account_enabled: 'account_disabled',
+  badge_reinstated: 'badge_suspended',
+  badge_renewed: 'badge_ended',
+};
 
 const lastOfEach = (entries: Ending[]): Ending[] => {
   const topicOf = ({kind, subject}: Ending): string => `${UNDOES[kind] ?? kind} ${subject}`;

@@ -1,7 +1,7 @@
 export {badgesData} from './data';
 export {insertInventedBadges} from './invented';
 export {createBadge, endIssuedCodes, isSanctioned, updateBadge} from './lifecycle';
-export {endLeaversBadges, limitLeaversBadges, renewBadges, renewForYear, type YearRenewal} from './renewal';
+export {endBadge, endLeaversBadges, limitLeaversBadges, renewBadges, renewForYear, type YearRenewal} from './renewal';
 export {remindToRenew, RENEWAL_REMINDER_BATCH, renewByProof} from './renewalByCode';
 export {badgeRoutes} from './routes';
 export {badgeVersion, reinstateBadge, revokeBadge, suspendBadge, suspendUnlessSanctioned} from './sanctions';

@@ -1,11 +1,13 @@
 /** Changes the last day of many badges at once. */
 import {gte, sql, type SQL} from 'drizzle-orm';
 import {rosterEntries} from '../../database/schema';
+import type {LockedHolder} from '../../platform/lockedHolder';
 import type {Transaction} from '../../platform/transaction';
 import {addDays, campusDate} from '../../time/campus';
 import {hasLine, type InstitutionRow, type StoredLine} from '../institutions';
 import {addNotifications} from '../notifications';
-import {changeLastDays} from './change';
+import {changeLastDays, lockBadge} from './change';
+import {updateBadge} from './lifecycle';
 import {mayRenewByCode} from './renewalByCode';
 
 export interface YearRenewal {
@@ -73,4 +75,11 @@ export const endLeaversBadges = async (tx: Transaction, institutionId: string, l
     ended: true,
   });
   return ended;
+};
+
+/** Ends one badge as that of a leaver, and tells nobody. */
+export const endBadge = async (tx: LockedHolder): Promise<void> => {
+  const {validUntil} = await lockBadge(tx, tx.holder.id);
+  const yesterday = addDays(campusDate(tx.clock.now()), -1);
+  await updateBadge(tx, {validUntil: validUntil < yesterday ? validUntil : yesterday, ended: true});
 };
