@@ -1,11 +1,11 @@
 import {request} from 'node:http';
 import {expect, t, test} from './support';
-import {installWitness} from './support/scanning';
+import {recordVerdicts} from './support/scanning';
 
 test.use({serverMode: 'demo', viewport: {width: 1280, height: 800}});
 
 test('each press on the demo page gives its verdict, however fast they come', async ({page}) => {
-  await page.addInitScript(installWitness);
+  await page.addInitScript(recordVerdicts);
   await page.goto('/demo');
   const guard = page.frameLocator('#operator');
   await expect(page.getByRole('button', {name: 'Show the live badge'})).toBeEnabled();
@@ -14,7 +14,7 @@ test('each press on the demo page gives its verdict, however fast they come', as
   await page.evaluate(ids => ids.forEach(id => document.getElementById(id)?.click()), presses);
   await expect(guard.getByTestId('card-warning')).toContainText('YASMINE EL MITALI', {timeout: 60_000});
 
-  const seen = await guard.locator('body').evaluate(() => globalThis.witness.verdicts);
+  const seen = await guard.locator('body').evaluate(() => globalThis.recorded.verdicts);
   const expected = [
     ['valid', 'scan_valid'],
     ['warning', 'scan_repeat'],

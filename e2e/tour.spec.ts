@@ -1,8 +1,8 @@
 import {LANGUAGES} from '@badge/contract';
-import {detourChapters} from './tour/detours';
+import {rareScreenTests} from './tour/rareScreens';
 import {PICTURES, test} from './tour/fixture';
-import {holderChapters} from './tour/holder';
-import {staffChapters} from './tour/staff';
+import {holderTests} from './tour/holder';
+import {staffTests} from './tour/staff';
 
 // Setting the option starts a server of the tour's own, so that no other test meets the cases that it leaves open.
 test.use({serverMode: 'stand-in'});
@@ -11,7 +11,7 @@ test.use({serverMode: 'stand-in'});
 for (const language of PICTURES ? LANGUAGES : ['ar'])
   test.describe(`tour in ${language}:`, () => {
     test.use({locale: language, reducedMotion: 'reduce'});
-    holderChapters();
-    staffChapters();
-    if (PICTURES) detourChapters();
+    holderTests();
+    staffTests();
+    if (PICTURES) rareScreenTests();
   });

@@ -128,6 +128,14 @@ describe('a lost reply', () => {
     expect([await subjectsTo(applicant), phone.session()]).toMatchObject([['code'], {isNew: true, alreadyRegistered: false}]);
   });
 
+  test('to POST /auth/signin gives one more mail', async () => {
+    const {email} = await signUp();
+    await signOut();
+    const flow = open();
+    await Promise.all([phone.loseOnce('POST /auth/signin', 'reply'), driveTo(flow, {email} as Applicant, 'code')]);
+    expect(await subjectsTo({email} as Applicant)).toEqual(['code', 'code']);
+  });
+
   test.each(['request', 'reply'] as const)('or request of a wrong code (%s) counts once, and the retry says that it is wrong', async lost => {
     const [applicant, flow] = [newApplicant(), open()];
     void phone.loseOnce('POST /auth/code', lost);

@@ -33,7 +33,7 @@ const callerAt =
     return endpoint.reply && response.json();
   };
 
-/** Sets the scene over HTTP, so that a test drives only the screens that it is about. */
+/** Prepares the data over HTTP, so that a test drives only the screens that it is about. */
 export function apiOf(server: TestServer) {
   const call = callerAt(server.url);
 

@@ -17,18 +17,18 @@ export interface SeenVerdict {
 }
 
 declare global {
-  var witness: {verdicts: SeenVerdict[]; sounds: number[]; vibrations: unknown[]};
+  var recorded: {verdicts: SeenVerdict[]; sounds: number[]; vibrations: unknown[]};
 }
 
 /** A verdict leaves the screen within seconds, so the page notes each one, and a slow machine misses none. */
-export function installWitness() {
-  const witness = (globalThis.witness = {verdicts: [], sounds: [], vibrations: []} as typeof globalThis.witness);
+export function recordVerdicts() {
+  const recorded = (globalThis.recorded = {verdicts: [], sounds: [], vibrations: []} as typeof globalThis.recorded);
   const places = new Map<Element, number>();
   new MutationObserver(() => {
     const view = document.querySelector<HTMLElement>('[data-testid^=verdict-]');
     if (!view) return;
     if (!places.has(view)) places.set(view, places.size);
-    witness.verdicts[places.get(view) as number] = {
+    recorded.verdicts[places.get(view) as number] = {
       kind: (view.dataset.testid as string).replace('verdict-', ''),
       text: view.textContent,
       portrait: view.querySelector('img')?.src,
@@ -36,15 +36,15 @@ export function installWitness() {
     };
   }).observe(document, {childList: true, subtree: true});
 
-  navigator.vibrate = pattern => Boolean(witness.vibrations.push(pattern));
+  navigator.vibrate = pattern => Boolean(recorded.vibrations.push(pattern));
   AudioBufferSourceNode.prototype.start = function () {
-    witness.sounds.push(this.buffer?.duration ?? 0);
+    recorded.sounds.push(this.buffer?.duration ?? 0);
   };
 }
 
 export const qrOf = (text: string) => QRCode.toBuffer(text, {errorCorrectionLevel: 'M', scale: 8, margin: 12});
 
-// Left alone, the decoder would come from a CDN.
+// By default, the decoder would come from a CDN.
 prepareZXingModule({overrides: {wasmBinary: readFileSync(createRequire(import.meta.url).resolve('zxing-wasm/reader/zxing_reader.wasm'))}});
 
 export const textOfQr = async (picture: Uint8Array) => (await readBarcodes(picture))[0]?.text ?? '';
@@ -77,7 +77,7 @@ export async function screenOf(holder: Page) {
 /** A guard at a camera: what they see and hear, what their phone sends, and what the server records. */
 async function openScanner(page: Page, signIn: (page: Page, email: string) => Promise<Account>, {denied = false} = {}) {
   const camera = await fakeCamera(page, {denied});
-  await page.addInitScript(installWitness);
+  await page.addInitScript(recordVerdicts);
   const requests: {code: string; scanId: string}[] = [];
   page.on('request', request => request.url().endsWith('/scan') && requests.push(request.postDataJSON()));
   const operator = await signIn(page, 'operator@demo.test');
@@ -94,8 +94,8 @@ async function openScanner(page: Page, signIn: (page: Page, email: string) => Pr
 
   let taken = 0;
   const nextVerdict = async () => {
-    await page.waitForFunction(count => globalThis.witness.verdicts.length > count, taken, {timeout: 30_000});
-    return page.evaluate(index => globalThis.witness.verdicts[index], taken++);
+    await page.waitForFunction(count => globalThis.recorded.verdicts.length > count, taken, {timeout: 30_000});
+    return page.evaluate(index => globalThis.recorded.verdicts[index], taken++);
   };
   const scan = async (picture: Uint8Array) => {
     await camera.show(picture);
@@ -107,7 +107,18 @@ async function openScanner(page: Page, signIn: (page: Page, email: string) => Pr
     page.locator('video').evaluate(async (video: HTMLVideoElement, count) => {
       while (count--) await new Promise(resolve => video.requestVideoFrameCallback(resolve));
     }, count);
-  return {page, framesRead, camera, operator, requests, events, nextVerdict, scan, verdictGone, noted: () => page.evaluate(() => globalThis.witness)};
+  return {
+    page,
+    framesRead,
+    camera,
+    operator,
+    requests,
+    events,
+    nextVerdict,
+    scan,
+    verdictGone,
+    noted: () => page.evaluate(() => globalThis.recorded),
+  };
 }
 
 type Scanner = Awaited<ReturnType<typeof openScanner>>;

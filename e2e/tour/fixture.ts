@@ -8,7 +8,7 @@ import {layoutFaults} from './layoutFaults';
 
 declare const axe: typeof axeCore;
 
-/** Names a folder for screenshots, and turns the lean slice into the whole matrix. */
+/** Names a folder for screenshots, and runs the tour in every language, width and text size. */
 export const PICTURES = process.env.BADGE_TOUR;
 
 const [SMALL, LARGE] = [
@@ -122,7 +122,7 @@ async function tourOf(page: Page, language: Language, chapter: string) {
 
 export type Tour = Awaited<ReturnType<typeof tourOf>>;
 
-/** A test's title is its chapter. It goes on past a fault, and fails at the end with all of them. */
+/** A test goes on after a fault, and fails at the end with all the faults that it found. */
 export const test = base.extend<{tour: Tour}>({
   tour: async ({page, locale}, use, {title}) => {
     const tour = await tourOf(page, locale as Language, title.replaceAll(' ', '-'));

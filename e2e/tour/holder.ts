@@ -5,7 +5,7 @@ import {expect, signInScreens, typePin} from '../support';
 import {verificationScreens, withCardRead} from '../verificationScreens';
 import {LONG, longEmail, test} from './fixture';
 
-export function holderChapters() {
+export function holderTests() {
   test('sign-up', async ({page, api, tour: {t, stop, press, fill, dismiss}}) => {
     const screens = signInScreens(page, t);
     await page.goto('/');

@@ -11,7 +11,7 @@ export function layoutFaults({enlarged}: {enlarged: boolean}) {
   const faults = new Set<string>();
   const nameOf = (part: Element) => `"${(part.ariaLabel ?? part.textContent).slice(0, 40)}"`;
   const scrolls = (part: Element) => /auto|scroll/.test(getComputedStyle(part).overflowY);
-  const ancestry = (part: Element | null): Element[] => (part ? [part, ...ancestry(part.parentElement)] : []);
+  const withParents = (part: Element | null): Element[] => (part ? [part, ...withParents(part.parentElement)] : []);
 
   const linesOf = (text: Node, start = 0, end = text.textContent?.trimEnd().length ?? 0) => {
     const range = new Range();
@@ -30,7 +30,7 @@ export function layoutFaults({enlarged}: {enlarged: boolean}) {
       faults.add(`no room to scroll ${nameOf(part)}`);
 
     for (const text of [...part.childNodes].filter(node => node instanceof Text && node.data.trim() && !part.matches('textarea'))) {
-      const frames = ancestry(part).filter(frame => getComputedStyle(frame).overflowY !== 'visible' && frame.clientHeight > 0);
+      const frames = withParents(part).filter(frame => getComputedStyle(frame).overflowY !== 'visible' && frame.clientHeight > 0);
       const ink = parseFloat(getComputedStyle(part).fontSize) * 0.35;
       for (const {left, right, y, height} of linesOf(text)) {
         const line = {part, left, right, top: y + height / 2 - ink, bottom: y + height / 2 + ink};

@@ -5,7 +5,7 @@ import {unlock} from '../support';
 import {addGate, codesOf, qrOf} from '../support/scanning';
 import {LONG, longEmail, test} from './fixture';
 
-export function staffChapters() {
+export function staffTests() {
   test('guard', async ({page, context, api, signIn, tour: {stop, press, camera, timers}}) => {
     const holder = await api.verifiedHolder();
     await signIn(page, 'operator@demo.test');
@@ -88,9 +88,9 @@ export function staffChapters() {
   });
 
   test('review', async ({page, api, signIn, tour: {t, stop, press, open, tab, fill, dismiss}}) => {
-    const sitter = await api.verifiedHolder({email: longEmail()});
+    const photographed = await api.verifiedHolder({email: longEmail()});
     await api.standIn({scores: {ocr: 0.7, face: 0.4}});
-    await sitter.call(documentApi.upload, {form: {kind: 'portrait'}, file: await drawPortrait(5)});
+    await photographed.call(documentApi.upload, {form: {kind: 'portrait'}, file: await drawPortrait(5)});
     const applicant = await api.applicant('manual_review', {email: longEmail()});
     const visitor = await api.register({email: longEmail()});
     await visitor.call(verificationApi.askForPerson, {body: {cause: 'cannot_move', note: LONG.sentence}});
@@ -120,7 +120,7 @@ export function staffChapters() {
 
     await tab('portraits');
     await stop('portraits_description');
-    await open(sitter.email);
+    await open(photographed.email);
     await stop('portrait_compare', enlarge('picture_reference'));
     await press('desk_reject');
     await stop('portrait_reject_title');

@@ -6,7 +6,7 @@ const POST_BUTTON = '[data-testid=open-posts]';
 /** The scanner takes a code that comes back sooner than this for one that never left its view. */
 const OUT_OF_VIEW_MS = 2000;
 /** A verdict stays at least this long before the next press takes its place. */
-const GLANCE_MS = 700;
+const SHOW_VERDICT_MS = 700;
 
 interface Guard {
   /** Holds a picture before the camera until it has its verdict. `subject` says which presses show the same code. */
@@ -16,7 +16,7 @@ interface Guard {
 }
 
 /** Works the guard's phone as a person would: through its camera and its buttons. */
-export const directGuard = (phone: Phone): Guard => {
+export const controlGuard = (phone: Phone): Guard => {
   const holdUp = replaceCamera(phone);
   let last = {subject: '', leftAtMs: 0};
 
@@ -37,7 +37,7 @@ export const directGuard = (phone: Phone): Guard => {
       holdUp(await draw());
       await waitFor(phone, VERDICT, verdict => verdict !== before).finally(() => holdUp());
       last = {subject, leftAtMs: performance.now()};
-      await pause(GLANCE_MS);
+      await pause(SHOW_VERDICT_MS);
     },
     async takePost(zone) {
       await openScanner();
@@ -53,7 +53,7 @@ export const directGuard = (phone: Phone): Guard => {
       typeInto(phone, field, query);
       field.dispatchEvent(new phone.KeyboardEvent('keydown', {key: 'Enter', bubbles: true}));
       await waitFor(phone, '[data-testid^=card-], [role=alert]');
-      await pause(GLANCE_MS);
+      await pause(SHOW_VERDICT_MS);
     },
   };
 };

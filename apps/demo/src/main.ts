@@ -1,6 +1,6 @@
 import type {demoCastEndpoint, ErrorReply, Holder, Reply} from '@badge/contract';
 import QRCode from 'qrcode';
-import {directGuard} from './guard';
+import {controlGuard} from './guard';
 import {openPhone, pictureOfBadge, unlockPhone, waitFor} from './phone';
 import {DEMO_PIN} from './signedInStorage';
 
@@ -35,7 +35,7 @@ const start = async (): Promise<void> => {
   element('#pin').textContent = DEMO_PIN;
   const cast: Reply<typeof demoCastEndpoint> = await (await callServer('POST', '/demo/cast')).json();
   const [student, operator] = await Promise.all([openPhone(element('#student'), cast.student), openPhone(element('#operator'), cast.operator)]);
-  const guard = directGuard(operator);
+  const guard = controlGuard(operator);
   await Promise.all([unlockPhone(student), unlockPhone(operator)]);
 
   const alteredCode = cast.oldCode.slice(0, -4) + (cast.oldCode.endsWith('AAAA') ? 'BBBB' : 'AAAA');

@@ -22,7 +22,7 @@ import {colors} from './styles/theme';
 
 void SplashScreen.preventAutoHideAsync();
 
-const Ground = styled(Direction)`
+const Background = styled(Direction)`
   flex: 1;
   overflow: hidden;
   background-color: ${colors.screen};
@@ -49,11 +49,11 @@ export function App(): ReactElement {
       <SafeAreaProvider>
         <Provider store={store}>
           <QueryClientProvider client={queryClient}>
-            <Ground value={directionOf(useLanguage())}>
+            <Background value={directionOf(useLanguage())}>
               <StatusBar style="light" />
               {ready && <RootNavigator />}
               <ToastHost />
-            </Ground>
+            </Background>
           </QueryClientProvider>
         </Provider>
       </SafeAreaProvider>

@@ -102,7 +102,7 @@ async function launchAs(role: Role, language: 'fr' | 'ar') {
 }
 
 // React Native and styled-components only complain of a style or a prop that a phone cannot use.
-const complaints = [jest.spyOn(console, 'error'), jest.spyOn(console, 'warn')];
+const warnings = [jest.spyOn(console, 'error'), jest.spyOn(console, 'warn')];
 
 beforeEach(async () => {
   jest.useFakeTimers({now: Date.UTC(2027, 0, 6, 9)});
@@ -111,7 +111,7 @@ beforeEach(async () => {
 });
 afterEach(async () => {
   await act(() => signOut());
-  expect(complaints.flatMap(spy => spy.mock.calls.splice(0))).toEqual([]);
+  expect(warnings.flatMap(spy => spy.mock.calls.splice(0))).toEqual([]);
 });
 
 it('opens on Welcome after an install', async () => {

@@ -6,7 +6,7 @@ import {DESK} from './useDesk';
 import {documentPictureQuery, PICTURE_CACHE} from './useDocumentPicture';
 import {rosterPhotoQuery, rosterRecordQuery} from './useRosterRecord';
 
-/** Asking again keeps a case from colleagues. A case that has left the screen is soon forgotten. */
+/** Each refetch renews this reviewer's claim on the case. A case that has left the screen soon leaves the cache. */
 const CLAIMED = {refetchInterval: (CASE_CLAIM_MINUTES * 60_000) / 3, gcTime: 1000};
 
 export const caseKey = (caseId: number): unknown[] => ['case', caseId];
@@ -25,7 +25,7 @@ export const cardPortraitQuery = (id: string | undefined): UseQueryOptions<strin
 });
 
 /** With no `filter`, the reviewer is not working through the queue, and there is no next case. */
-export const nextCaseQuery = (filter: CaseFilter | undefined, after = 0): UseQueryOptions<OpenedCase | null> => ({
+const nextCaseQuery = (filter: CaseFilter | undefined, after = 0): UseQueryOptions<OpenedCase | null> => ({
   ...CLAIMED,
   queryKey: ['next case', filter, after],
   queryFn: filter ? async ({signal}) => (await call(reviewApi.nextCase, {body: {...filter, after}, signal})).next : skipToken,

@@ -10,7 +10,7 @@ import {useInFront} from './useInFront';
 /** At its full size, an Android capture can take seconds. */
 const QUICK_SIZE = {side: 1280, name: '1280x720'};
 
-/** A photo follows gravity even when the screen does not, so a tilted phone turns it on its side. iOS has already cut it to the preview. */
+/** A tilted phone takes a sideways photo, even though the screen stays upright. iOS has already cut it to the preview. */
 const cropOf = (photo: CameraCapturedPicture, previewAspect?: number): number | undefined => {
   if (!previewAspect || Platform.OS === 'ios') return undefined;
   const screen = Dimensions.get('screen');

@@ -11,7 +11,7 @@ import {failureOf} from './failureOf';
 /** How long the result of a movement is shown. It is part of the wait before the next frame. */
 const RESULT_MS = 600;
 /** Nobody should wait longer than this with their eyes shut. */
-const PATIENCE_MS = 3500;
+const SLOW_AFTER_MS = 3500;
 /** A spoken prompt takes longer than a seen one. */
 const SPOKEN_PACE = 2;
 const LIGHT_HINTS: (Hint | undefined)[] = ['too_dark', 'more_light'];
@@ -35,12 +35,12 @@ interface SelfieContext extends Pick<FrameAnswer, 'step' | 'movementsLeft' | 'hi
 
 type SelfieEvent = {type: 'start'; spoken: boolean} | {type: 'pause' | 'sendAnyway'};
 
-const FRESH = {challengeId: '', prompt: 'look_straight', step: 0, movementsLeft: 3, waitMs: CAPTURE_WAIT_MS.first, hint: undefined} as const;
+const NEW_CHALLENGE = {challengeId: '', prompt: 'look_straight', step: 0, movementsLeft: 3, waitMs: CAPTURE_WAIT_MS.first, hint: undefined} as const;
 
 export const poseTime = ({waitMs, spoken}: SelfieContext): number => waitMs * (spoken ? SPOKEN_PACE : 1);
 
 /** A reviewer can settle one missed movement. With two, or with no straight frame, there is too little to look at. */
-const isHopeless = ({results}: SelfieContext): boolean => results[0] === false || results.filter(seen => !seen).length > 1;
+const hasMissedTooMuch = ({results}: SelfieContext): boolean => results[0] === false || results.filter(seen => !seen).length > 1;
 
 const answerPrompt = async ({takeFrame, challengeId, step}: SelfieContext, signal: AbortSignal): Promise<FrameAnswer> => {
   const frame = await takeFrame();
@@ -70,11 +70,11 @@ export const selfieMachine = setup({
     startChallenge: fromPromise<Challenge>(({signal}) => startChallenge(signal)),
     answerPrompt: fromPromise<FrameAnswer, SelfieContext>(({input, signal}) => answerPrompt(input, signal)),
   },
-  delays: {pose: ({context}) => poseTime(context), rest: RESULT_MS, patience: PATIENCE_MS},
+  delays: {pose: ({context}) => poseTime(context), rest: RESULT_MS, slowAfter: SLOW_AFTER_MS},
   actions: {
     keepError: assign({error: ({event}) => failureOf(event)}),
-    takePace: assign({error: undefined, spoken: ({event}) => event.type === 'start' && event.spoken}),
-    forgetChallenge: assign({...FRESH, results: []}),
+    setPace: assign({error: undefined, spoken: ({event}) => event.type === 'start' && event.spoken}),
+    forgetChallenge: assign({...NEW_CHALLENGE, results: []}),
     takeAnswer: assign(({context}, answer: FrameAnswer) => afterAnswer(context, answer)),
     waitToFaceForward: assign({
       waitMs: ({context}) => (context.prompt === 'look_straight' ? CAPTURE_WAIT_MS.afterMovement - RESULT_MS : context.waitMs),
@@ -100,10 +100,10 @@ export const selfieMachine = setup({
   },
 }).createMachine({
   id: 'selfie',
-  context: ({input}) => ({...input, ...FRESH, spoken: false, round: 0, results: [], lit: false}),
+  context: ({input}) => ({...input, ...NEW_CHALLENGE, spoken: false, round: 0, results: [], lit: false}),
   initial: 'ready',
   states: {
-    ready: {on: {start: {target: 'opening', actions: 'takePace'}}},
+    ready: {on: {start: {target: 'opening', actions: 'setPace'}}},
 
     opening: {
       entry: 'forgetChallenge',
@@ -127,7 +127,7 @@ export const selfieMachine = setup({
         posing: {entry: assign({round: ({context}) => context.round + 1}), after: {pose: 'capturing'}},
         capturing: {
           initial: 'brief',
-          states: {brief: {after: {patience: 'slow'}}, slow: {tags: 'slow', entry: 'sayRelax'}},
+          states: {brief: {after: {slowAfter: 'slow'}}, slow: {tags: 'slow', entry: 'sayRelax'}},
           invoke: {
             src: 'answerPrompt',
             input: ({context}) => context,
@@ -162,10 +162,10 @@ export const selfieMachine = setup({
     resting: {
       tags: 'underway',
       entry: 'sayResult',
-      on: {pause: {guard: ({context}) => context.prompt !== null && !isHopeless(context), target: 'paused'}},
+      on: {pause: {guard: ({context}) => context.prompt !== null && !hasMissedTooMuch(context), target: 'paused'}},
       after: {
         rest: [
-          {guard: ({context}) => isHopeless(context), target: 'unseen'},
+          {guard: ({context}) => hasMissedTooMuch(context), target: 'unseen'},
           {guard: ({context}) => context.prompt !== null, target: 'running', actions: 'waitToFaceForward'},
           {guard: ({context}) => context.results.includes(false), target: 'incomplete'},
           {target: 'done'},
@@ -173,12 +173,12 @@ export const selfieMachine = setup({
       },
     },
 
-    paused: {entry: assign({hint: undefined, waitMs: CAPTURE_WAIT_MS.other}), on: {start: {target: 'running', actions: 'takePace'}}},
+    paused: {entry: assign({hint: undefined, waitMs: CAPTURE_WAIT_MS.other}), on: {start: {target: 'running', actions: 'setPace'}}},
 
     /** One movement was missed: the holder may try again, or leave it to a reviewer. */
-    incomplete: {entry: () => announce(i18n.t('selfie_incomplete_how')), on: {start: {target: 'opening', actions: 'takePace'}, sendAnyway: 'done'}},
+    incomplete: {entry: () => announce(i18n.t('selfie_incomplete_how')), on: {start: {target: 'opening', actions: 'setPace'}, sendAnyway: 'done'}},
 
-    unseen: {entry: () => announce(i18n.t('selfie_unseen_how')), on: {start: {target: 'opening', actions: 'takePace'}}},
+    unseen: {entry: () => announce(i18n.t('selfie_unseen_how')), on: {start: {target: 'opening', actions: 'setPace'}}},
 
     done: {tags: 'underway', type: 'final'},
   },

@@ -29,22 +29,22 @@ type VerificationEvent =
 type Write = (signal: AbortSignal) => Promise<unknown>;
 type WriteFor = (from: {context: VerificationContext; event: VerificationEvent}) => Write;
 
-const locate = async (signal: AbortSignal): Promise<VerificationContext> => {
+const readProgress = async (signal: AbortSignal): Promise<VerificationContext> => {
   const server = await fetchStatus(signal);
   return {server, names: await readTypedNames(server)};
 };
 
 /** A refusal can mean that the step is over, as when photos were erased meanwhile. It is thrown only if the server is still at the same step. */
-const writeAndLocate = async (write: Write, before: VerificationStatus | undefined, signal: AbortSignal): Promise<VerificationContext> => {
+const writeAndReadProgress = async (write: Write, before: VerificationStatus | undefined, signal: AbortSignal): Promise<VerificationContext> => {
   try {
     await write(signal);
   } catch (error) {
     if (isTransient(error) || errorCode(error) === 'upload_failed') throw error;
-    const found = await locate(signal);
+    const found = await readProgress(signal);
     if (found.server?.step === before?.step) throw error;
     return found;
   }
-  return locate(signal);
+  return readProgress(signal);
 };
 
 const uploading =
@@ -72,9 +72,9 @@ const submitting: WriteFor =
 const base = setup({
   types: {context: {} as VerificationContext, events: {} as VerificationEvent},
   actors: {
-    locate: fromPromise<VerificationContext>(({signal}) => locate(signal)),
+    readProgress: fromPromise<VerificationContext>(({signal}) => readProgress(signal)),
     write: fromPromise<VerificationContext, {write: Write; before?: VerificationStatus}>(({input, signal}) =>
-      writeAndLocate(input.write, input.before, signal),
+      writeAndReadProgress(input.write, input.before, signal),
     ),
   },
   actions: {
@@ -125,7 +125,7 @@ export const verificationMachine = base.createMachine({
         busy: {
           entry: 'clearError',
           invoke: {
-            src: 'locate',
+            src: 'readProgress',
             onDone: {target: '#following', actions: assign(({event}) => event.output)},
             onError: {target: 'idle', actions: 'keepError'},
           },

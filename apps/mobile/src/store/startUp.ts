@@ -1,4 +1,4 @@
-// These two say what a sign-out must erase. A sign-out can come before the holder's screens, which also import them, have loaded.
+// These two modules register what a sign-out must erase. A sign-out can come before the holder's screens, which also import them, have loaded.
 import '../services/appointments/reminders';
 import '../services/badge/savedBadge';
 import {watchNetwork} from '../services/api/watchNetwork';

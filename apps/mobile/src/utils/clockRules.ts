@@ -1,4 +1,4 @@
-/** How the server's time is carried forward on a phone, neither of whose clocks can be trusted alone. */
+/** Works out the server's time on a phone. The phone has two clocks, and neither can be trusted alone. */
 
 export interface Moment {
   /** The date and time, which may be wrong and can be changed. */
@@ -21,8 +21,8 @@ const TOLERANCE_MS = 1500;
 export const serverTimeAt = (anchor: Anchor, now: Moment): number => anchor.serverMs + now.wallMs - anchor.wallMs;
 
 /**
- * The same anchor while the two clocks agree. When they part, a phone that stayed awake has had its time changed.
- * One that may have slept is believed, except that less time cannot have passed than the steady clock counted.
+ * Keeps the anchor while the two clocks agree. If they differ on a phone that stayed awake, someone has changed its time.
+ * If the phone may have slept, its wall clock is used, unless that shows less time than the steady clock counted.
  */
 export const reconcile = (anchor: Anchor, now: Moment, stayedAwake: boolean): Anchor => {
   const wall = now.wallMs - anchor.wallMs;

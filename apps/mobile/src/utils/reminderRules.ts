@@ -4,17 +4,17 @@ import type {Reminder} from '../types/alerts';
 export const MAX_REMINDERS = 64;
 
 /** A reminder this close counts as due: replacing it could race with its ringing. */
-const IMMINENT_MS = 5000;
+const DUE_WITHIN_MS = 5000;
 
 /** When each reminder rang, or is set to. */
-type Ledger = Record<string, number>;
+type ReminderTimes = Record<string, number>;
 
-export const isDue = (atMs: number, nowMs: number): boolean => atMs <= nowMs + IMMINENT_MS;
+export const isDue = (atMs: number, nowMs: number): boolean => atMs <= nowMs + DUE_WITHIN_MS;
 
-/** Parts the reminders that were given from those still owed. The ledger forgets every other. */
-export const settle = (reminders: Reminder[], ledger: Ledger, nowMs: number): {given: Ledger; owed: Reminder[]} => {
+/** Splits the reminders into those that were given and those that are still to give. Any other entry of the history is dropped. */
+export const splitReminders = (reminders: Reminder[], history: ReminderTimes, nowMs: number): {given: ReminderTimes; notGiven: Reminder[]} => {
   const given = Object.fromEntries(
-    Object.entries(ledger).filter(([key, atMs]) => isDue(atMs, nowMs) && reminders.some(wanted => wanted.key === key)),
+    Object.entries(history).filter(([key, atMs]) => isDue(atMs, nowMs) && reminders.some(wanted => wanted.key === key)),
   );
-  return {given, owed: reminders.filter(({key}) => !(key in given))};
+  return {given, notGiven: reminders.filter(({key}) => !(key in given))};
 };

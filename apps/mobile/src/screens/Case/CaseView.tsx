@@ -114,7 +114,7 @@ export function CaseView({opened, error, takenPortraitId, onDecided, onSkip}: Ca
       description={[email, t(`role_${role}`), number, unit].filter(Boolean).join(' · ')}
       userId={userId}
       actions={skip && <Button kind="link" label={t('case_skip')} onPress={skip} />}
-      // After a lost reply, the decision that closed the case may be this reviewer's own. Only sending it again tells.
+      // After a lost reply, the decision that closed the case may be this reviewer's own. Only sending the decision again shows that.
       errors={attempted ? [approval.error, rejection.error] : [error]}
       footer={<DecisionButtons keys={t('case_keys')} onApprove={approve} onReject={reject} />}
     >

@@ -4,7 +4,7 @@ import {type ReactElement, useDeferredValue} from 'react';
 import {useTranslation} from 'react-i18next';
 import {cardPortraitQuery, pictureIdOf} from '../../hooks/useCase';
 import {rosterPhotoQuery, rosterRecordQuery} from '../../hooks/useRosterRecord';
-import {Evidence, type Exhibit} from '../shared/Evidence';
+import {Evidence, type LabelledPicture} from '../shared/Evidence';
 import {isInDoubt} from './doubts';
 import {SelfieFrames} from './SelfieFrames';
 
@@ -19,7 +19,7 @@ export function Pictures({opened}: {opened: OpenedCase}): ReactElement {
   const cardPortrait = useQuery(cardPortraitQuery(frontId)).data ?? undefined;
   const rosterPhoto = useQuery(rosterPhotoQuery(opened.userId)).data?.photo;
   const photoDiffers = useQuery(rosterRecordQuery(opened.userId)).data?.differences.includes('photo');
-  const faces: Exhibit[] = [];
+  const faces: LabelledPicture[] = [];
   if (frontId) faces.push({id: frontId, uri: cardPortrait, label: t('picture_card_portrait'), aspect: 1, marked: isInDoubt(reasons, 'cardPortrait')});
   if (selfieId) faces.push({id: selfieId, label: t('picture_selfie'), aspect: 1, marked: isInDoubt(reasons, 'selfie')});
   if (rosterPhoto) faces.push({id: 'roster photo', uri: rosterPhoto, label: t('record_photo'), aspect: 1, marked: photoDiffers});
@@ -33,8 +33,8 @@ export function Pictures({opened}: {opened: OpenedCase}): ReactElement {
   const showFrames = useDeferredValue(true, false);
   return (
     <>
-      <Evidence exhibits={faces} />
-      <Evidence exhibits={sides} />
+      <Evidence pictures={faces} />
+      <Evidence pictures={sides} />
       {showFrames && <SelfieFrames selfie={selfie} />}
     </>
   );

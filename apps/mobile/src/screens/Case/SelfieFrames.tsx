@@ -28,7 +28,7 @@ function Frame({frame, position, start}: {frame: ReviewedFrame; position: number
   const notes = [...(result === 'unclear' || result === 'mistimed' ? [t(`frame_${result}`)] : []), ...(late ? [t('frame_late')] : [])];
   return (
     <View testID="selfie-frame" style={{width: useLargeText() ? '100%' : width, paddingHorizontal: 4}}>
-      <Evidence exhibits={[{id, label: `${position}. ${t(`picture_${prompt}`)}`, aspect: FRAME_ASPECT}]} />
+      <Evidence pictures={[{id, label: `${position}. ${t(`picture_${prompt}`)}`, aspect: FRAME_ASPECT}]} />
       {askedAt && (
         <Caption tone="muted">{t('frame_times', {asked: secondsBetween(start, askedAt), received: secondsBetween(start, receivedAt)})}</Caption>
       )}

@@ -16,5 +16,5 @@ export function Diploma({userId}: {userId: string}): ReactElement | null {
   const {data} = useQuery({queryKey: [DESK, 'diploma', userId], queryFn: ({signal}) => call(holderApi.diploma, {params: {userId}, signal})});
   if (!data?.items.length) return null;
   if (!shown) return <Button kind="link" icon="file-text" label={t('documents_diploma')} onPress={() => setShown(true)} />;
-  return <Evidence exhibits={data.items.map(({id}, index) => ({id, label: t('documents_page', {number: index + 1}), aspect: PAGE_ASPECT}))} />;
+  return <Evidence pictures={data.items.map(({id}, index) => ({id, label: t('documents_page', {number: index + 1}), aspect: PAGE_ASPECT}))} />;
 }

@@ -36,7 +36,7 @@ export function PortraitCase({route}: NativeStackScreenProps<DeskRoutes, 'Portra
       footer={<DecisionButtons keys={t('portrait_keys')} onApprove={approve} onReject={reject} />}
     >
       {referenceId ? <Banner text={t('portrait_compare')} /> : <Banner tone="warning" text={t('portrait_no_reference')} />}
-      <Evidence exhibits={[{id, label: t('picture_new_portrait'), aspect: 1}, ...reference]} />
+      <Evidence pictures={[{id, label: t('picture_new_portrait'), aspect: 1}, ...reference]} />
       {asking && (
         <ChangeDialog
           visible

@@ -7,13 +7,13 @@ import type {ScannerCamera} from './useCamera';
 /** Shows only the buttons for what this camera can do. */
 export function CameraControls({camera}: {camera: ScannerCamera}): ReactElement | null {
   const {t} = useTranslation();
-  const {state: able, torch, zoomed} = camera;
-  if (typeof able === 'string') return null;
+  const {state: features, torch, zoomed} = camera;
+  if (typeof features === 'string') return null;
   return (
     <Row style={{justifyContent: 'center'}}>
-      {able.torch && <Toggle icon="zap" label={t(torch ? 'scan_torch_off' : 'scan_torch_on')} on={torch} onPress={camera.toggleTorch} />}
-      {able.zoom && <Toggle icon="zoom-in" label={t(zoomed ? 'picture_zoom_out' : 'picture_zoom_in')} on={zoomed} onPress={camera.toggleZoom} />}
-      {able.cameras.length > 1 && <Toggle icon="refresh-cw" label={t('scan_next_camera')} onPress={camera.nextCamera} />}
+      {features.torch && <Toggle icon="zap" label={t(torch ? 'scan_torch_off' : 'scan_torch_on')} on={torch} onPress={camera.toggleTorch} />}
+      {features.zoom && <Toggle icon="zoom-in" label={t(zoomed ? 'picture_zoom_out' : 'picture_zoom_in')} on={zoomed} onPress={camera.toggleZoom} />}
+      {features.cameras.length > 1 && <Toggle icon="refresh-cw" label={t('scan_next_camera')} onPress={camera.nextCamera} />}
     </Row>
   );
 }

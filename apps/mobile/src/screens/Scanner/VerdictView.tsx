@@ -45,7 +45,7 @@ const Word = styled(Title)`
 `;
 
 // The portrait shrinks when the words need the height.
-const Mount = styled.View<{$size: number; $color: string}>`
+const PortraitFrame = styled.View<{$size: number; $color: string}>`
   height: ${({$size}) => $size}px;
   flex-shrink: 1;
   aspect-ratio: 1;
@@ -57,7 +57,7 @@ const Mount = styled.View<{$size: number; $color: string}>`
 `;
 
 /** Runs from 1 to 0 once, unless paused. */
-const useRunDown = (duration: number, paused = false): Animated.Value => {
+const useCountdown = (duration: number, paused = false): Animated.Value => {
   const [value] = useState(() => new Animated.Value(1));
   useEffect(() => {
     if (paused) return;
@@ -81,8 +81,8 @@ interface VerdictViewProps {
 export function VerdictView({scan: {scanId, answer}, held, clear, onHold, onRelease}: VerdictViewProps): ReactElement {
   const {t} = useTranslation();
   const {width, height} = useWindowDimensions();
-  const shade = useRunDown(ENTRANCE_MS);
-  const timeLeft = useRunDown(SHOWN_MS[answer.kind], held);
+  const shade = useCountdown(ENTRANCE_MS);
+  const timeLeft = useCountdown(SHOWN_MS[answer.kind], held);
   const {fill, tone, icon} = LOOKS[answer.kind];
   const {word, reason, advice, holder} = wordingOf(answer);
 
@@ -118,9 +118,9 @@ export function VerdictView({scan: {scanId, answer}, held, clear, onHold, onRele
           )}
           {holder && (
             <>
-              <Mount $size={portrait} $color={colors[tone]}>
+              <PortraitFrame $size={portrait} $color={colors[tone]}>
                 {holder.portrait ? <Picture uri={holder.portrait} label={t('portrait')} /> : <Icon name="user" size={64} color={colors[tone]} />}
-              </Mount>
+              </PortraitFrame>
               <Column $gap={2} style={{alignItems: 'center'}}>
                 <Title center tone={tone} size={small || holder.name.length > LONG_NAME ? 18 : undefined}>
                   {holder.name}

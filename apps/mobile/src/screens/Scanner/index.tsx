@@ -28,9 +28,9 @@ import {Viewfinder} from './Viewfinder';
 const TOOLBAR_MARGIN = 16;
 const ACROSS = {position: 'absolute', width: '100%'} as const;
 const GROW = {flexGrow: 1};
-const OVER_DEAD_CAMERA = {backgroundColor: colors.screen};
+const NO_CAMERA = {backgroundColor: colors.screen};
 
-const Ground = styled(Fill)`
+const Background = styled(Fill)`
   overflow: hidden;
   background-color: ${colors.screen};
 `;
@@ -42,7 +42,7 @@ const Page = styled.View`
   max-width: ${sizes.column}px;
 `;
 
-const Dock = styled.View`
+const BottomBar = styled.View`
   padding: 0 12px;
   position: absolute;
   align-self: center;
@@ -69,7 +69,7 @@ export function Scanner(): ReactElement {
   const watch = post && <IconButton icon="monitor" label={t('gates_title')} onPress={() => navigation.navigate('Gates', {zone: post})} />;
 
   return (
-    <Ground onLayout={({nativeEvent: {layout}}) => layout.width > 0 && setSize(layout)}>
+    <Background onLayout={({nativeEvent: {layout}}) => layout.width > 0 && setSize(layout)}>
       <QrCamera
         key={camera.attempt}
         active={inFront && camera.loaded}
@@ -86,7 +86,7 @@ export function Scanner(): ReactElement {
 
       <View
         aria-hidden={shown !== undefined}
-        style={[StyleSheet.absoluteFill, noCamera && OVER_DEAD_CAMERA, {paddingTop: clear.top, paddingBottom: clear.bottom + 4}]}
+        style={[StyleSheet.absoluteFill, noCamera && NO_CAMERA, {paddingTop: clear.top, paddingBottom: clear.bottom + 4}]}
       >
         <Page>
           {noCamera ? (
@@ -128,13 +128,13 @@ export function Scanner(): ReactElement {
         <View style={[ACROSS, {top: insets.top}]} onLayout={({nativeEvent: {layout}}) => layout.height > 0 && setEarlierHeight(layout.height)}>
           <EarlierVerdicts scans={earlier} />
         </View>
-        <Dock
+        <BottomBar
           style={{bottom: insets.bottom + TOOLBAR_MARGIN}}
           onLayout={({nativeEvent: {layout}}) => layout.height > 0 && setToolbarHeight(layout.height)}
         >
           <Toolbar total={total} />
-        </Dock>
+        </BottomBar>
       </Bounded>
-    </Ground>
+    </Background>
   );
 }

@@ -22,7 +22,7 @@ function Layer({style, children}: {style?: object; children: ReactNode}): ReactE
   );
 }
 
-/** A small face that does what the prompt asks. Its layers slide by their depth, which reads as a turn. */
+/** A small face that does what the prompt asks. Its nearer parts move further, which looks like a turn. */
 export function Coach({prompt, size}: {prompt: Prompt; size: number}): ReactElement {
   const gesture = useGesture();
   const between = (rest: number, pose: number): Animated.AnimatedInterpolation<number> =>

@@ -38,7 +38,7 @@ export const amendSavedBadge = async (changes: Partial<Badge>): Promise<Badge | 
 export const hasSavedCodes = async (): Promise<boolean> => (await savedCodes.read()) !== null;
 
 export const fetchCodes = async (): Promise<CodeBatch> => {
-  // Dated from the request, a slow reply leaves us a little ahead of the server and never behind it, where the last code would be refused.
+  // The time counts from the request. A slow reply then puts us a little ahead of the server. Behind it, our last code would be refused.
   const askedAt = thisMoment();
   const {serverTime, windows} = await call(badgeApi.windows);
   const sentAtMs = Date.parse(serverTime);

@@ -15,7 +15,7 @@ export const thisMoment = (): Moment => ({wallMs: Date.now(), steadyMs: performa
 const moveAnchor = (next: Anchor): void => {
   if (next === anchor) return;
   anchor = next;
-  // A full disk costs only the next restart its offset.
+  // If the disk is full, the offset is lost only at the next restart.
   saved.write({serverMs: next.serverMs, wallMs: next.wallMs}).catch(() => undefined);
 };
 
@@ -36,7 +36,7 @@ export const restoreClock = async (): Promise<void> => {
   if (stored) anchor ??= resume(stored, thisMoment());
 };
 
-// Settles the stretch that ends here under its own rule.
+// The time up to this change is counted with the earlier value of `awake`.
 focusManager.subscribe(() => {
   serverNow();
   awake = focusManager.isFocused();

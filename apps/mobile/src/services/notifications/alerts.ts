@@ -2,7 +2,7 @@
 import * as Notifications from 'expo-notifications';
 import {i18n} from '../../localization/i18n';
 import type {AlertPermission, Alerts, Reminder} from '../../types/alerts';
-import {isDue, settle} from '../../utils/reminderRules';
+import {isDue, splitReminders} from '../../utils/reminderRules';
 import {reminderHistory} from '../appointments/reminderHistory';
 
 const channelId = 'reminders';
@@ -18,7 +18,7 @@ const openChannel = (): Promise<unknown> =>
   );
 
 const permission = async (): Promise<AlertPermission> => {
-  // Android says "denied" before the first question too, and `granted` of an app whose notifications were switched off.
+  // Android says "denied" before the first question too, and says `granted` for an app whose notifications were switched off.
   const {status, granted, canAskAgain} = await Notifications.getPermissionsAsync();
   if (status === 'granted') return 'granted';
   return canAskAgain && !granted ? 'askable' : 'denied';
@@ -54,8 +54,8 @@ export const alerts: Alerts = {
     await withdrawAllBut(reminders);
     const nowMs = Date.now();
     // One that counts as given is left alone, since Android may hold it back for a while.
-    const {given, owed} = settle(reminders, (await reminderHistory.read()) ?? {}, nowMs);
-    const allowed = (await permission()) === 'granted' ? owed : [];
+    const {given, notGiven} = splitReminders(reminders, (await reminderHistory.read()) ?? {}, nowMs);
+    const allowed = (await permission()) === 'granted' ? notGiven : [];
     await reminderHistory.write({...given, ...Object.fromEntries(allowed.map(({key, atMs}) => [key, atMs]))});
     if (allowed.length > 0) await openChannel();
     for (const reminder of allowed) await schedule(reminder, nowMs);

@@ -1,7 +1,7 @@
 /** A browser schedules nothing, so the page gives each reminder itself for as long as it is open. */
 import {toast} from '../../components/messages/Toast';
 import type {AlertPermission, Alerts, Reminder} from '../../types/alerts';
-import {isDue, settle} from '../../utils/reminderRules';
+import {isDue, splitReminders} from '../../utils/reminderRules';
 import {fetchSoonest, reminderKeyOf} from '../appointments/agenda';
 import {reminderHistory} from '../appointments/reminderHistory';
 import {currentRegistration, onWorkerNews} from '../device/serviceWorker';
@@ -55,12 +55,12 @@ const ringDue = async (): Promise<void> => {
   const due = waiting.filter(({atMs}) => isDue(atMs, Date.now())).map(({key}) => key);
   if (due.length === 0) return;
   // A hidden or locked page hears of no cancellation, so it asks first. Offline, it trusts what it knows.
-  const standing = await fetchSoonest().then(
+  const stillBooked = await fetchSoonest().then(
     appointments => appointments.map(reminderKeyOf),
     () => due,
   );
   const history = (await reminderHistory.read()) ?? {};
-  const ringing = waiting.filter(({key}) => due.includes(key) && standing.includes(key) && !(key in history));
+  const ringing = waiting.filter(({key}) => due.includes(key) && stillBooked.includes(key) && !(key in history));
   waiting = waiting.filter(({key}) => !due.includes(key));
   for (const reminder of ringing) {
     show(reminder);
@@ -75,10 +75,10 @@ export const alerts: Alerts = {
   ask: () => Notification.requestPermission(),
 
   async keep(reminders) {
-    const {given, owed} = settle(reminders, (await reminderHistory.read()) ?? {}, Date.now());
-    waiting = owed;
+    const {given, notGiven} = splitReminders(reminders, (await reminderHistory.read()) ?? {}, Date.now());
+    waiting = notGiven;
     clearInterval(timer);
-    if (owed.length > 0) timer = setInterval(() => void ringDue(), LOOK_EVERY_MS);
+    if (notGiven.length > 0) timer = setInterval(() => void ringDue(), LOOK_EVERY_MS);
     await reminderHistory.write(given);
     await closeAllBut(given);
   },

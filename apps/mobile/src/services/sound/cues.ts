@@ -6,7 +6,7 @@ export type {CueName};
 
 const REST_MS = 90;
 /** An iPhone's pulse always lasts 400 ms. */
-const IPHONE_BEAT_MS = 550;
+const IPHONE_PULSE_EVERY_MS = 550;
 
 /** The length of each pulse, in milliseconds. */
 const PULSES: Record<CueName, number[]> = {
@@ -22,7 +22,7 @@ const PULSES: Record<CueName, number[]> = {
 
 /** Each platform reads a pattern in its own way. This is the plain motor, since an iPhone gives no haptics while its camera is on. */
 const patternOf = (pulses: number[]): number[] => {
-  if (Platform.OS === 'ios') return pulses.map((_, index) => (index ? IPHONE_BEAT_MS : 0));
+  if (Platform.OS === 'ios') return pulses.map((_, index) => (index ? IPHONE_PULSE_EVERY_MS : 0));
   const pulsesAndRests = pulses.flatMap(pulse => [pulse, REST_MS]).slice(0, -1);
   return Platform.OS === 'android' ? [0, ...pulsesAndRests] : pulsesAndRests;
 };

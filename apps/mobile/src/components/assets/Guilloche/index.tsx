@@ -5,7 +5,7 @@ import Svg, {Path} from 'react-native-svg';
 const LINES = 14;
 const STEPS = 160;
 
-/** A circle with eight waves, the count of a zellige star. */
+/** A circle with eight waves, as a zellige star has eight points. */
 const wavyRing = (radius: number, phase: number): string =>
   Array.from({length: STEPS + 1}, (_, step) => {
     const angle = (2 * Math.PI * step) / STEPS;

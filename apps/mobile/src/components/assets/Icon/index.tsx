@@ -6,7 +6,7 @@ import {colors} from '../../../styles/theme';
 
 export type IconName = keyof typeof Feather.glyphMap;
 
-/** These point along the line of text. Arrows point at the world, and never turn round. */
+/** These icons are mirrored in Arabic. Arrows show a real left or right, so they are not. */
 const FOLLOWS_TEXT: IconName[] = ['chevron-left', 'chevron-right', 'log-out'];
 const MIRRORED = {transform: [{scaleX: -1}]};
 

@@ -35,7 +35,7 @@ const GROW = {flexGrow: 1};
 /** The header and footer that a screen's list is to scroll with its rows. */
 export const ListEnds = createContext<{header?: ReactNode; footer?: ReactNode}>({});
 
-/** A footer that moves is made anew, so it stays where it is while a sheet of its own is open. */
+/** Moving the footer would mount it again and close its sheet. So it does not move while that sheet is open. */
 const usePinning = (): [pinned: boolean, onFooterSheet: (open: boolean) => void] => {
   const wanted = !useLargeText();
   const [pinned, setPinned] = useState(wanted);

@@ -10,7 +10,7 @@ const US_KEYS: Record<string, string> = {
   ...Object.fromEntries([...')!@#$%^&*('].map((shifted, digit) => [`Digit${digit}`, `${digit}${shifted}`])),
 };
 
-/** What the key would type on a US layout. Under an Arabic one, its position is all that is left of the reader's letter. */
+/** What the key would type on a US layout. With an Arabic layout, only the key's position tells which letter the reader sent. */
 const onUsLayout = ({code, key, shiftKey}: KeyboardEvent): string => /^Key(.)$/.exec(code)?.[1] ?? US_KEYS[code]?.[Number(shiftKey)] ?? key;
 
 /** Named keys, such as Shift and ArrowUp, type nothing. */

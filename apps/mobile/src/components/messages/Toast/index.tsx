@@ -11,7 +11,7 @@ import {Small} from '../../text/Text';
 
 const ABOVE_TABS_AND_BUTTONS = 88;
 
-const Slip = styled(Row)`
+const Message = styled(Row)`
   width: 92%;
   max-width: ${sizes.column}px;
   padding: 14px 16px;
@@ -19,24 +19,24 @@ const Slip = styled(Row)`
   background-color: ${colors.text};
 `;
 
-const slip = (icon: ReactElement): ToastConfig[string] =>
-  function ToastSlip({text1, isVisible}) {
+const messageWith = (icon: ReactElement): ToastConfig[string] =>
+  function ToastMessage({text1, isVisible}) {
     return (
       isVisible && (
-        <Slip role="status" testID="toast">
+        <Message role="status" testID="toast">
           {icon}
           <Fill>
             <Small tone="ink">{text1}</Small>
           </Fill>
-        </Slip>
+        </Message>
       )
     );
   };
 
-const SLIPS: ToastConfig = {
-  success: slip(<Icon name="check-circle" color={colors.successFill} />),
-  warning: slip(<Icon name="clock" color={colors.ink} />),
-  error: slip(<Icon name="alert-circle" color={colors.dangerFill} />),
+const MESSAGES: ToastConfig = {
+  success: messageWith(<Icon name="check-circle" color={colors.successFill} />),
+  warning: messageWith(<Icon name="clock" color={colors.ink} />),
+  error: messageWith(<Icon name="alert-circle" color={colors.dangerFill} />),
 };
 
 export const toast = (text: string, type: 'success' | 'warning' | 'error' = 'success'): void => {
@@ -47,5 +47,5 @@ export const toast = (text: string, type: 'success' | 'warning' | 'error' = 'suc
 export const toastError = (error: unknown): void => toast(errorText(error), 'error');
 
 export function ToastHost(): ReactElement {
-  return <Toast config={SLIPS} position="bottom" bottomOffset={useSafeAreaInsets().bottom + ABOVE_TABS_AND_BUTTONS} />;
+  return <Toast config={MESSAGES} position="bottom" bottomOffset={useSafeAreaInsets().bottom + ABOVE_TABS_AND_BUTTONS} />;
 }

@@ -28,7 +28,7 @@ const Line = styled(Row)`
   flex: 1;
 `;
 
-// With large text, whatever trails moves under the words unless it is tiny.
+// With large text, `trailing` moves under the words, unless it is very small.
 const WRAPPED = {flexWrap: 'wrap'} as const;
 const MOST_OF_THE_LINE = {minWidth: '85%'} as const;
 

@@ -2,7 +2,7 @@ import {Asset} from 'expo-asset';
 import {prepareZXingModule, purgeZXingModule, readBarcodes, type ReaderOptions} from 'zxing-wasm/reader';
 import decoderFile from 'zxing-wasm/reader/zxing_reader.wasm';
 
-/** Left alone, the library fetches its decoder from a CDN. */
+/** By default, the library fetches its decoder from a CDN. */
 const overrides = {locateFile: (): string => Asset.fromModule(decoderFile as unknown as number).uri};
 
 const OPTIONS: ReaderOptions = {formats: ['QRCodeModel2'], tryRotate: false, maxNumberOfSymbols: 3, textMode: 'Plain'};
@@ -14,7 +14,7 @@ const REST_MS = 200;
 
 export const loadDecoder = (): Promise<unknown> =>
   prepareZXingModule({overrides, fireImmediately: true}).catch((error: unknown) => {
-    // It would remember the failure.
+    // Otherwise the library would remember the failure, and never load again.
     purgeZXingModule();
     throw error;
   });

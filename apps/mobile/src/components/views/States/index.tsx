@@ -16,7 +16,7 @@ const Centred = styled(Middle)`
   padding: ${sizes.gutter}px;
 `;
 
-const Halo = styled.View`
+const IconCircle = styled.View`
   padding: 24px;
   border-radius: 48px;
   background-color: ${colors.panel};
@@ -35,9 +35,9 @@ export function EmptyState({icon, title, text, tone = 'violet', action, children
   const large = useLargeText();
   return (
     <Centred style={large && {paddingLeft: 8, paddingRight: 8}}>
-      <Halo>
+      <IconCircle>
         <Icon name={icon} size={36} color={colors[tone]} />
-      </Halo>
+      </IconCircle>
       <Column $gap={6}>
         <Heading center>{title}</Heading>
         {text ? (

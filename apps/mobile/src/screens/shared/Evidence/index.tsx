@@ -12,7 +12,7 @@ import {colors, sizes} from '../../../styles/theme';
 import {useLargeText} from '../../../styles/useLargeText';
 import {Enlarged} from './Enlarged';
 
-export interface Exhibit {
+export interface LabelledPicture {
   id: string;
   label: string;
   /** Width over height. The pictures of a row share one height. */
@@ -40,7 +40,7 @@ const Strip = styled(Row)`
   align-items: flex-start;
 `;
 
-function Tile({id, label, aspect, uri: given, marked, stacked}: Exhibit & {stacked: boolean}): ReactElement {
+function Tile({id, label, aspect, uri: given, marked, stacked}: LabelledPicture & {stacked: boolean}): ReactElement {
   const {t} = useTranslation();
   const {data, isFetching, isPaused, refetch} = useDocumentPicture(given ? undefined : id);
   const uri = given ?? data;
@@ -71,14 +71,14 @@ function Tile({id, label, aspect, uri: given, marked, stacked}: Exhibit & {stack
 }
 
 /** Stored pictures side by side and uncropped, each with its label. A press enlarges one. */
-export function Evidence({exhibits}: {exhibits: Exhibit[]}): ReactElement | null {
+export function Evidence({pictures}: {pictures: LabelledPicture[]}): ReactElement | null {
   // Two faces stay side by side, to be compared.
-  const stacked = useLargeText() && exhibits.length > 2;
-  if (exhibits.length === 0) return null;
+  const stacked = useLargeText() && pictures.length > 2;
+  if (pictures.length === 0) return null;
   return (
     <Strip style={stacked && STACKED}>
-      {exhibits.map(exhibit => (
-        <Tile key={exhibit.id} {...exhibit} stacked={stacked} />
+      {pictures.map(picture => (
+        <Tile key={picture.id} {...picture} stacked={stacked} />
       ))}
     </Strip>
   );

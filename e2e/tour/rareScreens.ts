@@ -25,7 +25,7 @@ async function toastOn(page: Page) {
 }
 
 /** What shows only when something is slow, refused or over in a moment. */
-export function detourChapters() {
+export function rareScreenTests() {
   test('interruptions', async ({page, api, tour: {t, stop, press, dismiss}}) => {
     const [signUp, screens, holder] = [signInScreens(page, t), verificationScreens(page, t), await api.register({email: `21004567-${newEmail()}`})];
     await page.goto('/');
@@ -218,11 +218,11 @@ export function detourChapters() {
   });
 
   test('desk questions', async ({page, api, signIn, tour: {t, stop, press, open, tab, dismiss, timers}}) => {
-    const sitter = await api.verifiedHolder({email: longEmail()});
-    const {reviewer, book} = await deskFor(api, sitter);
-    await book(30, {purpose: sitter.email});
+    const photographed = await api.verifiedHolder({email: longEmail()});
+    const {reviewer, book} = await deskFor(api, photographed);
+    await book(30, {purpose: photographed.email});
     await api.standIn({scores: {face: 0.4}});
-    await sitter.call(documentApi.upload, {form: {kind: 'portrait'}, file: await drawPortrait(5)});
+    await photographed.call(documentApi.upload, {form: {kind: 'portrait'}, file: await drawPortrait(5)});
     await api.standIn({scores: {face: 1}, card: {idNumber: `ZZ${String(Date.now()).slice(-7)}`}});
     await api.verifiedHolder();
     const double = await api.applicant('manual_review', {email: longEmail()});
@@ -235,14 +235,14 @@ export function detourChapters() {
     await press('back');
 
     await page.getByRole('tab', {name: t('agenda')}).click();
-    await open(sitter.email);
+    await open(photographed.email);
     await press('booking_done');
     await stop('booking_done_message');
     await dismiss();
     await press('back');
 
     await tab('portraits');
-    await open(sitter.email);
+    await open(photographed.email);
     await press('desk_approve');
     await stop('portrait_approve_message');
     await timers.hold();
