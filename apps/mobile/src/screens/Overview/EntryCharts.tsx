@@ -12,6 +12,7 @@ import {useWideWindow} from '../../styles/useWideWindow';
 import {sumOf} from './sumOf';
 
 const HOURS = Array.from({length: 24}, (_, hour) => `${String(hour).padStart(2, '0')}:00`);
+const HOUR_TICKS = ['00:00', '06:00', '12:00', '18:00', '24:00'];
 /** No zone's name is a space. */
 const NO_ZONE = ' ';
 
@@ -35,10 +36,10 @@ export function EntryCharts({days, zones}: InstitutionOverview['entries']): Reac
         </View>
         <Row $gap={16} style={!wide && STACKED}>
           <Half>
-            <BarChart title={t('overview_by_day')} summary={summary} bars={byDay} />
+            <BarChart title={t('overview_by_day')} summary={summary} bars={byDay} ticks={[...days.slice(0, 1), ...days.slice(-1)].map(formatDate)} />
           </Half>
           <Half>
-            <BarChart title={t('overview_by_hour')} summary={summary} bars={barsOf(HOURS, 'byHour')} />
+            <BarChart title={t('overview_by_hour')} summary={summary} bars={barsOf(HOURS, 'byHour')} ticks={HOUR_TICKS} />
           </Half>
         </Row>
       </Gutter>

@@ -30,10 +30,12 @@ interface BarChartProps {
   /** Shown until a bar is pointed at. */
   summary: string;
   bars: Bar[];
+  /** Spread evenly under the bars, from one edge to the other. */
+  ticks: string[];
 }
 
 /** Time runs from left to right in every language. Pointing at a bar, or touching it, shows its figure. */
-export function BarChart({title, summary, bars}: BarChartProps): ReactElement {
+export function BarChart({title, summary, bars, ticks}: BarChartProps): ReactElement {
   const [pointed, setPointed] = useState<number>();
   const most = Math.max(1, ...bars.map(({value}) => value));
   const wordsOf = ({label, value}: Bar): string => `${label} · ${value}`;
@@ -75,9 +77,12 @@ export function BarChart({title, summary, bars}: BarChartProps): ReactElement {
             ))}
           </View>
         </View>
-        <Row style={{justifyContent: 'space-between', flexWrap: 'wrap'}}>
-          <Caption tone="muted">{bars[0]?.label}</Caption>
-          <Caption tone="muted">{bars.at(-1)?.label}</Caption>
+        <Row $gap={4} style={{justifyContent: 'space-between', flexWrap: 'wrap'}}>
+          {ticks.map(tick => (
+            <Caption key={tick} tone="muted">
+              {tick}
+            </Caption>
+          ))}
         </Row>
       </Direction>
     </Panel>
