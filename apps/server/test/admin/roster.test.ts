@@ -68,8 +68,10 @@ test("only the institution's accounts that lapsed before the day are erased, and
     return holder;
   };
   const holders = [await lapsingOn('2027-01-09'), await lapsingOn('2027-01-10'), await lapsingOn('2027-01-09', 'OTHER')];
+  const waiting = await lapsingOn('2027-01-09');
+  await waiting.post('/kyc/person', {cause: 'other'});
   server.advance(10 * DAY);
-  holders.push(await lapsingOn('2027-01-09'));
+  holders.push(await lapsingOn('2027-01-09'), waiting);
   const filesBefore = server.files.size;
   const erase = (expected: number) => admin.post('/admin/lapsed-accounts/erase', {before: '2027-01-10', expected});
 
@@ -77,7 +79,7 @@ test("only the institution's accounts that lapsed before the day are erased, and
   expect((await admin.get('/admin/lapsed-accounts?before=2027-01-10')).body).toEqual({count: 1, examples: [holders[0].email]});
   expect((await erase(0)).body.error).toBe('out_of_date');
   expect([(await erase(1)).body, (await erase(1)).body]).toEqual([{left: 0}, {left: 0}]);
-  expect(await Promise.all(holders.map(async holder => (await holder.get('/me')).status))).toEqual([401, 200, 200, 200]);
+  expect(await Promise.all(holders.map(async holder => (await holder.get('/me')).status))).toEqual([401, 200, 200, 200, 200]);
   expect(server.files.size).toBe(filesBefore - 1);
   expect((await admin.get('/review/audit')).body.items.filter(({action}) => action === 'accounts_erased')).toMatchObject([{reason: '2027-01-10: 1'}]);
 });

@@ -1,6 +1,6 @@
-import {and, count, eq, lt, notInArray, sql, type SQL} from 'drizzle-orm';
+import {and, count, eq, lt, not, sql, type SQL} from 'drizzle-orm';
 import {onlyRow} from '../../database/database';
-import {badges, users} from '../../database/schema';
+import {badges, cases, users} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
 import type {Caller} from '../../http/caller';
 import {isHolderOf} from '../../platform/lockedHolder';
@@ -18,7 +18,8 @@ const ERASED_AT_ONCE = 50;
 /** An account that was made since that day, or that waits for a decision, is in use whatever its badge's date. */
 const lapsedBefore = ({clock}: Writer, {institutionId}: Caller, day: string): SQL | undefined => {
   if (day > campusDate(clock.now())) throw new Refusal(422, 'day_to_come', 'That day is still to come, so those badges still work.');
-  const isIdle = and(sql`${users.createdAt} < ${day}::date`, notInArray(users.kycStatus, ['pending', 'manual_review']));
+  const hasOpenCase = sql`exists (select from ${cases} where ${cases.userId} = ${users.id} and ${cases.decidedAt} is null)`;
+  const isIdle = and(sql`${users.createdAt} < ${day}::date`, not(hasOpenCase));
   return and(isHolderOf(institutionId), lt(badges.validUntil, day), isIdle);
 };
 
