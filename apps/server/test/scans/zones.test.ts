@@ -170,6 +170,17 @@ describe('a look-up', () => {
     expect((await send()).error).toBe('lookup_over');
   });
 
+  test("never gets the verdict of an earlier holder's look-up that had the same id", async () => {
+    const [first, second, requestId] = [await server.activeHolder(), await server.activeHolder(), randomUUID()];
+    await reviewer.post(`/review/holders/${second.id}/suspend`, {reason: 'Lost'});
+    await guard.post('/lookups', {query: first.email, requestId});
+    await guard.post(`/lookups/${requestId}/admit`);
+    server.advance(61 * MINUTE);
+    await server.runJobs();
+    await guard.post('/lookups', {query: second.email, requestId});
+    expect((await guard.post(`/lookups/${requestId}/admit`)).body).toMatchObject({error: 'scan_id_reused'});
+  });
+
   test('admits nobody who was suspended meanwhile, and runs out', async () => {
     const holder = await server.activeHolder();
     const [first, second] = [(await lookUp(holder.email)).body, (await lookUp(holder.email)).body];

@@ -24,8 +24,8 @@ interface Plan {
   record?: ScanRecord;
 }
 
-const fingerprintOf = ({code}: ScanRequest, {scannerId}: ScanFacts): string =>
-  hash('sha256', `${scannerId} ${code ? formatBadgeCode(code) : ''}`, 'base64url').slice(0, 22);
+const fingerprintOf = ({code, lookedUp = ''}: ScanRequest, {scannerId}: ScanFacts): string =>
+  hash('sha256', `${scannerId} ${code ? formatBadgeCode(code) : lookedUp}`, 'base64url').slice(0, 22);
 
 const recordOf = (request: ScanRequest, facts: ScanFacts & {scannerId: string}, verdict: Verdict): ScanRecord => {
   const {result, detail, denied, admit, previous} = verdict;
