@@ -1,5 +1,5 @@
 import {HOLDER_ROLES} from '@badge/contract';
-import {sql} from 'drizzle-orm';
+import {sql, type SQL} from 'drizzle-orm';
 import {boolean, date, foreignKey, index, pgTable, primaryKey, text, uuid} from 'drizzle-orm/pg-core';
 import {bytes, randomId} from './columns';
 
@@ -49,6 +49,10 @@ export const rosterEntries = pgTable(
     index().on(table.institutionId, table.unit),
   ],
 );
+
+/** A condition on roster lines. Case does not matter, and the index above serves it. */
+export const hasRosterNumber = (institutionId: string, number: string): SQL =>
+  sql`(${rosterEntries.institutionId} = ${institutionId} and upper(${rosterEntries.number}) = upper(${number}))`;
 
 /** The registrar's enrolment photo of a listed person. It is small, and is kept here so that it is erased with its line. */
 export const rosterPhotos = pgTable(

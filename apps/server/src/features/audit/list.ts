@@ -4,7 +4,7 @@ import {alias} from 'drizzle-orm/pg-core';
 import type {Readable} from 'node:stream';
 import * as z from 'zod';
 import {cursorInstant, readCursor, toPage} from '../../database/paging';
-import {auditLog, rosterEntries, users} from '../../database/schema';
+import {auditLog, hasRosterNumber, rosterEntries, users} from '../../database/schema';
 import type {Caller} from '../../http/caller';
 import {CSV_BATCH, csvStream} from '../../platform/csv';
 import type {Services} from '../../ports/services';
@@ -19,10 +19,7 @@ const placeSchema = z.tuple([cursorInstant, z.int()]);
 
 /** The entries by or about the user with exactly this address or number. */
 const concernsPerson = async ({db}: Services, institutionId: string, person: string): Promise<SQL | undefined> => {
-  const withNumber = db
-    .select({email: rosterEntries.email})
-    .from(rosterEntries)
-    .where(and(eq(rosterEntries.institutionId, institutionId), sql`upper(${rosterEntries.number}) = upper(${person})`));
+  const withNumber = db.select({email: rosterEntries.email}).from(rosterEntries).where(hasRosterNumber(institutionId, person));
   const found = await db
     .select({id: users.id})
     .from(users)

@@ -3,7 +3,7 @@ import {and, eq, gt, gte, lt, notInArray, or, sql, type SQL} from 'drizzle-orm';
 import * as z from 'zod';
 import type {Db} from '../../database/database';
 import {readCursor, toPage} from '../../database/paging';
-import {rosterEntries, searchTerms, users} from '../../database/schema';
+import {hasRosterNumber, rosterEntries, searchTerms, users} from '../../database/schema';
 import {isHolderOf} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
 import {spellingsOf} from '../accounts';
@@ -24,12 +24,9 @@ const startsWith = (institutionId: string, word: string): SQL | undefined =>
 
 const hasWords = (words: string[]): SQL | undefined => and(...words.map(word => sql`strpos(${allTerms}, ${` ${word}`}) <> 0`));
 
-const hasNumber = (institutionId: string, q: string): SQL | undefined =>
-  and(eq(rosterEntries.institutionId, institutionId), sql`upper(${rosterEntries.number}) = upper(${q})`);
-
 /** A query for the ids of all holders whom `q` finds. */
 export const idsFoundBy = (db: Db, institutionId: string, q: string): SQL => {
-  const byNumber = db.select({id: users.id}).from(users).innerJoin(rosterEntries, isLineOf(users)).where(hasNumber(institutionId, q));
+  const byNumber = db.select({id: users.id}).from(users).innerJoin(rosterEntries, isLineOf(users)).where(hasRosterNumber(institutionId, q));
   const byWords = spellingsOf(q).map(([longest = '', ...others]) =>
     db
       .select({userId})
@@ -104,7 +101,7 @@ const findOnRoster = (db: Db, institutionId: string, q: string): Promise<(Listed
     .select({email, role, number, unit, name: sql<string | null>`nullif(concat_ws(' ', ${givenNames}, ${surname}), '')`, userId: users.id})
     .from(rosterEntries)
     .leftJoin(users, isLineOf(users))
-    .where(or(hasNumber(institutionId, q), isLineOf({institutionId, email: q.toLowerCase()})))
+    .where(or(hasRosterNumber(institutionId, q), isLineOf({institutionId, email: q.toLowerCase()})))
     .limit(MOST_ROSTER_LINES);
 };
 

@@ -1,9 +1,9 @@
 /** A guard finds a holder whose phone is dead. The search is exact, capped and logged, and the holder is told. */
 import {randomUUID} from 'node:crypto';
 import type {Lookup, Received, scanApi, Verdict} from '@badge/contract';
-import {and, eq, gte, inArray, isNotNull, sql} from 'drizzle-orm';
+import {and, eq, gte, inArray, isNotNull} from 'drizzle-orm';
 import {onlyRow} from '../../database/database';
-import {badges, institutions, lookups, rosterEntries, users} from '../../database/schema';
+import {badges, hasRosterNumber, institutions, lookups, rosterEntries, users} from '../../database/schema';
 import {notFound, Refusal} from '../../errors/refusal';
 import type {Caller} from '../../http/caller';
 import {type LockedHolder, withHolder} from '../../platform/lockedHolder';
@@ -26,10 +26,7 @@ const lookupOver = (): Refusal => new Refusal(410, 'lookup_over', 'This look-up 
 
 /** At most two, which is enough to tell that a number is shared. */
 const findHolders = ({db}: Services, institutionId: string, query: string): Promise<{userId: string; badgeId: string; institution: string}[]> => {
-  const withNumber = db
-    .select({email: rosterEntries.email})
-    .from(rosterEntries)
-    .where(and(eq(rosterEntries.institutionId, institutionId), sql`upper(${rosterEntries.number}) = upper(${query})`));
+  const withNumber = db.select({email: rosterEntries.email}).from(rosterEntries).where(hasRosterNumber(institutionId, query));
   const matches = query.includes('@') ? eq(users.email, query.toLowerCase()) : inArray(users.email, withNumber);
   return db
     .select({userId: users.id, badgeId: badges.id, institution: institutions.name})
