@@ -87,6 +87,7 @@ describe('an appointment', () => {
 
     expect((await reviewer.patch(path, {startsAt: inHours(96)})).body).toMatchObject({state: 'scheduled', note: null, startsAt: inHours(96)});
     expect(await requests()).toEqual([]);
+    server.advance(96 * HOUR);
     expect((await reviewer.patch(path, {state: 'done'})).body.state).toBe('done');
     expect(await keysOf(holder)).toEqual(['created', 'changed']);
   });
