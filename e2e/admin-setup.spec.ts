@@ -78,7 +78,7 @@ test('an import, a renewal and an erasure can each be confirmed again when the r
 
 test("the colour and logo reach the badge, and an open page undoes no colleague's change", async ({page, signIn, newPhone}) => {
   const admin = await signIn(page, 'admin@demo.test');
-  await openSection(page, 'setup', 'institution');
+  await openSection(page, 'setup', 'setup_general');
   await field(page, 'look_color').fill('#1a237e');
   await admin.call(adminApi.changeInstitution, {body: {cndpReference: 'A-7/2027'}});
   await loseReplies(page, /\/admin\/institution$/);

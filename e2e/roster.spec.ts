@@ -1,37 +1,15 @@
-import {execFile} from 'node:child_process';
-import {randomBytes} from 'node:crypto';
 import {mkdir, writeFile} from 'node:fs/promises';
 import {join} from 'node:path';
-import {promisify} from 'node:util';
 import {drawPortrait} from '../apps/server/src/specimens/drawnPortrait';
 import {addDays, campusDate} from '../apps/server/src/time/campus';
-import {createTestDatabase, POSTGRES_URL} from '../apps/server/test/support/database';
+import {POSTGRES_URL} from '../apps/server/test/support/database';
 import {confirmThroughLostReply, press, REVIEWER, row, shown, toasted} from './deskScreens';
-import {test as plainTest, button, expect, t} from './support';
-import {startServer} from './support/server';
+import {button, expect, t} from './support';
+import {run, test} from './support/withCommand';
 
-let env: Record<string, string>;
-
-/** The stand-in runs on PostgreSQL, so that the command can reach its database. */
-const test = plainTest.extend({
-  server: [
-    async ({serverMode}, use) => {
-      const database = await createTestDatabase();
-      const settings = {DATABASE_URL: database.url, BADGE_SECRET: randomBytes(32).toString('hex')};
-      const server = await startServer(serverMode, settings);
-      env = {...settings, BADGE_DATA_DIR: server.dataDir};
-      await use(server);
-      await server.stop();
-      await database.drop();
-    },
-    {scope: 'worker', timeout: 120_000},
-  ],
-});
 test.skip(!POSTGRES_URL, 'TEST_DATABASE_URL is not set');
 
 const inDays = (days: number) => addDays(campusDate(new Date()), days);
-const run = (line: string, ...more: string[]) =>
-  promisify(execFile)(process.execPath, ['apps/server/dist/main.js', ...line.split(' '), ...more], {env});
 
 /** Imports these lines into DEMO, with a photo for the number 7. */
 async function list(...lines: string[]) {

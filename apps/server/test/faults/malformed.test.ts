@@ -10,10 +10,11 @@ const TOTAL = 11_500;
 const ENDINGS = ['POST /auth/signout', 'DELETE /me', 'DELETE /kyc/consent'];
 
 test('10,000 malformed requests made from the OpenAPI document get no 500 and no hang', async ({site}) => {
-  const [[holder, leaver], operator, reviewer, gate] = await Promise.all([
+  const [[holder, leaver], operator, reviewer, admin, gate] = await Promise.all([
     site.addHolders(2),
     site.addUser('operator'),
     site.addUser('reviewer'),
+    site.addUser('admin'),
     site.addGate(),
   ]);
   const [applicant, jpeg] = [await site.addUser('student'), await pageOfWidth(64)];
@@ -25,7 +26,13 @@ test('10,000 malformed requests made from the OpenAPI document get no 500 and no
     await holder.on(0).post('/kyc/challenge'),
   ];
   const known = {jpeg, ids: [holder.id, holder.institutionId, applicant.id, operator.id, ...made.flatMap(({body}) => body.id ?? [])]};
-  const tokensOf = ({token}: {token?: string}) => ({holder: token, operator: operator.token, reviewer: reviewer.token, gate: gate.token});
+  const tokensOf = ({token}: {token?: string}) => ({
+    holder: token,
+    operator: operator.token,
+    reviewer: reviewer.token,
+    admin: admin.token,
+    gate: gate.token,
+  });
 
   const {paths} = (await site.nobody.on(0).get('/openapi.json')).body as {paths: Record<string, Record<string, Operation>>};
   const choices = Object.entries(paths).flatMap(([path, methods]) =>

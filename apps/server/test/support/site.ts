@@ -59,7 +59,7 @@ export const openSite = async (command: InstalledCommand, options?: Parameters<t
 
   /** A caller, who can reach either process, also after it has been replaced. */
   const callerWith = (token?: string) => ({token, on: (index: number) => httpClient(servers[index % 2].url, token)});
-  const addUser = async (role: 'student' | 'operator' | 'reviewer') => {
+  const addUser = async (role: 'student' | 'operator' | 'reviewer' | 'admin') => {
     const account = await inTransaction(services, tx => createAccount(tx, {email: `${randomUUID().slice(0, 8)}@uni.test`, institutionId, role}));
     return {...account, ...callerWith(await inTransaction(services, tx => startSession(tx, account)))};
   };

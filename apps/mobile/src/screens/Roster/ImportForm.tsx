@@ -25,6 +25,7 @@ import {useDeskChange} from '../../hooks/useDesk';
 import {formatDate} from '../../localization/format';
 import {ChangeDialog} from '../../modals/ChangeDialog';
 import {call} from '../../services/api/client';
+import {useWideWindow} from '../../styles/useWideWindow';
 import {CallError} from '../../utils/CallError';
 import {ChangeCounts, FaultyLines} from './Changes';
 import {Columns} from './Columns';
@@ -40,6 +41,7 @@ interface ImportFormProps {
 
 export function ImportForm({file, yearEnd, onDone}: ImportFormProps): ReactElement {
   const {t} = useTranslation();
+  const wide = useWideWindow();
   const [choices, setChoices] = useState<Choices>({validUntil: yearEnd});
   const [accepted, setAccepted] = useState<RosterWarning[]>([]);
   // They stay on the page while the next preview is on its way.
@@ -132,7 +134,8 @@ export function ImportForm({file, yearEnd, onDone}: ImportFormProps): ReactEleme
   return (
     <>
       <Columns found={columns} corrected={choices.columns} onChange={corrected => choose({columns: corrected})} />
-      <Panes main={main} side={side} />
+      {/* On a phone the choices come before the button that confirms them. */}
+      {wide ? <Panes main={main} side={side} /> : <Panes main={side} side={main} />}
       {confirming && (
         <ChangeDialog
           visible

@@ -15,7 +15,7 @@ export function Setup(): ReactElement {
         {value: 'staff', label: t('setup_staff'), content: <StaffList />},
         {value: 'zones', label: t('setup_zones'), content: <ZoneList />},
         {value: 'gates', label: t('setup_gates'), content: <GateList />},
-        {value: 'institution', label: t('institution'), content: <Institution />},
+        {value: 'institution', label: t('setup_general'), content: <Institution />},
       ]}
     />
   );
