@@ -1,4 +1,5 @@
 import * as z from 'zod';
+import {requestIdSchema} from './accounts';
 import {endpoint} from './endpoint';
 import {idParams, instant} from './fields';
 
@@ -59,6 +60,7 @@ export const challengeApi = {
     summary:
       'Start a single-use selfie challenge, after the card was read. It lasts 3 minutes, and longer while frames keep coming. Refusals: 409 consent_required or case_open; 429 no_attempts_left or daily_limit; 503 busy',
     access: ['holder'],
+    body: z.object({requestId: requestIdSchema}).nullish(),
     status: 201,
     reply: z.object({id: z.uuid(), prompt: z.enum(PROMPTS), ...position, expiresAt: instant}),
   }),

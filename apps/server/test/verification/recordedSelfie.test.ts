@@ -1,3 +1,4 @@
+import {randomUUID} from 'node:crypto';
 import type {Prompt} from '@badge/contract';
 import {describe, expect, test, vi} from 'vitest';
 import {DEADLINE_MS} from '../../src/features/verification/challengeRules';
@@ -49,14 +50,25 @@ describe('the short form', () => {
     expect((await Promise.all(holders.map(start))).map(({movementsLeft}) => movementsLeft).sort()).toEqual([3, 5, 5]);
   });
 
-  test('is not given before the card is read, and that challenge can still be approved', async () => {
+  test('is not given before the card is read, and that challenge goes to a reviewer, since no ID number counted it', async () => {
     const holder = await campus.applicant();
     await holder.consent();
     const asked: string[] = [];
     const id = await holder.finishChallenge(prompt => (asked.push(prompt), PHOTO));
     await holder.readCard();
     await holder.submit(id);
-    expect([asked.filter(prompt => prompt !== 'look_straight').length, (await holder.decision()).status]).toEqual([5, 'approved']);
+    expect([asked.filter(prompt => prompt !== 'look_straight').length, (await holder.decision()).status]).toEqual([5, 'manual_review']);
+  });
+
+  test('is not used up by a start whose reply was lost, but is once a frame was answered', async () => {
+    useNewNumber();
+    const [holder, other, requestId] = [await withCard(), await withCard(), randomUUID()];
+    const startAs = async (caller: Applicant) => (await caller.post('/kyc/challenge', {requestId})).body;
+    const first = await startAs(holder);
+    expect(first.movementsLeft).toBe(3);
+    expect(await startAs(holder)).toEqual(first);
+    await holder.sendFrame(first.id);
+    for (const caller of [holder, other]) expect(await startAs(caller)).toMatchObject({id: expect.not.stringContaining(first.id), movementsLeft: 5});
   });
 
   test('cannot be earned with one card and submitted with another', async () => {

@@ -12,6 +12,7 @@ import {
 import {queryOptions} from '@tanstack/react-query';
 import {currentLanguage} from '../../localization/i18n';
 import {call} from '../api/client';
+import {newId} from '../device/crypto';
 import {retryWhenOnline} from '../api/retryWhenOnline';
 import {uploadPhoto, withUploadRetries} from '../photos';
 import {queryClient} from '../api/queryClient';
@@ -47,8 +48,15 @@ export const uploadCardSide = async (kind: UploadKind, photo: string, signal: Ab
 export const readCard = (body: Sent<Api['readCard']>['body'], signal: AbortSignal): Promise<CardFields> =>
   retryWhenOnline(() => call(verificationApi.readCard, {body, signal, timeoutMs: READING_TIMEOUT_MS}), signal);
 
-export const startChallenge = (signal: AbortSignal): Promise<Challenge> =>
-  retryWhenOnline(() => call(verificationApi.startChallenge, {signal}), signal);
+/** It is kept until a reply arrives, so that another try gets the same challenge and does not count as a restart. */
+let unansweredStart: string | undefined;
+
+export const startChallenge = async (signal: AbortSignal): Promise<Challenge> => {
+  const body = {requestId: (unansweredStart ??= newId())};
+  const challenge = await retryWhenOnline(() => call(verificationApi.startChallenge, {body, signal}), signal);
+  unansweredStart = undefined;
+  return challenge;
+};
 
 /** The frame names its step, so that a second sending is not judged against the next prompt. */
 export const sendFrame = ({id, step}: {id: string; step: number}, file: string, signal: AbortSignal): Promise<FrameAnswer> =>

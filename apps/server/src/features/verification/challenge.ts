@@ -1,12 +1,12 @@
 /** Starts and finds a holder's challenge. `challengeRules.ts` says what it asks, and `frames.ts` answers its frames. */
 import {randomInt} from 'node:crypto';
-import type {FrameAnswer, Reply, verificationApi} from '@badge/contract';
+import {verificationApi, type FrameAnswer, type Reply} from '@badge/contract';
 import {and, eq, gt, not} from 'drizzle-orm';
 import {onlyRow} from '../../database/database';
 import {challenges} from '../../database/schema';
 import {notFound, Refusal} from '../../errors/refusal';
 import {withinDailyCap} from '../../platform/dailyCap';
-import {withHolder} from '../../platform/lockedHolder';
+import {withHolder, type LockedHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
 import {after, before, MINUTE} from '../../time/durations';
 import {requireConsent} from '../consents';
@@ -40,11 +40,35 @@ export const positionOf = ({prompts, steps}: ChallengeProgress): Pick<FrameAnswe
   movementsLeft: prompts.filter(isMovement).length,
 });
 
+type StartedChallenge = Reply<typeof verificationApi.startChallenge>;
+
+const describeStarted = (challenge: Challenge): StartedChallenge => ({
+  id: challenge.id,
+  ...positionOf(challenge),
+  prompt: 'look_straight',
+  expiresAt: challenge.expiresAt.toISOString(),
+});
+
+/** A challenge whose reply was lost begins again from now. It has told the holder nothing yet, so it is not counted twice. */
+const resumeUnanswered = async ({db, clock, holder}: LockedHolder, id: string): Promise<Challenge | undefined> => {
+  const now = clock.now();
+  const isUnanswered = and(eq(challenges.id, id), eq(challenges.userId, holder.id), eq(challenges.steps, []), gt(challenges.expiresAt, now));
+  return (
+    await db
+      .update(challenges)
+      .set({askedAt: now, expiresAt: after(now, ANSWER_MS)})
+      .where(isUnanswered)
+      .returning()
+  )[0];
+};
+
 /** A holder has one challenge at a time. A new one ends the earlier one, and erases its frames unless they were submitted. */
-export const startChallenge = (services: Services, userId: string): Promise<Reply<typeof verificationApi.startChallenge>> =>
+export const startChallenge = (services: Services, userId: string, requestId?: string): Promise<StartedChallenge> =>
   withHolder(services, userId, async tx => {
     await requireConsent(tx, userId);
     await requireNoOpenCase(tx, userId);
+    const resumed = requestId && (await resumeUnanswered(tx, requestId));
+    if (resumed) return describeStarted(resumed);
     const idHash = (await currentReading(tx, userId))?.idHash;
     await requireAttempt(tx, userId, idHash);
     return withinDailyCap(tx, userId, 'challenges', async () => {
@@ -57,9 +81,8 @@ export const startChallenge = (services: Services, userId: string): Promise<Repl
         .where(and(eq(challenges.userId, userId), gt(challenges.expiresAt, now)));
       await discardDocuments(tx, and(ownedBy(userId, 'selfie_frame'), not(isEvidence)));
 
-      const {challengeId: id, form} = await recordStart(tx, idHash);
+      const {challengeId: id, form} = await recordStart(tx, idHash, requestId);
       const fresh = {id, userId, ...startProgress(form, randomInt), askedAt: now, expiresAt: after(now, ANSWER_MS)};
-      const challenge = onlyRow(await tx.db.insert(challenges).values(fresh).returning());
-      return {id, ...positionOf(challenge), prompt: 'look_straight', expiresAt: challenge.expiresAt.toISOString()};
+      return describeStarted(onlyRow(await tx.db.insert(challenges).values(fresh).returning()));
     });
   });

@@ -18,7 +18,7 @@ export const verificationRoutes: Routes = (router, services) => {
 
   router.answer(verificationApi.confirmNames, ({caller, body}) => confirmNames(services, caller.id, body));
 
-  router.answer(verificationApi.startChallenge, ({caller}) => startChallenge(services, caller.id));
+  router.answer(verificationApi.startChallenge, ({caller, body}) => startChallenge(services, caller.id, body?.requestId));
 
   router.answer(verificationApi.sendFrame, ({caller, params, form, file}) => answerFrame(services, caller.id, params.id, {...form, file}));
 
