@@ -23,8 +23,11 @@ const test = base.extend({
 });
 test.use({serverMode: 'demo'});
 
+/** The store's mark is no picture. */
 const filesIn = async (dataDir: string) =>
-  (await readdir(join(dataDir, 'files'), {recursive: true, withFileTypes: true})).filter(entry => entry.isFile()).map(({name}) => name);
+  (await readdir(join(dataDir, 'files'), {recursive: true, withFileTypes: true}))
+    .filter(entry => entry.isFile() && entry.name !== 'mark')
+    .map(({name}) => name);
 
 async function everyRowIn(dataDir: string) {
   const database = await PGlite.create(join(dataDir, 'database'));
