@@ -52,8 +52,6 @@ const institutionChangesSchema = z.strictObject({
   color: colorSchema.nullable(),
 });
 
-/** PostgreSQL has no year 0. */
-const pastDay = calendarDate.refine(day => !day.startsWith('0000'), 'must be a real day');
 const dryRun = z.boolean().describe('Counts what would change, and changes nothing.');
 
 export const rosterOptionsSchema = z.object({
@@ -171,14 +169,14 @@ export const adminApi = {
     ...read,
     path: '/admin/lapsed-accounts',
     summary: 'The accounts whose badge lapsed before a day. 422 day_to_come',
-    query: z.object({before: pastDay}),
+    query: z.object({before: calendarDate}),
     reply: lineCountSchema,
   }),
   eraseLapsedAccounts: endpoint({
     ...post,
     path: '/admin/lapsed-accounts/erase',
     summary: 'Erase some of those accounts. Call it until none is left. 409 out_of_date if there are more than `expected`',
-    body: z.object({before: pastDay, expected: z.int().min(0)}),
+    body: z.object({before: calendarDate, expected: z.int().min(0)}),
     reply: z.object({left: z.number()}),
   }),
 };

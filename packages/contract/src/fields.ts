@@ -2,7 +2,8 @@ import * as z from 'zod';
 import {plainText, visibleText} from './text';
 
 export const instant = z.iso.datetime();
-export const calendarDate = z.iso.date();
+/** PostgreSQL has no year 0. */
+export const calendarDate = z.iso.date().refine(day => !day.startsWith('0000'), 'must be a real day');
 /** Wall-clock time on campus, such as `2027-01-06T09:00`. */
 export const campusTime = z.iso.datetime({local: true, precision: -1}).length(16);
 

@@ -25,7 +25,9 @@ test('10,000 malformed requests made from the OpenAPI document get no 500 and no
     await holder.on(0).upload('/documents', {kind: 'diploma_page'}, jpeg),
     await holder.on(0).post('/kyc/challenge'),
   ];
-  const known = {jpeg, ids: [holder.id, holder.institutionId, applicant.id, operator.id, ...made.flatMap(({body}) => body.id ?? [])]};
+  // The administrator's requests disable this one, so it is not the operator who calls.
+  const colleague = await site.addUser('operator');
+  const known = {jpeg, ids: [holder.id, holder.institutionId, applicant.id, colleague.id, ...made.flatMap(({body}) => body.id ?? [])]};
   const tokensOf = ({token}: {token?: string}) => ({
     holder: token,
     operator: operator.token,
