@@ -1,6 +1,6 @@
 import {forkEntry} from '../../../forkEntry';
 import {RosterFileError} from './problems';
-import type {ReaderReply} from './rosterReader';
+import type {LineBatch, ReaderReply} from './rosterReader';
 import type {ReadOptions, RosterFile} from './types';
 
 export const MAX_ROSTER_BYTES = 256 * 2 ** 20;
@@ -16,12 +16,13 @@ export const readRosterFile = async (bytes: Buffer, options: ReadOptions = {}): 
   requireRosterSize(bytes.length);
   const reader = forkEntry(import.meta.url, 'rosterReader', {nodeFlags: [`--max-old-space-size=${heapMegabytes(bytes.length)}`], silent: true});
   const tooLarge = {code: 'too_large', message: 'The file has too many cells. Delete the rows and columns that are not needed.'} as const;
+  const batches: LineBatch[] = [];
   const reply = await new Promise<ReaderReply>((resolve, reject) => {
-    reader.once('message', resolve).once('error', reject);
+    reader.on('message', (message: LineBatch | ReaderReply) => ('lines' in message ? batches.push(message) : resolve(message))).once('error', reject);
     // Node aborts when its heap is full.
     reader.once('close', (status, signal) => (signal ? resolve({problem: tooLarge}) : reject(new Error(`The roster reader ended (${status}).`))));
     reader.send({bytes, options});
   });
   if ('problem' in reply) throw new RosterFileError(reply.problem);
-  return reply.file;
+  return {...reply.file, lines: batches.flatMap(batch => batch.lines), faultyLines: batches.flatMap(batch => batch.faultyLines)};
 };
