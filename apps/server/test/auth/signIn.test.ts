@@ -1,4 +1,5 @@
 import {randomUUID} from 'node:crypto';
+import {eq} from 'drizzle-orm';
 import {afterAll, beforeAll, describe, expect, test} from 'vitest';
 import {smtpMailer} from '../../src/adapters/mail/smtp';
 import {emailCodes, sessions} from '../../src/database/schema';
@@ -100,6 +101,13 @@ describe('a code', () => {
     expect((await askToSignIn(email)).status).toBe(202);
     expect((await enter(email, '000000')).body.error).toBe('wrong_code');
     expect(await enter(email)).toMatchObject({status: 404, body: {error: 'no_account'}});
+  });
+
+  test('says so again after a lost reply, although the address is not kept', async () => {
+    const entry = {email: newAddress(), code: '123456', requestId: crypto.randomUUID()};
+    await askToSignIn(entry.email);
+    for (let round = 0; round < 2; round++) expect((await server.nobody.post('/auth/code', entry)).body.error).toBe('no_account');
+    expect(await server.services.db.$count(emailCodes, eq(emailCodes.email, entry.email))).toBe(0);
   });
 
   test('is sent 5 times in 10 minutes and 20 times in a day, at most', async () => {

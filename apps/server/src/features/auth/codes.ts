@@ -1,7 +1,7 @@
 /** Makes, mails and checks e-mail codes, whatever they are for. */
 import {setTimeout as sleep} from 'node:timers/promises';
 import {CODE_LIFE_SECONDS} from '@badge/contract';
-import {and, desc, eq, gt, isNull} from 'drizzle-orm';
+import {and, desc, eq, gt, isNull, sql} from 'drizzle-orm';
 import {equalInConstantTime, keyedHash} from '../../crypto/tokens';
 import {onlyRow} from '../../database/database';
 import {emailCodes, signInLocks} from '../../database/schema';
@@ -129,6 +129,13 @@ const markUsed = async (tx: Transaction<Services>, {id, email, networkCounters}:
   tx.afterCommit(({db}) => giveBackUses(db, networkCounters, USES_BACK_FOR_A_RIGHT_CODE));
 };
 
+/** An address with no account is not kept. Its used code is then filed under the hash of its request, so that a retry still finds it. */
+export const forgetAddressOf = async ({db}: Transaction, {id}: EmailCode): Promise<void> =>
+  void (await db
+    .update(emailCodes)
+    .set({email: sql`coalesce(${emailCodes.usedByHash}, '')`})
+    .where(eq(emailCodes.id, id)));
+
 /** Uses a code, and runs `work` in the same transaction. A refusal that `work` returns is thrown after the commit, so the code stays used. */
 export const withCode = async <T>(
   services: Services,
@@ -140,7 +147,9 @@ export const withCode = async <T>(
   const answer = await inTransaction(services, async tx => {
     const lock = await lockAddress(tx, email);
     const since = before(tx.clock.now(), CODE_LIFE_MS);
-    const matching = (await codesSince(tx, email, 2 * CODE_LIFE_MS)).filter(
+    const held = await codesSince(tx, email, 2 * CODE_LIFE_MS);
+    if (requestHash) held.push(...(await codesSince(tx, requestHash, 2 * CODE_LIFE_MS)));
+    const matching = held.filter(
       code => code.purpose === purpose && code.userId === (userId ?? null) && equalInConstantTime(code.codeHash, typedHash),
     );
     const retried = matching.find(({usedByHash, usedAt}) => usedByHash === requestHash && usedAt !== null && usedAt > since);

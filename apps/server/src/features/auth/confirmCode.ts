@@ -1,5 +1,5 @@
 import {randomUUID} from 'node:crypto';
-import type {accountApi, Received, Reply} from '@badge/contract';
+import {accountApi, type Received, type Reply} from '@badge/contract';
 import {eq} from 'drizzle-orm';
 import {hashToken, keyedHash} from '../../crypto/tokens';
 import {emailCodes, sessions} from '../../database/schema';
@@ -9,7 +9,7 @@ import type {Transaction} from '../../platform/transaction';
 import type {Services} from '../../ports/services';
 import {describeUser, findAccount} from '../accounts';
 import {renewByProof} from '../badges';
-import {withCode, type EmailCode, type RightCode} from './codes';
+import {forgetAddressOf, withCode, type EmailCode, type RightCode} from './codes';
 import {wrongCodeRefusal} from './lock';
 import {countGuessWithNoCode} from './networkLimits';
 import {isKnownPhoneKey, rememberPhone, senderOf} from './phones';
@@ -41,7 +41,10 @@ const signIn = async (tx: Transaction<Services>, entry: CodeEntry, {code, isRetr
   const found = await findAccount(tx, entry.email);
   const existing = found && (await lockHolder(tx, found.id));
   const account = existing?.holder ?? (isRetry ? undefined : await register(tx, code));
-  if (!account) return new Refusal(404, 'no_account', 'This address has no account. Register first.');
+  if (!account) {
+    await forgetAddressOf(tx, code);
+    return new Refusal(404, 'no_account', 'This address has no account. Register first.');
+  }
   if (account.disabledAt) return new Refusal(409, 'account_disabled', 'This account is disabled. Contact your institution.');
 
   const {token, phoneKey} = await secretsFor(tx, entry, code);
