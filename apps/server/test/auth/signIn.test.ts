@@ -104,8 +104,9 @@ describe('a code', () => {
   });
 
   test('says so again after a lost reply, although the address is not kept', async () => {
-    const entry = {email: newAddress(), code: '123456', requestId: crypto.randomUUID()};
-    await askToSignIn(entry.email);
+    const email = newAddress();
+    await askToSignIn(email);
+    const entry = {email, code: mailedCode(email), requestId: randomUUID()};
     for (let round = 0; round < 2; round++) expect((await server.nobody.post('/auth/code', entry)).body.error).toBe('no_account');
     expect(await server.services.db.$count(emailCodes, eq(emailCodes.email, entry.email))).toBe(0);
   });

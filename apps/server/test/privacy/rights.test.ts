@@ -34,7 +34,19 @@ const EXPORTED_AS = {
   documents: 'documents',
 };
 const DERIVED = ['case_claims', 'search_terms', 'lookups', 'scan_receipts', 'challenges', 'selfie_frames', 'rate_counters', 'erased_identities'];
-const IMPERSONAL = ['endings', 'institutions', 'zones', 'gates', 'keys', 'settings', 'loose_files', 'deleted_sessions'];
+const IMPERSONAL = [
+  'endings',
+  'enrolment_totals',
+  'entry_totals',
+  'gate_activity',
+  'institutions',
+  'zones',
+  'gates',
+  'keys',
+  'settings',
+  'loose_files',
+  'deleted_sessions',
+];
 const TABLES = Object.values(schema).filter(table => is(table, PgTable));
 
 let server: TestServer;

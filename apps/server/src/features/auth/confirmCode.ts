@@ -1,5 +1,5 @@
 import {randomUUID} from 'node:crypto';
-import {accountApi, type Received, type Reply} from '@badge/contract';
+import type {accountApi, Received, Reply} from '@badge/contract';
 import {eq} from 'drizzle-orm';
 import {hashToken, keyedHash} from '../../crypto/tokens';
 import {emailCodes, sessions} from '../../database/schema';
