@@ -1,6 +1,7 @@
+import {randomUUID} from 'node:crypto';
 import {readFileSync} from 'node:fs';
 import {createRequire} from 'node:module';
-import {badgeApi, scanApi} from '@badge/contract';
+import {adminApi, badgeApi, scanApi} from '@badge/contract';
 import {type BrowserContextOptions, expect, type Page} from '@playwright/test';
 import QRCode from 'qrcode';
 import {prepareZXingModule, readBarcodes} from 'zxing-wasm/reader';
@@ -75,20 +76,16 @@ export async function screenOf(holder: Page) {
 }
 
 /** A guard at a camera: what they see and hear, what their phone sends, and what the server records. */
-async function openScanner(page: Page, signIn: (page: Page, email: string) => Promise<Account>, {denied = false} = {}) {
+async function openScanner(page: Page, signIn: () => Promise<Account>, {denied = false} = {}) {
   const camera = await fakeCamera(page, {denied});
   await page.addInitScript(recordVerdicts);
   const requests: {code: string; scanId: string}[] = [];
   page.on('request', request => request.url().endsWith('/scan') && requests.push(request.postDataJSON()));
-  const operator = await signIn(page, 'operator@demo.test');
+  const operator = await signIn();
 
-  const shift = async () => (await operator.call(scanApi.shift, {query: {limit: 100}})).items;
-  // A test that moved the server's clock has left scans in the future.
-  const earlier = new Set((await shift()).map(({id}) => id));
   /** Each scan's result, or its colour where that is amber or grey. Oldest first. */
   const events = async () =>
-    (await shift())
-      .filter(({id}) => !earlier.has(id))
+    (await operator.call(scanApi.shift, {query: {limit: 100}})).items
       .map(({result, shown}) => (shown === 'warning' || shown === 'unverified' ? shown : result))
       .reverse();
 
@@ -125,5 +122,12 @@ type Scanner = Awaited<ReturnType<typeof openScanner>>;
 
 /** `page` is the holder's phone, and `newScanner` opens an operator's beside it. */
 export const test = base.extend<{newScanner: (options?: BrowserContextOptions & {denied?: boolean}) => Promise<Scanner>}>({
-  newScanner: ({newPhone, signIn}, use) => use(async ({denied, ...options} = {}) => openScanner(await newPhone(options), signIn, {denied})),
+  newScanner: ({api, newPhone, signIn}, use) =>
+    use(async ({denied, ...options} = {}) => {
+      // Each scanner has a new operator. A test that moved the server's clock leaves scans in the future, which a later shift would list.
+      const email = `operator-${randomUUID().slice(0, 8)}@demo.test`;
+      await (await api.signIn('admin@demo.test')).call(adminApi.addStaff, {body: {email, role: 'operator'}});
+      const page = await newPhone(options);
+      return openScanner(page, () => signIn(page, email), {denied});
+    }),
 });
