@@ -59,7 +59,11 @@ function Tile({id, label, aspect, uri: given, marked, stacked}: LabelledPicture 
           <Picture uri={uri} label={label} fit="contain" />
         ) : (
           <>
-            {isFetching ? <ActivityIndicator color={colors.violet} /> : <Icon name={isPaused ? 'wifi-off' : 'refresh-cw'} color={colors.muted} />}
+            {isFetching ? (
+              <ActivityIndicator aria-hidden color={colors.violet} />
+            ) : (
+              <Icon name={isPaused ? 'wifi-off' : 'refresh-cw'} color={colors.muted} />
+            )}
             <Caption center>{absence}</Caption>
           </>
         )}
