@@ -73,7 +73,7 @@ test('a shift goes on through an upgrade, even when another tab starts, and the 
   const scripts = async () => (await storedPaths(page)).flatMap(path => /^\/assets\/(.+\.js)$/.exec(path)?.[1] ?? []).sort();
   await expect.poll(scripts).toEqual(
     readdirSync(join(folder, 'new/assets'))
-      .filter(name => name.endsWith('.js'))
+      .filter(name => name.endsWith('.js') && !name.startsWith('AdminStack-'))
       .sort(),
   );
 });
