@@ -22,7 +22,7 @@
           <button id="screenshot">Show a 2-minute-old screenshot</button>
           <button id="poster">Show a poster’s QR code</button>
           <button id="altered">Show an altered code</button>
-          <button id="lookup">The phone is dead: look the student up</button>
+          <button id="lookup">Look the student up</button>
           <div>
             <label><input id="suspended" type="checkbox" /> A reviewer has suspended the badge</label>
             <label><input id="post" type="checkbox" /> The guard is at a laboratory for staff only</label>
