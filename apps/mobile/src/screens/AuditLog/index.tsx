@@ -1,8 +1,8 @@
 import {AUDIT_ACTIONS, type AuditAction, type DateRange, isWholeRange, privacyApi} from '@badge/contract';
 import {type ReactElement, useState} from 'react';
 import {useTranslation} from 'react-i18next';
-import {Filter, FilterBar} from '../../components/fields/FilterBar';
-import {SearchField} from '../../components/fields/SearchField';
+import {Filter, ListFilters} from '../../components/fields/ListFilters';
+import {SearchBox} from '../../components/fields/SearchBox';
 import {EmptyState} from '../../components/views/States';
 import {PagedTable} from '../../components/views/Table';
 import {DESK} from '../../hooks/useDesk';
@@ -49,11 +49,11 @@ export function AuditLog(): ReactElement {
         columns={useLogColumns()}
         keyOf={({id}) => id}
         header={
-          <FilterBar search={<SearchField label={t('audit_person')} onSearch={setPerson} />}>
+          <ListFilters search={<SearchBox label={t('audit_person')} onSearch={setPerson} />}>
             <Filter label={t('audit_action')} choices={actions} value={action} onChange={setAction} />
             <DateFilter end="from" dates={dates} onChange={setDates} />
             <DateFilter end="to" dates={dates} onChange={setDates} />
-          </FilterBar>
+          </ListFilters>
         }
         empty={
           isFiltered ? (

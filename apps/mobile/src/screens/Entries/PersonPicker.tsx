@@ -4,9 +4,9 @@ import {type ReactElement, useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Gutter} from '../../components/containers/Layout';
 import {Sheet} from '../../components/containers/Sheet';
-import {FilterBar} from '../../components/fields/FilterBar';
+import {ListFilters} from '../../components/fields/ListFilters';
 import {PickerField} from '../../components/fields/Picker';
-import {SearchField} from '../../components/fields/SearchField';
+import {SearchBox} from '../../components/fields/SearchBox';
 import {Small} from '../../components/text/Text';
 import {ListRow} from '../../components/views/ListRow';
 import {QueryView} from '../../components/views/QueryView';
@@ -40,7 +40,7 @@ function Search({onChoose}: {onChoose: Choose}): ReactElement {
   const [q, setQ] = useState('');
   return (
     <>
-      <FilterBar search={<SearchField label={t('holders_search')} onSearch={setQ} />} />
+      <ListFilters search={<SearchBox label={t('holders_search')} onSearch={setQ} />} />
       {q ? <Matches q={q} onChoose={onChoose} /> : <ListRow icon="users" title={t('entries_everyone')} onPress={() => onChoose(undefined)} />}
     </>
   );

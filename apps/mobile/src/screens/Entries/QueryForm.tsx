@@ -6,7 +6,7 @@ import {PageHeader} from '../../components/bars/PageHeader';
 import {Button} from '../../components/buttons/Button';
 import {Column, Gutter} from '../../components/containers/Layout';
 import {Screen} from '../../components/containers/Screen';
-import {Filter, FilterBar} from '../../components/fields/FilterBar';
+import {Filter, ListFilters} from '../../components/fields/ListFilters';
 import {LineInput} from '../../components/fields/TextField';
 import {Banner} from '../../components/messages/Banner';
 import {QueryView} from '../../components/views/QueryView';
@@ -50,10 +50,10 @@ export function QueryForm({choices, question, onChange, onAsk}: QueryFormProps):
               />
               <PersonPicker person={person} onChange={chosen => onChange({person: chosen})} />
             </Gutter>
-            <FilterBar>
+            <ListFilters>
               <DateFilter end="from" dates={dates} onChange={chosen => onChange({dates: chosen})} />
               <DateFilter end="to" dates={dates} onChange={chosen => onChange({dates: chosen})} />
-            </FilterBar>
+            </ListFilters>
             <Gutter>
               {!showsNames(filterOf(question)) && <Banner text={t('entries_names_rule')} />}
               <Button label={t('entries_show')} disabled={!isWholeRange(dates)} onPress={ask} />

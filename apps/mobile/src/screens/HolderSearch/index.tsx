@@ -1,8 +1,8 @@
 import {type Holder, holderApi, type ListedPerson} from '@badge/contract';
 import {type ReactElement, useState} from 'react';
 import {useTranslation} from 'react-i18next';
-import {FilterBar} from '../../components/fields/FilterBar';
-import {SearchField} from '../../components/fields/SearchField';
+import {ListFilters} from '../../components/fields/ListFilters';
+import {SearchBox} from '../../components/fields/SearchBox';
 import {StandingPill, StatusPill} from '../../components/indicators/StatusPill';
 import {EmptyState} from '../../components/views/States';
 import {PagedTable, type TableColumn, TwoLines} from '../../components/views/Table';
@@ -45,7 +45,7 @@ export function HolderSearch(): ReactElement {
     <ListPage
       title={t('holders')}
       description={t('holders_description')}
-      controls={<FilterBar search={<SearchField label={t('holders_search')} onSearch={setQ} />} />}
+      controls={<ListFilters search={<SearchBox label={t('holders_search')} onSearch={setQ} />} />}
     >
       <PagedTable
         query={query}

@@ -3,7 +3,7 @@ import {type ReactElement, useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {View} from 'react-native';
 import {Fill, Gutter, Row, STACKED} from '../../components/containers/Layout';
-import {Filter} from '../../components/fields/FilterBar';
+import {Filter} from '../../components/fields/ListFilters';
 import {SectionTitle} from '../../components/text/SectionTitle';
 import {type Bar, BarChart} from '../../components/views/BarChart';
 import {formatDate} from '../../localization/format';

@@ -3,8 +3,8 @@ import {useMutation, useQuery} from '@tanstack/react-query';
 import {type ReactElement, useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Button} from '../../components/buttons/Button';
-import {Filter, FilterBar} from '../../components/fields/FilterBar';
-import {SearchField} from '../../components/fields/SearchField';
+import {Filter, ListFilters} from '../../components/fields/ListFilters';
+import {SearchBox} from '../../components/fields/SearchBox';
 import {toast, toastError} from '../../components/messages/Toast';
 import {Small} from '../../components/text/Text';
 import {EmptyState} from '../../components/views/States';
@@ -51,7 +51,7 @@ export function ReviewQueue(): ReactElement {
     },
   ];
   const filters = (
-    <FilterBar search={<SearchField label={t('cases_search')} onSearch={q => narrow({q: q || undefined})} />}>
+    <ListFilters search={<SearchBox label={t('cases_search')} onSearch={q => narrow({q: q || undefined})} />}>
       <Filter
         label={t('case_why')}
         choices={FINDINGS.map(value => ({value, label: t(`finding_${value}`)}))}
@@ -66,7 +66,7 @@ export function ReviewQueue(): ReactElement {
           onChange={unit => narrow({unit})}
         />
       )}
-    </FilterBar>
+    </ListFilters>
   );
   const isFiltered = Object.values(filter).some(Boolean);
   return (

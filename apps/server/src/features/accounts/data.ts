@@ -8,6 +8,6 @@ export const accountsData: FeatureData = {
     const {institution} = await describeUser(services, id);
     return {account: {id, email, role, language, name, kycStatus, reminderLeadMinutes, institution: institution.name, createdAt}};
   },
-  // The user's own row goes last of all, with `deleteUser`.
+  // The user's own row goes last of all, with `removeUserRow`.
   eraseHolder: nothingToErase,
 };

@@ -3,7 +3,7 @@ export {insertInventedUsers} from './invented';
 export {accountRoutes} from './routes';
 export {indexHolder} from './searchIndex';
 export {
-  deleteUser,
+  removeUserRow,
   describeUser,
   findAccount,
   insertUser,

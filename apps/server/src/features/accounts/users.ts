@@ -77,4 +77,4 @@ export const takeRolesFromRoster = async ({db}: Transaction, institutionId: stri
   return changed;
 };
 
-export const deleteUser = async ({db, holder}: LockedHolder): Promise<void> => void (await db.delete(users).where(eq(users.id, holder.id)));
+export const removeUserRow = async ({db, holder}: LockedHolder): Promise<void> => void (await db.delete(users).where(eq(users.id, holder.id)));

@@ -1,7 +1,7 @@
 import {lockHolder, withHolder, type LockedHolder} from '../../platform/lockedHolder';
 import {inTransaction, type Transaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
-import {deleteUser, describeUser} from '../accounts';
+import {removeUserRow, describeUser} from '../accounts';
 import {lockAddress} from '../auth';
 import {eraseVerification} from '../verification';
 import {ALL_DATA} from './allData';
@@ -17,7 +17,7 @@ export const lockAccount = async (tx: Transaction, userId: string): Promise<Lock
 /** Later features erase their part first, because their rows rest on those of earlier ones. */
 export const eraseAccount = async (tx: LockedHolder): Promise<void> => {
   for (const {eraseHolder} of ALL_DATA.toReversed()) await eraseHolder(tx);
-  await deleteUser(tx);
+  await removeUserRow(tx);
 };
 
 export const deleteAccount = (services: Writer, userId: string): Promise<void> =>

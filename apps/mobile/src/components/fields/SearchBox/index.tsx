@@ -6,7 +6,7 @@ import {LineInput} from '../TextField';
 const TYPING_PAUSE_MS = 250;
 
 /** Calls `onSearch` after a pause in the typing, or at once on Enter. */
-export function SearchField({label, onSearch}: {label: string; onSearch: (text: string) => void}): ReactElement {
+export function SearchBox({label, onSearch}: {label: string; onSearch: (text: string) => void}): ReactElement {
   const [typed, setTyped] = useState('');
   const search = useDebouncedCallback(onSearch, TYPING_PAUSE_MS);
   const change = (text: string): void => {

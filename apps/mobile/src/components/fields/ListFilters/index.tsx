@@ -16,7 +16,7 @@ const Bar = styled.View`
 `;
 
 /** A search and filters above a table. They share one line in a wide window, and wrap on a phone. */
-export function FilterBar({search, children}: {search?: ReactNode; children?: ReactNode}): ReactElement {
+export function ListFilters({search, children}: {search?: ReactNode; children?: ReactNode}): ReactElement {
   const filter = {flexGrow: 1, flexShrink: 1, flexBasis: useLargeText() ? '100%' : 120} as const;
   return (
     <Bar>
