@@ -8,7 +8,7 @@ import type {Database, Db} from '../database/database';
 import {openPostgres} from '../database/postgres';
 import {CommandError} from '../errors/commandError';
 import {reasonOf} from '../errors/reason';
-import {finishRestore, type Replay} from '../features/backup';
+import {finishRestore, isBeingRestored, type Replay} from '../features/backup';
 import {MIGRATIONS_DIR} from '../paths';
 import {readFact, setFactOnce} from '../platform/installation';
 import type {Writer} from '../ports/services';
@@ -39,16 +39,28 @@ const refuseNewerSchema = async (db: Db): Promise<void> => {
   }
 };
 
-/** PostgreSQL when `DATABASE_URL` is set. Otherwise the embedded database: in the data folder, or in memory. */
-export const openDatabase = async (settings: Settings, inMemory = false): Promise<Database & {replay?: Replay}> => {
+const openMigrated = async (settings: Settings, inMemory: boolean): Promise<Database> => {
   const database = await connect(settings, inMemory);
   try {
     await refuseNewerSchema(database.db);
-    return {...database, replay: await finishRestore(commandServices(database.db, settings))};
+    return database;
   } catch (error) {
     await database.close();
     throw error;
   }
+};
+
+/** PostgreSQL when `DATABASE_URL` is set. Otherwise the embedded database: in the data folder, or in memory. */
+export const openDatabase = async (settings: Settings, inMemory = false): Promise<Database> => {
+  if (settings.DATABASE_URL && (await isBeingRestored(settings.DATABASE_URL)))
+    throw new CommandError('A restore into this database has not finished. If it has stopped, run `restore` again.');
+  return openMigrated(settings, inMemory);
+};
+
+/** Migrates a database that a restore has filled, and does that restore's last steps. */
+export const completeRestore = async (settings: Settings, secret: string): Promise<Replay> => {
+  const {db, close} = await openMigrated(settings, false);
+  return finishRestore(commandServices(db, settings), secret).finally(close);
 };
 
 /** A database remembers the mode that first ran on it, so that demo accounts and fixed codes never meet real data. */

@@ -1,17 +1,16 @@
 import {resolve} from 'node:path';
 import {Command} from 'commander';
 import {describeStore, openStores} from '../adapters/files';
-import {commandServices, openDatabase} from '../app/storage';
+import {completeRestore} from '../app/storage';
 import {readSettings, type Settings} from '../config/settings';
 import {openKeyring} from '../crypto/keyring';
 import {CommandError} from '../errors/commandError';
 import {listGates} from '../features/admin';
-import {isRestoreUnfinished, replaceKeys, restoreBackup, writeBackup, type Replay} from '../features/backup';
+import {isRestoreUnfinished, restoreBackup, writeBackup, type Replay} from '../features/backup';
 import {requireOwnStore} from '../pictures/storeMark';
 import {COMMAND_LINE} from '../platform/actor';
 import {toCampusTime} from '../time/campus';
 import {administer, currentSecret, type Administration} from './administer';
-import {countingPictures} from './countingBar';
 import {untilInterrupted} from './interrupt';
 
 const LOST_SHOWN = 10;
@@ -44,8 +43,8 @@ export const backupCommand: Command = new Command('backup')
     });
   });
 
-const reportReplay = async (admin: Administration, {recordWasWhole, lastEntryAt, keysAreOld}: Replay): Promise<void> => {
-  if (recordWasWhole) {
+const reportReplay = async (admin: Administration, {isWhole, lastEntryAt, keysAreOld, withoutAddress}: Replay): Promise<void> => {
+  if (isWhole) {
     console.log('What was deleted, withdrawn, suspended or revoked after the backup stays so.');
     const lastEntry = lastEntryAt ? `The record's last entry is from ${toCampusTime(lastEntryAt)}.` : 'The record is empty.';
     console.log(`${lastEntry} If you put back a copy of it, repeat the deletions and sanctions that the copy lacks.`);
@@ -53,12 +52,15 @@ const reportReplay = async (admin: Administration, {recordWasWhole, lastEntryAt,
     console.log(
       'The record of what was ended after this backup is missing or incomplete. So all operators, reviewers and administrators are signed out.',
     );
-    console.log('Repeat the deletions and sanctions since the backup, and check that each of these gate keys should still work:');
+    console.log(
+      'Repeat the deletions, sanctions, changes of address and `secret replace-keys` since the backup. Check that each of these gate keys should still work:',
+    );
     for (const gate of await listGates(admin, COMMAND_LINE)) if (!gate.revokedAt) console.log(`  ${gate.institution}  ${gate.name}`);
   }
-  if (!keysAreOld) return;
-  console.log('The keys were replaced after this backup, so they are replaced again now. If this secret leaked, run `secret rotate` next.');
-  await countingPictures(async step => replaceKeys(admin, await currentSecret(admin.settings), step));
+  if (withoutAddress.length > 0) console.log('These holders changed their address after the backup. A reviewer must enter the new one again:');
+  for (const {email, name} of withoutAddress) console.log(`  ${email}  ${name ?? ''}`);
+  if (keysAreOld)
+    console.log('The keys were replaced after this backup, so they were replaced again. If this secret leaked, run `secret rotate` next.');
 };
 
 export const restoreCommand: Command = new Command('restore')
@@ -80,8 +82,7 @@ export const restoreCommand: Command = new Command('restore')
     };
     const resumes = await isRestoreUnfinished(databaseUrl);
     const pictures = resumes ? undefined : await untilInterrupted(signal => restoreBackup(target, file, signal));
-    // Opening the database migrates it, and finishes the restore.
-    const {db, close, replay} = await openDatabase(settings);
+    const replay = await completeRestore(settings, target.secret);
     console.log(resumes ? 'Finished the restore that was interrupted.' : `Restored ${file}. Pictures: ${pictures}.`);
-    await (replay ? reportReplay({...commandServices(db, settings), settings}, replay) : Promise.resolve()).finally(close);
+    await administer(admin => reportReplay(admin, replay));
   });

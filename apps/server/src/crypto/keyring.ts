@@ -69,23 +69,21 @@ export const openKeyring = async (db: Db, secret: string): Promise<Keyring> => {
 };
 
 /**
- * Adds a new key, which all processes use from `KEY_SPREAD_MS` on. The earlier keys are accepted for `overlapMs` more.
+ * Adds a new key, which all processes use from `spreadMs` on. The earlier keys are accepted for `overlapMs` more.
  * Without it they are accepted for ever, which suits a key that only decrypts.
  */
-export const addKeyGeneration = (database: Db, secret: string, purpose: Purpose, overlapMs?: number): Promise<void> =>
+export const addKeyGeneration = (database: Db, secret: string, purpose: Purpose, spreadMs: number, overlapMs?: number): Promise<void> =>
   database.transaction(async db => {
     const ofPurpose = eq(keys.purpose, purpose);
     const newest = onlyRow(await db.select().from(keys).where(ofPurpose).orderBy(desc(keys.generation)).for('update'));
     unwrapKey(secret, newest);
-    const inMs = (ms: number): SQL => sql`now() + make_interval(secs => ${ms / SECOND})`;
+    const inMs = (ms: number): SQL => sql`date_trunc('milliseconds', now()) + make_interval(secs => ${ms / SECOND})`;
     if (overlapMs !== undefined)
       await db
         .update(keys)
-        .set({acceptedUntil: inMs(KEY_SPREAD_MS + overlapMs)})
+        .set({acceptedUntil: inMs(spreadMs + overlapMs)})
         .where(and(ofPurpose, isNull(keys.acceptedUntil)));
-    await db
-      .insert(keys)
-      .values({purpose, generation: newest.generation + 1, wrapped: newWrappedKey(secret, purpose), usedFrom: inMs(KEY_SPREAD_MS)});
+    await db.insert(keys).values({purpose, generation: newest.generation + 1, wrapped: newWrappedKey(secret, purpose), usedFrom: inMs(spreadMs)});
   });
 
 /**

@@ -1,4 +1,4 @@
-import {endingsJob} from './endings';
+import {endingsCompactionJob, endingsJob} from './endings';
 import {outboxJob} from './outbox';
 import {fileRemovalJob, picturePurgeJob, recordPurgeJob} from './purge';
 import {reminderJob} from './reminders';
@@ -16,6 +16,7 @@ export const JOBS: Job[] = [
   fileRemovalJob,
   recordPurgeJob,
   endingsJob,
+  endingsCompactionJob,
   scanTotalsJob,
   enrolmentJob,
 ];

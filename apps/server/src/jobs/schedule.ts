@@ -1,3 +1,4 @@
+import {setMaxListeners} from 'node:events';
 import {setTimeout as sleep} from 'node:timers/promises';
 import {describeFault} from '../errors/faults';
 import type {Services} from '../ports/services';
@@ -22,6 +23,8 @@ export interface RunningJobs {
 export const startJobs = (services: Services, jobs: Job[], mayRun: (job: Job) => Promise<boolean>): RunningJobs => {
   const stopper = new AbortController();
   const {signal} = stopper;
+  // Each job that sleeps listens to the signal, and Node warns from the eleventh listener on.
+  setMaxListeners(Infinity, signal);
   const runOnce = (job: Job): Promise<void> =>
     mayRun(job)
       .then(allowed => (allowed ? job.run(services, signal) : undefined))

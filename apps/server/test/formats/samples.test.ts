@@ -9,6 +9,7 @@ import {openStores} from '../../src/adapters/files';
 import {memoryFileStore} from '../../src/adapters/files/memory';
 import type {Adapters} from '../../src/app/adapters';
 import {startServer} from '../../src/app/server';
+import {completeRestore} from '../../src/app/storage';
 import {embeddedFolder, readSettings, type Mode, type Settings} from '../../src/config/settings';
 import {restoreBackup} from '../../src/features/backup/restore';
 import {httpClient} from '../support/client';
@@ -64,6 +65,7 @@ describe.each(readdirSync(SAMPLES))('what release %s stored', release => {
     onTestFinished(drop);
     const settings = await newSettings(databaseUrl);
     await restoreBackup({...openStores(settings), databaseUrl, secret, scratchFolder: settings.BADGE_DATA_DIR}, pathOf('backup.tar'));
+    await completeRestore(settings, secret);
     // The backup comes with no record of what was ended after it, so the staff must sign in again.
     await expectToWork('stand-in', settings, {}, async url => {
       expect((await httpClient(url, operator.token).get('/me')).status).toBe(401);

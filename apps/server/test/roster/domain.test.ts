@@ -82,6 +82,25 @@ test('a badge that was ended is renewed neither by a code nor with all the other
   expect(await (await enterCode(leaver)).badge()).toMatchObject({status: 'lapsed', renewBy: null});
 });
 
+test.each([
+  ['deletes the account', '/me', 'ZZ700001'],
+  ['withdraws consent', '/kyc/consent', 'ZZ700002'],
+])('a leaver who %s gets no badge on a new account without a reviewer', async (_, erasure, idNumber) => {
+  const {applicant, list} = await campus(100);
+  world.controls.card = {idNumber};
+  const leaver = await applicant('leaver');
+  expect((await leaver.verify()).status).toBe('approved');
+  await list(['leaver', 'stays']);
+  await list(['stays'], {endLeavers: true});
+  await leaver.delete(erasure);
+  const again = await applicant('alias');
+  expect([(await again.verify()).status, (await again.badge()).status]).toEqual(['manual_review', 'inactive']);
+
+  await again.delete('/me');
+  await list(['stays', 'returns']);
+  expect((await (await applicant('returns')).verify()).status).toBe('approved');
+});
+
 test('holders are reminded, and a code renews until 60 days past their date', async () => {
   const {holder, newYear} = await campus(40);
   const [inTime, tooLate] = [await holder('in-time'), await holder('too-late')];

@@ -19,6 +19,9 @@ export const users = pgTable(
     reminderLeadMinutes: integer().notNull().default(1440),
     createdAt: instant().notNull(),
     disabledAt: instant(),
+    /** The record of endings holds these counts, so a restore can tell which changes of address and withdrawals of consent its backup lacks. */
+    addressChanges: integer().notNull().default(0),
+    withdrawals: integer().notNull().default(0),
   },
   table => [index().on(table.institutionId, table.email)],
 );

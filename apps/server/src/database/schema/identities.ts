@@ -52,13 +52,15 @@ export const identities = pgTable(
   ],
 );
 
-/** All that outlives an erased identity: the keyed hash of its ID number, and where its badge was suspended or revoked. */
+/** All that outlives an erased identity: the keyed hash of its ID number, and where its badge was stopped. */
 export const erasedIdentities = pgTable(
   'erased_identities',
   {
     idHash: text().primaryKey(),
-    /** The ids of those institutions. */
+    /** The ids of the institutions that suspended or revoked it. */
     blockedIn: uuid().array().notNull().default([]),
+    /** The ids of those that ended it as a leaver's. */
+    endedIn: uuid().array().notNull().default([]),
     /** Until the account is deleted too, so that a sanction given after a withdrawal of consent still counts. */
     userId: uuid().references(() => users.id, {onDelete: 'set null'}),
   },

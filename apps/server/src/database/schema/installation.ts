@@ -5,6 +5,7 @@ export const ENDING_KINDS = [
   'account_deleted',
   'account_disabled',
   'account_enabled',
+  'address_changed',
   'badge_ended',
   'badge_reinstated',
   'badge_renewed',
@@ -37,7 +38,7 @@ export const keys = pgTable(
 
 /**
  * What was ended, until it is copied to the record outside the database. Triggers write these rows, so that no code path can forget one.
- * They are in the migrations `endings_and_key_generations` and `ended_badges`.
+ * Search the migrations for `note_ending` to find them.
  */
 export const endings = pgTable('endings', {
   id: bigint({mode: 'number'}).primaryKey().generatedAlwaysAsIdentity(),

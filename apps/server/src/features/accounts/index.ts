@@ -3,6 +3,7 @@ export {insertInventedUsers} from './invented';
 export {accountRoutes} from './routes';
 export {indexHolder} from './searchIndex';
 export {
+  countWithdrawal,
   removeUserRow,
   describeUser,
   findAccount,

@@ -55,7 +55,14 @@ const updateIndexed = async (tx: LockedHolder, changes: Partial<Account>): Promi
   await indexHolder(tx);
 };
 
-export const setAddress = (tx: LockedHolder, email: string): Promise<void> => updateIndexed(tx, {email});
+export const setAddress = (tx: LockedHolder, email: string): Promise<void> =>
+  updateIndexed(tx, {email, addressChanges: tx.holder.addressChanges + 1});
+
+export const countWithdrawal = async ({db, holder}: LockedHolder): Promise<void> =>
+  void (await db
+    .update(users)
+    .set({withdrawals: holder.withdrawals + 1})
+    .where(eq(users.id, holder.id)));
 
 export const setMembership = (tx: LockedHolder, membership: Membership): Promise<void> => updateIndexed(tx, membership);
 

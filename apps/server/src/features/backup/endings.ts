@@ -1,6 +1,6 @@
 /**
- * The record of endings: deletions, withdrawals, sanctions and their lifting, revoked keys and ended sessions. It lies outside the
- * database, so a restore does not undo it. Each file is a JSON list of entries. Files are only ever added, and hold random ids alone.
+ * The record of endings: deletions, withdrawals, changes of address, sanctions and their lifting, revoked keys and ended sessions.
+ * It lies outside the database, so a restore does not undo it. Each file is a JSON list of entries, which hold only random ids and counts.
  */
 import {randomUUID} from 'node:crypto';
 import {inArray, sql} from 'drizzle-orm';
@@ -9,16 +9,27 @@ import {ENDING_KINDS, endings} from '../../database/schema';
 import {listFiles, readMark, writeMark} from '../../pictures/storeMark';
 import {readFact, setFact} from '../../platform/installation';
 import {inTransaction, type Transaction} from '../../platform/transaction';
+import type {FileStore} from '../../ports/fileStore';
 import type {Writer} from '../../ports/services';
+import {before, DAY, HOUR} from '../../time/durations';
 
 const SAVE_BATCH = 5000;
+/** A restore of an older backup says that the record is incomplete. */
+const RECORD_LIFE_MS = 400 * DAY;
+/** An entry has the time of its statement, so a transaction that a backup just missed can have entries from before the backup began. */
+const LONGEST_TRANSACTION_MS = HOUR;
+/** A merged file is named after the instant of its merge, in milliseconds. */
+const MERGED_FILE = /^merged-(\d+)-/;
 
 const entriesSchema = z.array(z.object({id: z.int(), at: z.coerce.date(), kind: z.enum(ENDING_KINDS), subject: z.string()}));
 export type Ending = z.infer<typeof entriesSchema>[number];
 
+const lockRecord = async ({db}: Transaction): Promise<void> =>
+  void (await db.execute(sql`select pg_advisory_xact_lock(hashtext('student-badge endings'))`));
+
 /** A record that was lost starts again under a new mark, so that a backup from before the loss is known to lack entries. */
 const markRecord = async (tx: Transaction): Promise<void> => {
-  await tx.db.execute(sql`select pg_advisory_xact_lock(hashtext('student-badge endings'))`);
+  await lockRecord(tx);
   const [mark, known] = [await readMark(tx.endings), await readFact(tx.db, 'endingsId')];
   if (mark !== undefined && mark === known) return;
   const fresh = mark ?? randomUUID();
@@ -41,22 +52,56 @@ export const saveEndings = async (services: Writer): Promise<void> => {
   while (saved === SAVE_BATCH) saved = await inTransaction(services, saveBatch);
 };
 
-/** A backup does this first, so that it holds the mark of the record that continues it. */
-export const startRecord = (services: Writer): Promise<void> => inTransaction(services, markRecord);
+/** A backup does this first, so that it holds its own time, and the mark of the record that continues it. */
+export const startRecord = (services: Writer): Promise<void> =>
+  inTransaction(services, async tx => {
+    await markRecord(tx);
+    await setFact(tx.db, 'backupBeganAt', tx.clock.now().toISOString());
+  });
 
-/** Returns the entries, oldest first, and whether they are all that was ended since the backup that this database came from. */
-export const readEndings = async ({db, endings: record}: Writer): Promise<{entries: Ending[]; isWhole: boolean}> => {
-  const mark = await readMark(record);
-  let isWhole = mark !== undefined && mark === (await readFact(db, 'endingsId'));
-  const entries: Ending[] = await db.select().from(endings);
-  for await (const key of listFiles(record)) {
-    const file = await record.read(key);
-    try {
-      // A file that was still being written has no content, and its entries are in a later file.
-      entries.push(...entriesSchema.parse(JSON.parse(file?.toString() ?? '[]')));
-    } catch {
-      isWhole = false;
-    }
+/** Returns undefined for a damaged file. One that was still being written has no content, and its entries are in a later file. */
+const readEntries = async (record: FileStore, key: string): Promise<Ending[] | undefined> => {
+  const file = await record.read(key);
+  try {
+    return entriesSchema.parse(JSON.parse(file?.toString() ?? '[]'));
+  } catch {
+    return undefined;
   }
-  return {entries: entries.sort((a, b) => a.at.getTime() - b.at.getTime() || a.id - b.id), isWhole};
+};
+
+/** Merges the new files into one, and removes the merged files that have outlived the backups. A damaged file stays, so a restore reports it. */
+export const compactRecord = (services: Writer): Promise<void> =>
+  inTransaction(services, async tx => {
+    await lockRecord(tx);
+    const {endings: record, clock} = tx;
+    const now = clock.now().getTime();
+    const unmerged = new Map<string, Ending[]>();
+    for await (const key of listFiles(record)) {
+      const mergedAt = MERGED_FILE.exec(key)?.[1];
+      const entries = mergedAt ? undefined : await readEntries(record, key);
+      if (entries) unmerged.set(key, entries);
+      if (mergedAt && now - Number(mergedAt) > RECORD_LIFE_MS) await record.remove(key);
+    }
+    if (unmerged.size > 0) await record.write(`merged-${now}-${randomUUID()}`, Buffer.from(JSON.stringify([...unmerged.values()].flat())));
+    for (const key of unmerged.keys()) await record.remove(key);
+  });
+
+export interface EndingsSinceBackup {
+  /** Oldest first. The first few may be in the backup already. */
+  entries: Ending[];
+  /** Whether the record reaches back to the backup, with no damaged file. */
+  isWhole: boolean;
+  /** A copy of the record knows nothing that came after this. */
+  lastEntryAt?: Date;
+}
+
+/** Reads what was ended since the backup that this database came from. An older entry must not count: it could lift a later suspension. */
+export const readEndings = async ({db, clock, endings: record}: Writer): Promise<EndingsSinceBackup> => {
+  const mark = await readMark(record);
+  const since = before(new Date((await readFact(db, 'backupBeganAt')) ?? 0), LONGEST_TRANSACTION_MS);
+  const files: (Ending[] | undefined)[] = [await db.select().from(endings)];
+  for await (const key of listFiles(record)) files.push(await readEntries(record, key));
+  const all = files.flatMap(entries => entries ?? []).sort((a, b) => a.at.getTime() - b.at.getTime() || a.id - b.id);
+  const reachesBackup = mark !== undefined && mark === (await readFact(db, 'endingsId')) && since > before(clock.now(), RECORD_LIFE_MS);
+  return {entries: all.filter(({at}) => at >= since), isWhole: reachesBackup && !files.includes(undefined), lastEntryAt: all.at(-1)?.at};
 };

@@ -1,7 +1,7 @@
 export {writeBackup} from './backup';
-export {saveEndings} from './endings';
+export {compactRecord, saveEndings} from './endings';
 export {moveFiles} from './moveFiles';
 export {replaceKeys} from './replaceKeys';
 export type {Replay} from './replay';
-export {isRestoreUnfinished, restoreBackup, type RestoreTarget} from './restore';
+export {isBeingRestored, isRestoreUnfinished, restoreBackup} from './restore';
 export {finishRestore} from './unfinished';

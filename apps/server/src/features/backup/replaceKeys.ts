@@ -19,6 +19,10 @@ const SEALED_COLUMNS = ALL_DATA.flatMap(({tables}) => tables.flatMap(table => Ob
 
 type Sealer = Writer & {keys: Keyring};
 
+/** Returns the picture only if it is still encrypted with an earlier key. */
+const openStale = (keys: Keyring, sealed: Buffer): Buffer | undefined =>
+  openPicture({...keys, accepted: {...keys.accepted, pictures: keys.accepted.pictures.slice(1)}}, sealed);
+
 const resealFiles = async (services: Sealer, step: () => void): Promise<void> => {
   const {db, files, keys} = services;
   for (const {id, storageKey} of await db.select({id: documents.id, storageKey: documents.storageKey}).from(documents)) {
@@ -26,15 +30,12 @@ const resealFiles = async (services: Sealer, step: () => void): Promise<void> =>
     await db.transaction(async tx => {
       const [held] = await tx.select({id: documents.id}).from(documents).where(eq(documents.id, id)).for('key share');
       const sealed = held && (await files.read(storageKey));
-      const picture = sealed && openPicture(keys, sealed);
+      const picture = sealed && openStale(keys, sealed);
       if (picture) await files.write(storageKey, sealPicture(keys, picture));
     });
     step();
   }
 };
-
-const opensWithNewKey = (keys: Keyring, sealed: Buffer): boolean =>
-  openPicture({...keys, accepted: {...keys.accepted, pictures: [keys.pictures]}}, sealed) !== undefined;
 
 /** Rows are walked by their place in the table. A row that another change has moved meanwhile is found by the next pass. */
 const resealColumn = async (services: Sealer, column: PgColumn): Promise<void> => {
@@ -48,7 +49,7 @@ const resealColumn = async (services: Sealer, column: PgColumn): Promise<void> =
       .select({place, sealed: sql<Buffer>`${column}`})
       .from(column.table)
       .where(inBatch)) {
-      const picture = opensWithNewKey(keys, row.sealed) ? undefined : openPicture(keys, row.sealed);
+      const picture = openStale(keys, row.sealed);
       if (!picture) continue;
       stale++;
       await db
@@ -60,17 +61,27 @@ const resealColumn = async (services: Sealer, column: PgColumn): Promise<void> =
   if (stale > 0) await resealColumn(services, column);
 };
 
-/**
- * Replaces the keys that sign codes and encrypt pictures, while the servers run. Codes that phones have fetched stay good until they run out.
- * It can be run again after an interruption. `step` is called for each picture.
- */
-export const replaceKeys = async (services: Writer, secret: string, step: () => void): Promise<void> => {
-  const {db} = services;
-  await addKeyGeneration(db, secret, 'badgeSigning', OLD_CODES_MS);
-  await addKeyGeneration(db, secret, 'pictures');
-  // After the first wait every process knows the new keys, and after the second it uses them.
-  await sleep(2 * KEY_SPREAD_MS);
-  const sealer = {...services, keys: await openKeyring(db, secret)};
+/** Encrypts with the newest key each picture that has an earlier one. `step` is called for each picture. */
+export const resealPictures = async (services: Writer, secret: string, step: () => void): Promise<void> => {
+  const sealer = {...services, keys: await openKeyring(services.db, secret)};
+  if (sealer.keys.accepted.pictures.length === 1) return;
   await resealFiles(sealer, step);
   for (const column of SEALED_COLUMNS) await resealColumn(sealer, column);
+};
+
+/** The picture key comes last, because the record of endings notes that one. */
+export const addKeys = async ({db}: Writer, secret: string, {spreadMs, oldCodesMs}: {spreadMs: number; oldCodesMs: number}): Promise<void> => {
+  await addKeyGeneration(db, secret, 'badgeSigning', spreadMs, oldCodesMs);
+  await addKeyGeneration(db, secret, 'pictures', spreadMs);
+};
+
+/**
+ * Replaces the keys that sign codes and encrypt pictures, while the servers run. Codes that phones have fetched stay good until they run out.
+ * It can be run again after an interruption.
+ */
+export const replaceKeys = async (services: Writer, secret: string, step: () => void): Promise<void> => {
+  await addKeys(services, secret, {spreadMs: KEY_SPREAD_MS, oldCodesMs: OLD_CODES_MS});
+  // After the first wait every process knows the new keys, and after the second it uses them.
+  await sleep(2 * KEY_SPREAD_MS);
+  await resealPictures(services, secret, step);
 };

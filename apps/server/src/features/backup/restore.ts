@@ -34,15 +34,21 @@ const queryUnmigrated = async (connectionString: string, statement: string): Pro
   return (await client.query(statement).finally(() => client.end())).rows;
 };
 
-/** Whether a restore has filled this database, and stopped before its last steps. Opening the database does those. */
-export const isRestoreUnfinished = async (databaseUrl: string): Promise<boolean> =>
-  (await queryUnmigrated(databaseUrl, `select from pg_namespace, pg_tables where nspname = '${UNFINISHED_RESTORE}' and schemaname = 'public'`))
-    .length > 0;
+/** No server or other command may use such a database: it is empty, or it still has what was ended after its backup. */
+export const isBeingRestored = async (databaseUrl: string): Promise<boolean> =>
+  (await queryUnmigrated(databaseUrl, `select from pg_namespace where nspname = '${UNFINISHED_RESTORE}'`)).length > 0;
 
-/** Returns whether the store holds the pictures of an installation. */
-const checkTarget = async ({databaseUrl, files, replacePictures}: RestoreTarget): Promise<boolean> => {
-  const tables = await queryUnmigrated(databaseUrl, `select from pg_tables where schemaname not in ('pg_catalog', 'information_schema')`);
-  if (tables.length > 0) throw new CommandError('The database is not empty. Create a new one, and run no other command on it before `restore`.');
+const hasTables = async (databaseUrl: string): Promise<boolean> =>
+  (await queryUnmigrated(databaseUrl, `select from pg_tables where schemaname not in ('pg_catalog', 'information_schema')`)).length > 0;
+
+/** Whether a restore has filled this database, and stopped before the end of `finishRestore`. */
+export const isRestoreUnfinished = async (databaseUrl: string): Promise<boolean> => (await isBeingRestored(databaseUrl)) && hasTables(databaseUrl);
+
+/** Marks the empty database, and returns whether the store holds the pictures of an installation. */
+const claimTarget = async ({databaseUrl, files, replacePictures}: RestoreTarget): Promise<boolean> => {
+  if (await hasTables(databaseUrl))
+    throw new CommandError('The database is not empty. Create a new one, and run no other command on it before `restore`.');
+  await queryUnmigrated(databaseUrl, `create schema if not exists ${UNFINISHED_RESTORE}`);
   const inUse = (await readMark(files)) !== RESTORING_MARK && !(await listFiles(files).next()).done;
   if (inUse && !replacePictures) throw new CommandError('The picture store is not empty. Use an empty one, or add --replace-pictures.');
   return inUse;
@@ -70,17 +76,17 @@ const requireSecret = async (dump: FileHandle, secret: string): Promise<void> =>
 };
 
 /**
- * Writes the pictures and then the database, in one transaction, and returns the number of pictures. Nothing is written before the whole
+ * Writes the pictures and then the database, in one transaction, and returns the number of pictures. No data is written before the whole
  * file and the secret are checked. A failure before the commit leaves the store as it was, and a kill leaves nothing that blocks another try.
  */
 export const restoreBackup = async (target: RestoreTarget, path: string, signal?: AbortSignal): Promise<number> => {
   const {databaseUrl, secret, files, scratchFolder} = target;
+  const inUse = await claimTarget(target);
   const backup = await open(path);
   const added: string[] = [];
   let pictures = 0;
 
   const restore = async (dump: FileHandle): Promise<void> => {
-    const inUse = await checkTarget(target);
     await unpack(backup, secret, {dump: content => writeFile(dump, content)}, signal);
     await requireSecret(dump, secret);
 
@@ -93,12 +99,10 @@ export const restoreBackup = async (target: RestoreTarget, path: string, signal?
     try {
       await writeMark(files, RESTORING_MARK);
       await unpack(backup, secret, {picture: addPicture}, signal);
-      await queryUnmigrated(databaseUrl, `create schema if not exists ${UNFINISHED_RESTORE}`);
       await restoreDatabase(databaseUrl, dump, signal);
     } catch (error) {
-      // An abort can come just after the commit. Without its mark, that database would keep all that was ended since the backup.
+      // An abort can come just after the commit, and that database needs its pictures.
       if (await isRestoreUnfinished(databaseUrl).catch(() => false)) throw error;
-      await queryUnmigrated(databaseUrl, `drop schema if exists ${UNFINISHED_RESTORE}`).catch(() => undefined);
       for (const key of added) await files.remove(key);
       await (earlierMark === undefined ? removeMark(files) : writeMark(files, earlierMark));
       throw error;

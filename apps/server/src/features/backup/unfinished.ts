@@ -6,9 +6,10 @@ import {listFiles, markStore, readMark, requireOwnStore} from '../../pictures/st
 import {inTransaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
 import {dropAllEvidence} from '../verification';
+import {addKeys, resealPictures} from './replaceKeys';
 import {replayEndings, type Replay} from './replay';
 
-/** An empty schema that a restore leaves as a mark. Whatever opens the database next does the rest, so a crash in between loses nothing. */
+/** An empty schema that marks a database from the start of a restore to its end. Only `restore` opens such a database. */
 export const UNFINISHED_RESTORE = 'unfinished_restore';
 
 /** The pictures of the database that was replaced, and those that were deleted while the backup ran. */
@@ -17,16 +18,13 @@ const removeUnknownFiles = async ({db, files}: Writer): Promise<void> => {
   for await (const key of listFiles(files)) if (!known.has(key)) await files.remove(key);
 };
 
-/** Returns undefined when no restore is unfinished. Every step can be repeated. */
-export const finishRestore = async (services: Writer): Promise<Replay | undefined> => {
-  const {db, files} = services;
-  const isUnfinished = async (): Promise<boolean> => (await db.$count(sql`pg_namespace`, sql`nspname = ${UNFINISHED_RESTORE}`)) > 0;
-  if (!(await isUnfinished())) return undefined;
-
-  return db.transaction(async turn => {
-    await turn.execute(sql`select pg_advisory_xact_lock(hashtext('student-badge restore'))`);
-    if (!(await isUnfinished())) return undefined;
-    // Every backup holds its database's keys. Without them the restore was killed before its commit, and no picture may be removed.
+/** The steps that follow `restoreBackup`, once the database is migrated. Each can be repeated. */
+export const finishRestore = (services: Writer, secret: string): Promise<Replay> =>
+  services.db.transaction(async turn => {
+    const {db, files} = services;
+    // This commits last. A second restore waits here, and then fails.
+    await turn.execute(sql`drop schema ${sql.identifier(UNFINISHED_RESTORE)}`);
+    // Every backup holds its database's keys. Without them the tables are not the backup's, and no picture may be removed.
     if (!(await hasKeys(db))) throw new CommandError('A restore into this database was cut short. Create a new database, and restore again.');
     if ((await readMark(files)) === RESTORING_MARK) await markStore(db, files);
     await requireOwnStore(db, files);
@@ -36,10 +34,11 @@ export const finishRestore = async (services: Writer): Promise<Replay | undefine
     await inTransaction(services, dropAllEvidence);
     const replay = await replayEndings(services);
     await removeUnknownFiles(services);
-    await turn.execute(sql`drop schema ${sql.identifier(UNFINISHED_RESTORE)}`);
+    // No server runs, and no phone still holds a code of the old key, so the new keys count at once.
+    if (replay.keysAreOld) await addKeys(services, secret, {spreadMs: 0, oldCodesMs: 0});
+    await resealPictures(services, secret, () => undefined);
     return replay;
   });
-};
 
 /** The mark of a store that a restore is filling. No server works on it, and another restore may take it over. */
 export const RESTORING_MARK = 'restoring';

@@ -22,6 +22,13 @@ export interface Membership {
 export const IS_IN_DOMAIN = sql<boolean>`(strpos(users.email, '+') = 0 and split_part(users.email, '@', 2) = any(
   case users.role when 'staff' then institutions.staff_domains else institutions.student_domains end))`;
 
+/** A condition on `users`: the ID number of their open case had a badge on another account, which was ended as a leaver's. */
+const HAD_ENDED_BADGE = sql<boolean>`exists (
+  select from cases join erased_identities erased using (id_hash)
+    left join users earlier on earlier.id = erased.user_id and earlier.institution_id = users.institution_id
+    left join badges earlier_badge on earlier_badge.user_id = earlier.id
+  where cases.user_id = users.id and cases.decided_at is null and (users.institution_id = any(erased.ended_in) or earlier_badge.ended))`;
+
 /** Reads what an institution says of these holders, and returns the membership of one of them. */
 export const lookUpMembers = async ({db, clock}: Writer, institutionId: string, holders: Account[]): Promise<(holder: Account) => Membership> => {
   const institution = onlyRow(await db.select().from(institutions).where(eq(institutions.id, institutionId)));
@@ -29,7 +36,7 @@ export const lookUpMembers = async ({db, clock}: Writer, institutionId: string, 
   const yearEnd = institution.yearEnd >= today ? institution.yearEnd : defaultYearEnd(clock.now());
   const holderIds = holders.map(({id}) => id);
   const found = await db
-    .select({badge: badges, line: rosterEntries, isInDomain: IS_IN_DOMAIN})
+    .select({badge: badges, line: rosterEntries, isInDomain: IS_IN_DOMAIN, hadEndedBadge: HAD_ENDED_BADGE})
     .from(users)
     .innerJoin(badges, eq(badges.userId, users.id))
     .innerJoin(institutions, eq(institutions.id, users.institutionId))
@@ -37,10 +44,10 @@ export const lookUpMembers = async ({db, clock}: Writer, institutionId: string, 
     .where(inArray(users.id, holderIds));
 
   return holder => {
-    const {badge, line, isInDomain: confirmed = false} = found.find(row => row.badge.userId === holder.id) ?? {};
+    const {badge, line, hadEndedBadge, isInDomain: confirmed = false} = found.find(row => row.badge.userId === holder.id) ?? {};
     if (line)
       return {confirmed: true, role: line.role, validUntil: line.renewedUntil && line.renewedUntil >= today ? line.renewedUntil : line.validUntil};
-    if (badge?.ended) return {confirmed: false, validUntil: yearEnd};
+    if (badge?.ended || (hadEndedBadge && !badge?.issuedAt)) return {confirmed: false, validUntil: yearEnd};
     if (institution.open) return {confirmed: true, validUntil: yearEnd};
     if (!badge?.issuedAt) return {confirmed, validUntil: yearEnd};
     // Verifying again proves who the holder is, and not that they are still a member. So it renews nothing without a reviewer.

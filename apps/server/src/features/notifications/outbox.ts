@@ -44,8 +44,10 @@ const isDeadAddress = ({command, responseCode = 0, response = ''}: MailFailure):
 /** Returns whether the relay is there to take more. */
 const deliver = async ({db, clock, log, mailer}: Services, {id, address, email, language, key, values, tries}: QueuedMail): Promise<boolean> => {
   const {title, body} = renderMessage(language, key, values);
+  const to = address ?? email;
   try {
-    await mailer.send({to: address ?? email, subject: title, text: body});
+    // A restore gives such an address to a holder whose new one it lost.
+    if (!to.endsWith('.invalid')) await mailer.send({to, subject: title, text: body});
   } catch (error) {
     const answer = error as MailFailure;
     const dropped = isDeadAddress(answer);

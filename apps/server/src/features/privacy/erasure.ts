@@ -1,12 +1,15 @@
-import {lockHolder, withHolder, type LockedHolder} from '../../platform/lockedHolder';
+import {lockHolder, type LockedHolder} from '../../platform/lockedHolder';
 import {inTransaction, type Transaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
-import {removeUserRow, describeUser} from '../accounts';
+import {countWithdrawal, describeUser, removeUserRow} from '../accounts';
 import {lockAddress} from '../auth';
 import {eraseVerification} from '../verification';
 import {ALL_DATA} from './allData';
 
-export const withdrawConsent = (services: Writer, userId: string): Promise<void> => withHolder(services, userId, eraseVerification);
+export const withdrawConsent = async (tx: LockedHolder): Promise<void> => {
+  await eraseVerification(tx);
+  await countWithdrawal(tx);
+};
 
 /** A sign-in locks the address and then the user, so a deletion must take them in that order too. */
 export const lockAccount = async (tx: Transaction, userId: string): Promise<LockedHolder> => {

@@ -1,5 +1,6 @@
 import {adminApi, privacyApi} from '@badge/contract';
 import type {Routes} from '../../http/router';
+import {withHolder} from '../../platform/lockedHolder';
 import {countUse, type RateLimit} from '../../platform/rateLimit';
 import {campusDate} from '../../time/campus';
 import {HOUR} from '../../time/durations';
@@ -13,7 +14,7 @@ const EXPORT_LIMIT: RateLimit = {most: 20, periodMs: HOUR, code: 'too_many_reque
 export const privacyRoutes: Routes = (router, services) => {
   const {db, clock} = services;
 
-  router.answer(privacyApi.withdrawConsent, ({caller}) => withdrawConsent(services, caller.id));
+  router.answer(privacyApi.withdrawConsent, ({caller}) => withHolder(services, caller.id, withdrawConsent));
 
   router.answer(privacyApi.exportData, async ({caller, reply}) => {
     await countUse(db, clock.now(), `export ${caller.id}`, EXPORT_LIMIT);

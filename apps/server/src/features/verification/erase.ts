@@ -1,4 +1,4 @@
-import {and, eq, sql} from 'drizzle-orm';
+import {and, eq, sql, type SQL, type SQLWrapper} from 'drizzle-orm';
 import {badges, cases, challenges, documents, erasedIdentities, identities, verificationStarts} from '../../database/schema';
 import type {LockedHolder} from '../../platform/lockedHolder';
 import {setVerifiedName} from '../accounts';
@@ -6,7 +6,7 @@ import {isSanctioned, updateBadge} from '../badges';
 import {markConsentWithdrawn} from '../consents';
 import {discardDocuments, isRawPicture, uncheckPortrait} from '../documents';
 
-/** A sanction stays on the hash, in its own institution. Erasing a second account with the same number clears nothing. */
+/** A sanction, or the end of a leaver's badge, stays on the hash, in its own institution. Erasing a second account with the same number clears nothing. */
 const forgetIdentity = async ({db, holder: {id: userId, institutionId}}: LockedHolder): Promise<void> => {
   const [identity] = await db.delete(identities).where(eq(identities.userId, userId)).returning({idHash: identities.idHash});
   if (identity) {
@@ -15,10 +15,16 @@ const forgetIdentity = async ({db, holder: {id: userId, institutionId}}: LockedH
       .values({...identity, userId})
       .onConflictDoUpdate({target: erasedIdentities.idHash, set: {userId}});
   }
-  if (await db.$count(badges, and(eq(badges.userId, userId), isSanctioned))) {
-    const blockedIn = sql`array_append(array_remove(${erasedIdentities.blockedIn}, ${institutionId}), ${institutionId})`;
-    await db.update(erasedIdentities).set({blockedIn}).where(eq(erasedIdentities.userId, userId));
-  }
+  const withThisInstitutionIf = (isStopped: SQLWrapper, institutionIds: SQLWrapper): SQL =>
+    sql`case when (select ${isStopped} from ${badges} where ${eq(badges.userId, userId)})
+      then array_append(array_remove(${institutionIds}, ${institutionId}), ${institutionId}) else ${institutionIds} end`;
+  await db
+    .update(erasedIdentities)
+    .set({
+      blockedIn: withThisInstitutionIf(isSanctioned, erasedIdentities.blockedIn),
+      endedIn: withThisInstitutionIf(badges.ended, erasedIdentities.endedIn),
+    })
+    .where(eq(erasedIdentities.userId, userId));
 };
 
 /**
