@@ -13,7 +13,7 @@ const {
 const config: ExpoConfig = {
   name: 'Student Badge',
   slug: 'student-digital-badge',
-  version: '0.1.0',
+  version: '0.2.0',
   orientation: 'portrait',
   userInterfaceStyle: 'dark',
   backgroundColor: NAVY,
