@@ -36,6 +36,13 @@ export const documents = pgTable(
   ],
 );
 
+/** A column for rows that are erased with a document. */
+// eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- Drizzle's column types can only be inferred.
+export const documentId = () =>
+  uuid()
+    .notNull()
+    .references(() => documents.id, {onDelete: 'cascade'});
+
 /** Files that no document owns: one being written, or one whose document is gone. A crash at any point leaves no file unaccounted for. */
 export const looseFiles = pgTable('loose_files', {
   storageKey: uuid().primaryKey(),

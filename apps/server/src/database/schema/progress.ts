@@ -1,9 +1,9 @@
 import {CARD_REFUSALS} from '@badge/contract';
-import {bigint, index, jsonb, pgTable, text, uuid} from 'drizzle-orm/pg-core';
+import {bigint, index, jsonb, pgTable, text} from 'drizzle-orm/pg-core';
 import type {CardReading} from '../../ports/cardReader';
 import {ownerId} from './accounts';
 import {instant} from './columns';
-import {documents} from './documents';
+import {documentId} from './documents';
 
 /** When a holder last chose to begin a verification. The row is out of date once there is a newer case. */
 export const verificationStarts = pgTable('verification_starts', {
@@ -17,12 +17,8 @@ export const cardRefusals = pgTable(
   'card_refusals',
   {
     userId: ownerId().primaryKey(),
-    frontId: uuid()
-      .notNull()
-      .references(() => documents.id, {onDelete: 'cascade'}),
-    backId: uuid()
-      .notNull()
-      .references(() => documents.id, {onDelete: 'cascade'}),
+    frontId: documentId(),
+    backId: documentId(),
     cause: text({enum: CARD_REFUSALS}).notNull(),
     /** Kept only for an expired card. */
     card: jsonb().$type<CardReading>(),

@@ -17,19 +17,15 @@ import type {CardReading} from '../../ports/cardReader';
 import type {Measurements} from '../../ports/faceAnalyser';
 import {ownerId, users} from './accounts';
 import {instant, randomId} from './columns';
-import {documents} from './documents';
+import {documentId} from './documents';
 
 /** A holder's last reading of a card, which the next submission uses. It goes with its photos. */
 export const cardReadings = pgTable(
   'card_readings',
   {
     userId: ownerId().primaryKey(),
-    frontId: uuid()
-      .notNull()
-      .references(() => documents.id, {onDelete: 'cascade'}),
-    backId: uuid()
-      .notNull()
-      .references(() => documents.id, {onDelete: 'cascade'}),
+    frontId: documentId(),
+    backId: documentId(),
     card: jsonb().$type<CardReading>().notNull(),
     idHash: text().notNull(),
     readAt: instant().notNull(),
@@ -82,9 +78,7 @@ export const challengeStarts = pgTable(
 
 /** What is known about a stored frame. It is erased with the frame. The frame's document names the prompt only if the frame was accepted. */
 export const selfieFrames = pgTable('selfie_frames', {
-  documentId: uuid()
-    .primaryKey()
-    .references(() => documents.id, {onDelete: 'cascade'}),
+  documentId: documentId().primaryKey(),
   prompt: text({enum: PROMPTS}).notNull(),
   result: text({enum: FRAME_RESULTS}).notNull(),
   late: boolean().notNull().default(false),
