@@ -1,10 +1,10 @@
-import {eq} from 'drizzle-orm';
+import {eq, sql} from 'drizzle-orm';
 import {describe, expect, onTestFinished, test, vi} from 'vitest';
 import {startServer} from '../../src/app/server';
 import {institutions, rosterEntries} from '../../src/database/schema';
 import {Refusal} from '../../src/errors/refusal';
 import {LEASE_MS} from '../../src/features/verification/examine';
-import {HOUR} from '../../src/time/durations';
+import {HOUR, MINUTE} from '../../src/time/durations';
 import {httpClient} from '../support/client';
 import {POSTGRES_URL} from '../support/database';
 import {holdNext, NAMES, refusal, useVerificationServer} from './applicants';
@@ -73,6 +73,21 @@ describe('a submission', () => {
     const holder = await campus.applicant();
     vi.spyOn(campus.faces, 'judgeSelfie').mockRejectedValueOnce(new Error('crashed'));
     expect(await holder.verify()).toMatchObject({status: 'manual_review', attemptsLeft: 3});
+    expect((await campus.caseOf(holder)).reasons).toEqual(['model_failed']);
+  });
+
+  test('goes to a reviewer, and costs no attempt, when its decision keeps failing', async () => {
+    const holder = await campus.applicant();
+    const {db, log} = campus.server.services;
+    await db.execute(sql`alter table identities add constraint refuses_all check (false) not valid`);
+    onTestFinished(async () => void (await db.execute(sql`alter table identities drop constraint refuses_all`)));
+    const putOff = vi.spyOn(log, 'warn');
+    await holder.submit(await holder.prepare());
+    await vi.waitUntil(() => putOff.mock.calls.length > 0, {timeout: 60_000});
+    expect((await holder.status()).status).toBe('pending');
+
+    await campus.pass(MINUTE);
+    expect(await holder.decision()).toMatchObject({status: 'manual_review', attemptsLeft: 3});
     expect((await campus.caseOf(holder)).reasons).toEqual(['model_failed']);
   });
 

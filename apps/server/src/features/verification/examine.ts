@@ -1,13 +1,15 @@
 /** Decides submitted cases, after the request has been answered. A case stays `pending` until its decision commits, so a crash loses none. */
 import {and, eq, inArray, isNull, lte, or} from 'drizzle-orm';
 import {cases, documents} from '../../database/schema';
+import {describeFault, isOutage} from '../../errors/faults';
+import {Refusal} from '../../errors/refusal';
 import {readPicture} from '../../pictures/storage';
 import {withHolder} from '../../platform/lockedHolder';
 import {tryModel} from '../../platform/models';
 import type {SelfieJudgement, SittingFrame} from '../../ports/faceAnalyser';
 import type {Services} from '../../ports/services';
 import {campusDate} from '../../time/campus';
-import {after, SECOND} from '../../time/durations';
+import {after, MINUTE, SECOND} from '../../time/durations';
 import {pictureOf, verifiedFaceOf} from '../documents';
 import {membershipOf} from '../institutions';
 import {withApproval} from './approve';
@@ -22,6 +24,8 @@ import {framesAmong, markDoubts, type StoredFrame} from './sitting';
 
 /** The lease only saves repeated work. If two processes examine one case, the first to commit decides it. */
 export const LEASE_MS = 20 * SECOND;
+/** A decision that fails is tried again until its case is this old. */
+const RETRY_MS = MINUTE;
 
 interface Pictures {
   frames: SittingFrame[];
@@ -29,6 +33,9 @@ interface Pictures {
 }
 
 const isPending = eq(cases.state, 'pending');
+
+const isStillPending = async ({db}: Pick<Services, 'db'>, id: number): Promise<boolean> =>
+  (await db.$count(cases, and(eq(cases.id, id), isPending))) > 0;
 
 const lease = async ({db, clock}: Services, caseId?: number): Promise<Case | undefined> => {
   const now = clock.now();
@@ -82,7 +89,7 @@ const settle = async (services: Services, submitted: Case, frames: StoredFrame[]
 
   await withApproval(services, {userId, selfieId: await selfieIdOf(services, submitted)}, async (tx, approve) => {
     const {holder} = tx;
-    if ((await tx.db.$count(cases, and(eq(cases.id, id), isPending))) === 0) return;
+    if (!(await isStillPending(tx, id))) return;
     await lockIdNumber(tx, idHash);
     const doubts = (await lookUpIdNumbers(tx, holder.institutionId, [idHash]))(userId, idHash);
     doubts.push(...submitted.findings);
@@ -101,14 +108,34 @@ const settle = async (services: Services, submitted: Case, frames: StoredFrame[]
   });
 };
 
-/** Decides the given case, or else the oldest one that no process is examining. Returns false when there was none. */
-export const examineCase = async (services: Services, caseId?: number): Promise<boolean> => {
-  const submitted = await lease(services, caseId);
-  if (!submitted) return false;
+const examine = async (services: Services, submitted: Case): Promise<void> => {
   const frames = await framesAmong(services, submitted.evidence);
   const selfie = await tryModel(services, judge(services, submitted, frames));
   await (selfie === 'pictures_lost'
     ? withHolder(services, submitted.userId, tx => askForRetake(tx, submitted.id))
     : settle(services, submitted, frames, selfie));
+};
+
+const giveToReviewer = (services: Services, {id, userId, findings}: Case): Promise<void> =>
+  withHolder(services, userId, async tx => {
+    if (!(await isStillPending(tx, id))) return;
+    await moveCase(tx, id, {state: 'manual_review', findings: [...findings, 'model_failed'], holderReason: 'needs_person'});
+    await refundAttempt(tx, id);
+  });
+
+/** A full queue or an outage is no fault of the case, so the case waits for as long as it lasts. */
+const isTemporary = (error: unknown): boolean => isOutage(error) || (error instanceof Refusal && error.status === 503);
+
+/** Decides the given case, or else the oldest one that no process is examining. Returns false when there was none. */
+export const examineCase = async (services: Services, caseId?: number): Promise<boolean> => {
+  const submitted = await lease(services, caseId);
+  if (!submitted) return false;
+  try {
+    await examine(services, submitted);
+  } catch (error) {
+    if (isTemporary(error) || services.clock.now() < after(submitted.submittedAt, RETRY_MS)) throw error;
+    services.log.error({fault: describeFault(error)}, 'decision failed');
+    await giveToReviewer(services, submitted);
+  }
   return true;
 };
