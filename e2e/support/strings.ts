@@ -5,7 +5,9 @@ import {createInstance} from 'i18next';
 
 const FOLDER = join(import.meta.dirname, '../../apps/mobile/src/localization/translations');
 
-export const wordingIn = (language: Language): Record<string, string> => JSON.parse(readFileSync(join(FOLDER, `${language}.json`), 'utf8'));
+const read = (file: string): Record<string, string> => JSON.parse(readFileSync(join(FOLDER, `${file}.json`), 'utf8'));
+
+export const wordingIn = (language: Language): Record<string, string> => ({...read(language), ...read(`desk/${language}`)});
 
 /** The app's own strings, so that rewording one breaks no test. */
 export function stringsIn(language: Language) {

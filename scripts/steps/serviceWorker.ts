@@ -14,22 +14,25 @@ const entryOf = (folder: string, file: string): PrecacheEntry => {
   return {url, integrity: `sha256-${digest}`, revision: url.startsWith(`/${ASSETS}/`) ? null : digest};
 };
 
-/** Few users need the administrator's pages, and those pages need the network anyway. */
-const isKept = (file: string): boolean => !basename(file).startsWith('AdminStack-');
+const DESK_ENTRY = /\/(AdminStack\.tsx|ReviewerStack\.tsx|translations\/desk\/)/;
 
-/** Writes a service worker that keeps the files now in the folder. */
-export const bundleServiceWorker = async (folder: string): Promise<Metafile> => {
+/** The names of the files that only a reviewer or an administrator loads. */
+const deskFilesOf = ({outputs}: Metafile): string[] => {
+  const entries = Object.entries(outputs).filter(([, {entryPoint}]) => entryPoint && !DESK_ENTRY.test(entryPoint));
+  const forOthers = new Set(entries.map(([path]) => path));
+  for (const file of forOthers) for (const {path, kind} of outputs[file]?.imports ?? []) if (kind !== 'dynamic-import') forOthers.add(path);
+  return Object.keys(outputs).flatMap(path => (forOthers.has(path) ? [] : basename(path)));
+};
+
+/** Writes a service worker that keeps the files now in the folder. It leaves out the desk's: few users need them, and never offline. */
+export const bundleServiceWorker = async (folder: string, app: Metafile): Promise<Metafile> => {
+  const deskFiles = deskFilesOf(app);
+  const kept = filesUnder(folder).filter(file => !deskFiles.includes(basename(file)));
   const {metafile} = await build({
     ...FOR_BROWSERS,
     entryPoints: ['apps/mobile/web/serviceWorker.ts'],
     outfile: join(folder, 'service-worker.js'),
-    define: {
-      APP_FILES: JSON.stringify(
-        filesUnder(folder)
-          .filter(isKept)
-          .map(file => entryOf(folder, file)),
-      ),
-    },
+    define: {APP_FILES: JSON.stringify(kept.map(file => entryOf(folder, file)))},
   });
   return metafile;
 };

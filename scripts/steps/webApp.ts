@@ -39,7 +39,7 @@ export const exportWebApp = async (folder: string, plugins: Plugin[] = []): Prom
   await writeFile(join(folder, 'index.html'), page.replace('<!-- The build puts the scripts here. -->', await writeStartScript(folder, app)));
   await copyFile('apps/mobile/web/manifest.webmanifest', join(folder, 'manifest.webmanifest'));
   await drawIcons(join(folder, 'icons'));
-  const worker = await bundleServiceWorker(folder);
+  const worker = await bundleServiceWorker(folder, app);
   await writeFile(join(folder, 'LICENCES.txt'), licencesOf(app, worker));
 };
 

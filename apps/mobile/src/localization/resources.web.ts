@@ -10,4 +10,13 @@ const FILES = {
   zgh: () => import('./translations/zgh.json'),
 };
 
+const DESK_FILES = {
+  ar: () => import('./translations/desk/ar.json'),
+  fr: () => import('./translations/desk/fr.json'),
+  en: () => import('./translations/desk/en.json'),
+  zgh: () => import('./translations/desk/zgh.json'),
+};
+
 export const readStrings = async (language: Language): Promise<object> => (await FILES[language]()).default;
+
+export const readDeskStrings = async (language: Language): Promise<object> => (await DESK_FILES[language]()).default;

@@ -1,9 +1,10 @@
 /** Each role's screens are a separate download, so a student does not wait for the scanner or the reviewer's desk. */
-import type {Role} from '@badge/contract';
+import {isDeskRole, type Role} from '@badge/contract';
 import {reloadAppAsync} from 'expo';
 import {type ComponentType, type ReactElement, useEffect, useState} from 'react';
 import {Screen} from '../components/containers/Screen';
 import {ErrorState, LoadingState} from '../components/views/States';
+import {loadDeskStrings} from '../localization/i18n';
 import {CallError} from '../utils/CallError';
 
 const holderStack = async (): Promise<ComponentType> => (await import('./HolderStack')).HolderStack;
@@ -14,6 +15,11 @@ const LOADERS: Record<Role, () => Promise<ComponentType>> = {
   operator: async () => (await import('./OperatorStack')).OperatorStack,
   reviewer: async () => (await import('./ReviewerStack')).ReviewerStack,
   admin: async () => (await import('./AdminStack')).AdminStack,
+};
+
+const loadStack = async (role: Role): Promise<ComponentType> => {
+  const [stack] = await Promise.all([LOADERS[role](), isDeskRole(role) && loadDeskStrings()]);
+  return stack;
 };
 
 const Loading = (): ReactElement => (
@@ -34,7 +40,7 @@ export const useRoleStack = (role: Role): ComponentType => {
   const [stacks, setStacks] = useState<Partial<Record<Role, ComponentType>>>({});
   useEffect(() => {
     const keep = (stack: ComponentType): void => setStacks(earlier => ({...earlier, [role]: stack}));
-    LOADERS[role]().then(keep, () => keep(NotLoaded));
+    loadStack(role).then(keep, () => keep(NotLoaded));
   }, [role]);
   return stacks[role] ?? Loading;
 };
