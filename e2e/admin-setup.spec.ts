@@ -1,5 +1,6 @@
 import {adminApi} from '@badge/contract';
 import type {Page} from '@playwright/test';
+import sharp from 'sharp';
 import {drawPortrait} from '../apps/server/src/specimens/drawnPortrait';
 import {choose, dropFile, openSection, shownKey} from './adminScreens';
 import {confirm, confirmThroughLostReply, field, loseReplies, press, row, shown, toasted} from './deskScreens';
@@ -47,14 +48,24 @@ test('staff, zones and gates are each saved once when a reply is lost', async ({
   expect(await admin.call(adminApi.gates)).toHaveLength(1);
 });
 
-test('an import, a renewal and an erasure can each be confirmed again when the reply is lost', async ({page, api, signIn}) => {
+test('an import, its photos, a renewal and an erasure can each be confirmed again when the reply is lost', async ({page, api, signIn}) => {
   const admin = await signIn(page, 'admin@other.test');
   const holder = await api.register({institution: 'OTHER'});
   await openSection(page, 'roster', 'roster_import');
-  await dropFile(page, 'list.csv', 'a@other.test,student\nb@other.test,staff');
+  await dropFile(page, 'list.csv', 'email,role,number\na@other.test,student,1\nb@other.test,staff,2');
   await press(page, 'roster_confirm');
   await confirmThroughLostReply(page, 'appointment_confirm', /\/admin\/roster$/);
   await toasted(page, 'roster_imported');
+
+  await openSection(page, 'roster', 'roster_photos');
+  const jpeg = await drawPortrait(5);
+  const photos = {'1.jpg': jpeg, '2.png': await sharp(jpeg).png().toBuffer(), '3.jpg': jpeg, 'notes.txt': Buffer.from('text')};
+  await loseReplies(page, /\/photos$/);
+  const [chooser] = await Promise.all([page.waitForEvent('filechooser'), press(page, 'roster_photos_choose')]);
+  await chooser.setFiles(Object.entries(photos).map(([name, buffer]) => ({name, buffer, mimeType: 'application/octet-stream'})));
+  await expect(shown(page, '3.jpg')).toContainText(t('roster_photo_not_listed'));
+  await expect(shown(page, 'notes.txt')).toContainText(t('roster_photo_unreadable'));
+  await expect(shown(page, t('roster_photo_stored')).locator('..')).toContainText('2');
 
   const tomorrow = new Date(Date.now() + 86_400_000).toISOString().slice(0, 10);
   await openSection(page, 'roster', 'year');

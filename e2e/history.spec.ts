@@ -19,7 +19,7 @@ test("an administrator reads the demo's overview, gives a purpose, exports one p
   await page.getByLabel(t('history_from'), {exact: true}).fill('');
   await expect(page.getByText(t('entries_names_rule'))).toBeVisible();
   await page.getByRole('button', {name: t('entries_person')}).click();
-  await page.getByLabel(t('holders_search')).fill('99001001');
+  await page.getByLabel(t('entries_search')).fill('99001001');
   await page.getByRole('button', {name: /1001@invented/}).click();
   await page.getByRole('button', {name: t('entries_show')}).click();
   await expect(page.getByText(t('entries_admitted'), {exact: true}).first()).toBeVisible();

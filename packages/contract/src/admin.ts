@@ -158,6 +158,16 @@ export const adminApi = {
     maxFileBytes: MAX_ROSTER_UPLOAD_BYTES,
     reply: rosterReplySchema,
   }),
+  addRosterPhoto: endpoint({
+    ...post,
+    path: '/admin/roster/photos',
+    summary: "Add one of the registrar's photos. 422 not_listed, shared_number, or why the picture is refused",
+    form: z.object({
+      name: oneLineSchema.describe("The file's name, which is its person's number, such as `21004567.jpg`."),
+      batchId: z.uuid().optional().describe('Photos with the same one are one entry of the log.'),
+    }),
+    reply: z.object({kept: z.boolean().describe('False when its holder is approved already.')}),
+  }),
   renewYear: endpoint({
     ...post,
     path: '/admin/renewal',

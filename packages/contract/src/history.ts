@@ -1,6 +1,7 @@
 import * as z from 'zod';
 import {endpoint} from './endpoint';
 import {calendarDate, campusTime, dateRange, inOrder, instant, pageOf, pageQuery, plainLine, typedText} from './fields';
+import {auditFilter} from './privacy';
 import {searchText} from './review';
 import {verdictSchema} from './scans';
 
@@ -65,6 +66,12 @@ const overviewSchema = z.object({
 });
 export type InstitutionOverview = z.infer<typeof overviewSchema>;
 
+const exportSchema = z.discriminatedUnion('file', [
+  z.object({file: z.literal('entries'), filter: inOrder(entryFilter)}),
+  z.object({file: z.literal('log'), filter: inOrder(auditFilter)}),
+]);
+export type ExportRequest = z.output<typeof exportSchema>;
+
 const read = {method: 'GET', access: ['admin']} as const;
 
 export const historyApi = {
@@ -77,6 +84,22 @@ export const historyApi = {
     reply: pageOf(entrySchema),
   }),
   entriesCsv: endpoint({...read, path: '/admin/entries.csv', summary: 'The same, as one file', query: inOrder(entryFilter), reply: 'csv'}),
+  exportLink: endpoint({
+    ...read,
+    method: 'POST',
+    path: '/admin/exports',
+    summary: 'A link to the entries or the log as a file, which a browser can download by itself for one minute',
+    body: exportSchema,
+    reply: z.object({path: z.string()}),
+  }),
+  exportByLink: endpoint({
+    method: 'GET',
+    path: '/admin/exports',
+    summary: 'That file. Each download is logged. 410 link_over',
+    access: 'public',
+    query: z.object({ticket: z.string()}),
+    reply: 'csv',
+  }),
   choices: endpoint({
     ...read,
     path: '/admin/entries/choices',

@@ -43,6 +43,9 @@ export const AUDIT_ACTIONS = [
 ] as const;
 export type AuditAction = (typeof AUDIT_ACTIONS)[number];
 
+/** Only an administrator sees these. */
+export const INQUIRY_ACTIONS: AuditAction[] = ['entries_viewed', 'entries_exported'];
+
 export const auditEntrySchema = z.object({
   id: z.string(),
   action: z.enum(AUDIT_ACTIONS),
@@ -55,7 +58,7 @@ export const auditEntrySchema = z.object({
 });
 export type AuditEntry = z.infer<typeof auditEntrySchema>;
 
-const auditFilter = dateRange.extend({
+export const auditFilter = dateRange.extend({
   action: z.enum(AUDIT_ACTIONS).optional(),
   person: plainLine(254).optional().describe('The exact address or number of whoever acted, or of the holder.'),
 });
@@ -90,7 +93,7 @@ export const privacyApi = {
     summary: 'Decisions, changes of badges and views of ID pictures, newest first',
     access: ['reviewer', 'admin'],
     query: inOrder(auditFilter.extend(pageQuery.shape)),
-    reply: pageOf(auditEntrySchema).extend({total: z.number().describe('Of the whole log, whatever the filters.')}),
+    reply: pageOf(auditEntrySchema).extend({total: z.number()}),
   }),
   auditCsv: endpoint({
     method: 'GET',

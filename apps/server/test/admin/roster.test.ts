@@ -1,9 +1,11 @@
+import {randomUUID} from 'node:crypto';
 import {IMPORT_STEPS, MAX_ROSTER_UPLOAD_BYTES} from '@badge/contract';
-import {eq} from 'drizzle-orm';
+import {eq, isNotNull} from 'drizzle-orm';
 import {afterAll, beforeAll, expect, test} from 'vitest';
-import {badges} from '../../src/database/schema';
+import {badges, rosterPhotos} from '../../src/database/schema';
 import {listRoster} from '../../src/features/admin';
 import {COMMAND_LINE} from '../../src/platform/actor';
+import {drawPortrait} from '../../src/specimens/drawnPortrait';
 import {DAY} from '../../src/time/durations';
 import type {HttpClient} from '../support/client';
 import {startTestServer, type TestServer} from '../support/server';
@@ -39,7 +41,21 @@ test('a file is previewed, corrected and imported, and a second confirmation cha
   expect((await send(file, accepted)).body.changes).toMatchObject({applied: true, added: {count: 0}, dropped: {count: 0}});
   expect(await listed()).toEqual(['a@demo.test', 'b@demo.test']);
   expect((await admin.get('/admin/roster/groups')).body).toEqual(['Droit', 'Sciences']);
-  expect((await admin.get('/review/audit')).body.items[0]).toMatchObject({action: 'roster_imported', reviewer: 'admin@demo.test'});
+  expect((await admin.get('/review/audit?action=roster_imported')).body.items).toMatchObject([{reviewer: 'admin@demo.test'}]);
+});
+
+test("the registrar's photos arrive one by one, at once or twice, and are one entry of the log", async () => {
+  const other = await server.signIn('admin@other.test');
+  const roster = 'email;role;number\na@demo.test;student;007\nb@demo.test;student;P8\nstudent@demo.test;student;9';
+  await send(roster);
+  const [photo, batchId] = [await drawPortrait(3), randomUUID()];
+  const add = async (name: string, file = photo, client = admin) => (await client.upload('/admin/roster/photos', {name, batchId}, file)).body;
+  const kept = await Promise.all(['007.jpg', '007.jpg', 'p8.JPEG', '9.jpg'].map(async name => (await add(name)).kept));
+  expect(kept).toEqual([true, true, true, false]);
+  const refused = [await add('7.jpg'), await add('007.jpg', photo, other), await add('007.jpg', Buffer.from('text'))];
+  expect(refused.map(({error}) => error)).toEqual(['not_listed', 'not_listed', 'not_jpeg']);
+  expect(await server.services.db.$count(rosterPhotos, isNotNull(rosterPhotos.sealed))).toBe(2);
+  expect((await admin.get('/review/audit?action=roster_photos_imported')).body.total).toBe(1);
 });
 
 test('a roster may be larger than a photo, up to its own limit', async () => {
@@ -59,6 +75,7 @@ test("the year's renewal counts first, and a second confirmation renews nothing"
   const renew = async (dryRun: boolean) => (await other.post('/admin/renewal', {yearEnd: '2028-08-31', renewAll: false, dryRun})).body.renewed;
   expect([await renew(true), await renew(true), await renew(false), await renew(false)]).toEqual([1, 1, 1, 0]);
   expect((await holder.get('/badge')).body.validUntil).toBe('2028-08-31');
+  expect((await other.get('/review/audit?action=institution_changed')).body.items).toMatchObject([{reason: 'yearEnd: 2028-08-31; renewed: 1'}]);
 });
 
 test("only the institution's accounts that lapsed before the day are erased, and no more than were previewed", async () => {

@@ -98,6 +98,15 @@ describe('zones and gates', () => {
 });
 
 describe('the institution', () => {
+  test('a zone or a setting that is confirmed twice, even at the same moment, is logged once', async () => {
+    const setBoth = () => [
+      admin.post('/admin/zones', {name: 'Twice', allow: ['staff'], perDay: 2}),
+      admin.patch('/admin/institution', {controller: 'Twice'}),
+    ];
+    await Promise.all([...setBoth(), ...setBoth()]);
+    expect((await logged('Twice')).sort()).toEqual(['institution_changed by admin@demo.test', 'zone_set by admin@demo.test']);
+  });
+
   test('its notice, colour and logo reach its holders, and no others', async () => {
     const [holder, outsider] = [await server.register(), await server.register({institution: 'OTHER'})];
     const logo = await sharp({create: {width: 600, height: 200, channels: 4, background: '#0000'}})

@@ -108,6 +108,28 @@ describe('the entry history', () => {
     expect((await log())[0].action).toBe('log_exported');
   });
 
+  test("is hidden from a reviewer's log, with its purposes and its people", async () => {
+    const reviewer = await server.signIn('reviewer@demo.test');
+    const {items, total} = (await reviewer.get('/review/audit?limit=100')).body;
+    expect([items.filter(({action}) => action.startsWith('entries_')), total]).toEqual([[], items.length]);
+    expect((await reviewer.get('/review/audit?action=entries_viewed')).body).toMatchObject({items: [], total: 0});
+  });
+
+  test('is downloaded by a link that hides the purpose, is logged, and ends after a minute or with its session', async () => {
+    const filter = {purpose: 'Linked', userId: amine.id};
+    const link = async (client = admin) => (await client.post('/admin/exports', {file: 'entries', filter})).body.path;
+    const leaving = await server.signIn('admin@demo.test');
+    const [path, ofLeaver] = [await link(), await link(leaving)];
+    expect(Buffer.from(path.split('=')[1], 'base64url').includes('Linked')).toBe(false);
+    const file = await server.nobody.get(path);
+    expect((await log())[0]).toMatchObject({action: 'entries_exported', reviewer: 'admin@demo.test', reason: 'Linked'});
+    expect(rowsOf(file)).toEqual(rowsOf(await ask(filter, '/admin/entries.csv')));
+    await leaving.post('/auth/signout');
+    expect((await server.nobody.get(ofLeaver)).body.error).toBe('link_over');
+    server.advance(MINUTE);
+    expect((await server.nobody.get(path)).body.error).toBe('link_over');
+  });
+
   test('forgets who a deleted account was, and keeps the scans', async () => {
     await salma.delete('/me');
     expect((await found(oneDay('2027-01-06'))).map(entry => entry[3])).toEqual([undefined, undefined, amine.email]);
@@ -116,7 +138,11 @@ describe('the entry history', () => {
 });
 
 test('the log is filtered by person, action and dates, page by page', async () => {
-  const actions = async (query: string) => (await log(query)).map(({action}) => action);
+  const actions = async (query: string) => {
+    const {items, total} = (await admin.get(`/review/audit?${query}`)).body;
+    expect(total).toBe(items.length);
+    return items.map(({action}) => action);
+  };
   expect(await actions('person=OPERATOR@demo.test')).toEqual(['holder_looked_up']);
   expect(await actions(`person=${amine.email}&action=holder_looked_up`)).toEqual(['holder_looked_up']);
   expect(await actions('person=nobody@demo.test')).toEqual([]);
@@ -124,6 +150,7 @@ test('the log is filtered by person, action and dates, page by page', async () =
   const first = (await admin.get('/review/audit?action=gate_added&to=2027-01-06&limit=1')).body;
   const rest = await log(`action=gate_added&to=2027-01-06&cursor=${first.next}`);
   expect([...first.items, ...rest].map(({reason}) => reason)).toEqual(['Sas', 'Porte']);
+  expect(first.total).toBe(2);
 });
 
 test('an export of several batches has each scan once, and none is left after 90 days', async () => {

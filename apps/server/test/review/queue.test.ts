@@ -59,6 +59,19 @@ describe('the search for holders', () => {
     expect(idsOf(found).sort()).toEqual([benali.id, benAli.id].sort());
   });
 
+  test('finds by ID number for a reviewer, and never for an administrator', async () => {
+    const admin = await campus.server.signIn('admin@demo.test');
+    const foundByAdmin = async (q: string) => idsOf((await admin.get(`/admin/entries/people?q=${encodeURIComponent(q)}`)).body.items);
+    const {idNumber} = (await campus.caseOf(benali)).fields;
+    for (const q of [idNumber, idNumber.slice(0, -1), idNumber.slice(2), `zoe ${idNumber}`]) {
+      expect(idsOf((await search(q)).items)).toContain(benali.id);
+      expect(await foundByAdmin(q)).toEqual([]);
+    }
+    for (const q of ['zoe benali', 'one@demo', 'R0042']) expect(await foundByAdmin(q)).toEqual([benali.id]);
+    const withDigits = await campus.server.register({email: 'nour.qq2003@demo.test'});
+    expect(await foundByAdmin('qq20')).toEqual([withDigits.id]);
+  });
+
   test('finds by number a holder, and someone listed who has not registered', async () => {
     expect(await search('r٠٠٤٢')).toMatchObject({items: [{userId: benali.id, number: 'R0042', unit: 'Droit'}], listed: []});
     const listed = [{email: 'absent@demo.test', name: 'NOUR TAJRIBI', role: 'student', number: '0044', unit: 'Sciences'}];
@@ -93,6 +106,24 @@ describe('opening a case', () => {
     expect(await nextOf(owner)).toBeNull();
     await campus.pass(CASE_CLAIM_MINUTES * MINUTE);
     expect((await campus.caseOf(benali)).takenBy).toBeNull();
+  });
+
+  test('can be asked again after a lost reply: opening, the next case and giving back each do their work once', async () => {
+    await campus.pass(HOUR);
+    const [reviewer, logged] = [await colleague('lost@demo.test'), (await actionsOn(benAli)).length];
+    const taken = async () => (await campus.reviewer.get('/review/cases')).body.items.map(({takenBy}) => takenBy);
+    const first = await nextOf(reviewer);
+    expect([await nextOf(reviewer), await open(benali, reviewer), await open(benali, reviewer)]).toEqual([first, first, first]);
+    const second = await nextOf(reviewer, {after: first.caseId});
+    expect(await nextOf(reviewer, {after: first.caseId})).toEqual(second);
+    expect(await taken()).toEqual([reviewer.email, reviewer.email, null]);
+    expect((await actionsOn(benAli)).slice(logged)).toEqual(['case_opened']);
+
+    expect((await reviewer.delete('/review/claims')).status).toBe(204);
+    await open(benali, await colleague('next@demo.test'));
+    expect((await reviewer.delete('/review/claims')).status).toBe(204);
+    expect(await taken()).toEqual(['next@demo.test', null, null]);
+    await campus.pass(CASE_CLAIM_MINUTES * MINUTE);
   });
 
   test('leads to the next case that passes the filters, and from the last to the first', async () => {

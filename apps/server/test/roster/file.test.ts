@@ -1,5 +1,7 @@
+import {constants, deflateRawSync} from 'node:zlib';
 import {parse} from 'csv-parse/sync';
 import fc from 'fast-check';
+import {zipSync} from 'fflate';
 import {describe, expect, test} from 'vitest';
 import {parseRoster} from '../../src/features/institutions/rosterFile/parseRoster';
 import {causeOf, RosterFileError} from '../../src/features/institutions/rosterFile/problems';
@@ -92,7 +94,15 @@ describe('the record is read, and no other column', () => {
 test('lines of one address merge, and someone who is both student and staff is staff', async () => {
   const file = 'email;role;number;cin;unit;groups\na@b.test;student;11;ZZ1;Law;"Dorm A, Choir"\nA@b.test;staff;P9;;Science;Choir';
   expect(await linesOf(file)).toEqual([
-    {email: 'a@b.test', role: 'staff', number: 'P9', idNumber: 'ZZ1', unit: 'Science', groups: ['Choir', 'Dorm A', 'Law']},
+    {
+      email: 'a@b.test',
+      role: 'staff',
+      number: 'P9',
+      idNumber: 'ZZ1',
+      unit: 'Science',
+      groups: ['Choir', 'Dorm A', 'Law'],
+      listings: [expect.objectContaining({role: 'student', unit: 'Law'}), expect.objectContaining({role: 'staff', unit: 'Science'})],
+    },
   ]);
 });
 
@@ -167,6 +177,17 @@ describe('a whole file is refused, with the cause', () => {
     ],
     ['unpacks to over 256 MB', declaredHuge],
   ])('%s', (message, file, options) => expect(read(file, options)).rejects.toThrow(message));
+});
+
+test('a workbook that declares a small size is refused by what it really unpacks to', async () => {
+  // Flushed blocks of a deflated stream can be repeated, so these 257 MB of spaces are never held in memory.
+  const megabyte = deflateRawSync(Buffer.alloc(2 ** 20, ' '), {finishFlush: constants.Z_FULL_FLUSH});
+  const packed = Buffer.concat([...Array(257).fill(megabyte), deflateRawSync('')]);
+  // The stream is stored as it is, with its packed size as its declared one, and then marked as deflated.
+  const file = Buffer.from(zipSync({'xl/sharedStrings.xml': packed}, {level: 0}));
+  file.writeUInt16LE(8, 8);
+  expect(file.readUInt32LE(22)).toBeLessThan(2 ** 20);
+  await expect(read(file)).rejects.toThrow('unpacks to over 256 MB');
 });
 
 test('any file gives a roster or a message, never a crash', async () => {

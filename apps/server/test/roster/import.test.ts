@@ -140,3 +140,36 @@ test("someone who is staff stays staff when the students' file lists them too, a
   expect((await stored()).find(({email}) => email === 'both@u.test').role).toBe('staff');
   expect((await run(['a@u.test'], {role: 'student'})).dropped.count).toBe(0);
 });
+
+test("someone in two units' files keeps both units, in any order, until each file drops them", async () => {
+  const {run, stored} = await withRoster(['email;role;unit', 'law@u.test;student;Law', 'arts@u.test;student;Arts']);
+  const both = async () => (await stored()).find(({email}) => email === 'both@u.test');
+  const fileOf = (unit: string, ...more: string[]) => run(['email;role;number;groups', `${unit}@u.test;student;;`, ...more], {unit});
+  const [inLaw, inArts] = ['both@u.test;student;11;Dorm A', 'both@u.test;student;22;Studio'];
+
+  await fileOf('Law', inLaw);
+  await fileOf('Arts', inArts);
+  const merged = await both();
+  expect(merged).toMatchObject({unit: 'Law', number: '11', groups: ['Dorm A', 'Studio', 'Arts']});
+  expect([(await fileOf('Law', inLaw)).changed.count, (await fileOf('Arts', inArts)).changed.count, await both()]).toEqual([0, 0, merged]);
+
+  expect(await fileOf('Law')).toMatchObject({changed: {examples: ['both@u.test']}, dropped: {count: 0}});
+  expect(await both()).toMatchObject({unit: 'Arts', number: '22', groups: ['Studio'], listings: null});
+  expect((await fileOf('Arts')).dropped.examples).toEqual(['both@u.test']);
+});
+
+test("a unit's file neither shortens nor drops what the whole roster says of another unit", async () => {
+  const {run, stored} = await withRoster([...TWO_UNITS, 'a@u.test;student;Science']);
+  const lineOfA = async () => (await stored()).find(({email}) => email === 'a@u.test');
+  await run(['a@u.test,student', 'b@u.test,student'], {unit: 'Law', validUntil: '2027-01-31'});
+  expect(await lineOfA()).toMatchObject({unit: 'Science', groups: ['Law'], validUntil: '2027-08-31'});
+  await run(['b@u.test,student'], {unit: 'Law', endLeavers: true});
+  expect(await lineOfA()).toMatchObject({unit: 'Science', groups: [], validUntil: '2027-08-31'});
+});
+
+test("someone whom the staff's file drops is a student again, while the students' file lists them", async () => {
+  const {run, stored} = await withRoster(['both@u.test,student', 'a@u.test,staff']);
+  await run(['a@u.test', 'both@u.test'], {role: 'staff'});
+  await run(['a@u.test'], {role: 'staff'});
+  expect((await stored()).find(({email}) => email === 'both@u.test').role).toBe('student');
+});

@@ -1,4 +1,4 @@
-import {AUDIT_ACTIONS, type AuditAction, type DateRange, isWholeRange, privacyApi} from '@badge/contract';
+import {AUDIT_ACTIONS, type AuditAction, type DateRange, INQUIRY_ACTIONS, isWholeRange, privacyApi} from '@badge/contract';
 import {type ReactElement, useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Filter, ListFilters} from '../../components/fields/ListFilters';
@@ -28,21 +28,15 @@ export function AuditLog(): ReactElement {
   const query = usePagedQuery([DESK, 'audit', filter], (cursor, signal) => call(privacyApi.audit, {query: {...filter, cursor}, signal}));
   useRefetchOnFocus(query.refetch);
   const total = query.data?.pages[0]?.total;
-  const actions = AUDIT_ACTIONS.map(value => ({value, label: t(`audit_${value}`)})).sort((a, b) => a.label.localeCompare(b.label));
+  const actions = AUDIT_ACTIONS.filter(value => role === 'admin' || !INQUIRY_ACTIONS.includes(value))
+    .map(value => ({value, label: t(`audit_${value}`)}))
+    .sort((a, b) => a.label.localeCompare(b.label));
 
   return (
     <ListPage
       title={t('audit')}
-      description={`${t('audit_description')} ${total && !isFiltered ? t('audit_total', {total}) : ''}`}
-      action={
-        role === 'admin' && (
-          <ExportButton
-            fileName="log.csv"
-            disabled={!isWholeRange(dates)}
-            download={timeoutMs => call(privacyApi.auditCsv, {query: filter, timeoutMs})}
-          />
-        )
-      }
+      description={`${t('audit_description')} ${total ? t('audit_total', {total}) : ''}`}
+      action={role === 'admin' && <ExportButton request={{file: 'log', filter}} disabled={!isWholeRange(dates)} />}
     >
       <PagedTable
         query={query}

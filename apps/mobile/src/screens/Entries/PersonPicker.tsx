@@ -40,7 +40,7 @@ function Search({onChoose}: {onChoose: Choose}): ReactElement {
   const [q, setQ] = useState('');
   return (
     <>
-      <ListFilters search={<SearchBox label={t('holders_search')} onSearch={setQ} />} />
+      <ListFilters search={<SearchBox label={t('entries_search')} onSearch={setQ} />} />
       {q ? <Matches q={q} onChoose={onChoose} /> : <ListRow icon="users" title={t('entries_everyone')} onPress={() => onChoose(undefined)} />}
     </>
   );

@@ -61,7 +61,7 @@ export function Results({question, onChange}: {question: EntryQuestion; onChange
       title={t('entries')}
       action={
         <Buttons $gap={8}>
-          <ExportButton fileName="entries.csv" download={timeoutMs => call(historyApi.entriesCsv, {query: filter, timeoutMs})} />
+          <ExportButton request={{file: 'entries', filter}} />
           <Button label={t('entries_new_query')} onPress={onChange} />
         </Buttons>
       }

@@ -7,7 +7,7 @@ import {FactPanel} from '../../components/views/FactPanel';
 import {formatDate} from '../../localization/format';
 
 /** Keeps a left-to-right value whole in an Arabic sentence. */
-const isolated = (text: string): string => `\u2068${text}\u2069`;
+export const isolated = (text: string): string => `\u2068${text}\u2069`;
 
 export const listExamples = ({count, examples}: RosterChanges['added']): string =>
   [...examples, ...(count > examples.length ? ['…'] : [])].join(', ');
@@ -42,20 +42,28 @@ export function ChangeCounts({changes}: {changes: RosterChanges}): ReactElement 
   );
 }
 
-export function FaultyLines({changes: {faultyCount, faultyLines}}: {changes: RosterChanges}): ReactElement | null {
-  const {t} = useTranslation();
-  if (faultyCount === 0) return null;
+/** `lines` are the first of `total`. */
+export function FaultList({title, total, lines}: {title: string; total: number; lines: string[]}): ReactElement | null {
+  if (total === 0) return null;
   return (
     <>
-      <Strong tone="warning">{t('roster_faulty', {total: faultyCount})}</Strong>
+      <Strong tone="warning">{title}</Strong>
       <ScrollView nestedScrollEnabled style={{maxHeight: 240, flexGrow: 0}}>
-        {faultyLines.map(({line, fault, value}) => (
+        {lines.map(line => (
           <Small key={line} selectable>
-            {[t('roster_line', {line}), t(`roster_fault_${fault}`), value && isolated(value)].filter(Boolean).join(' · ')}
+            {line}
           </Small>
         ))}
-        {faultyCount > faultyLines.length && <Small>…</Small>}
+        {total > lines.length && <Small>…</Small>}
       </ScrollView>
     </>
   );
+}
+
+export function FaultyLines({changes: {faultyCount: total, faultyLines}}: {changes: RosterChanges}): ReactElement {
+  const {t} = useTranslation();
+  const lines = faultyLines.map(({line, fault, value}) =>
+    [t('roster_line', {line}), t(`roster_fault_${fault}`), value && isolated(value)].filter(Boolean).join(' · '),
+  );
+  return <FaultList title={t('roster_faulty', {total})} total={total} lines={lines} />;
 }

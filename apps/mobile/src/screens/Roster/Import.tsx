@@ -23,7 +23,7 @@ export function Import(): ReactElement {
       {done && <Banner tone="success" text={t('roster_imported')} />}
       {done && <ChangeCounts changes={done} />}
       {!file && <Small tone="muted">{t('roster_text')}</Small>}
-      <FilePicker label={file?.name ?? t('photo_choose')} accept=".csv,.txt,.xlsx" onPick={picked => setState({file: picked})} />
+      <FilePicker label={file?.name ?? t('roster_choose')} accept=".csv,.txt,.xlsx" onPick={([picked]) => setState({file: picked})} />
       {tooLarge && <Banner tone="danger" text={t('roster_problem_too_large')} />}
       {file && !tooLarge && (
         <QueryView query={institution}>

@@ -5,13 +5,13 @@ import {useTranslation} from 'react-i18next';
 import {toastError} from '../../components/messages/Toast';
 import {ListRow} from '../../components/views/ListRow';
 import {call} from '../../services/api/client';
-import {saveTextFile} from '../../services/storage/saveFile';
+import {saveJson} from '../../services/storage/saveFile';
 
 /** The file holds every picture, and may come over mobile data. */
 const EXPORT_TIMEOUT_MS = 180_000;
 
 const exportData = async (): Promise<void> =>
-  saveTextFile('badge-data.json', JSON.stringify(await call(privacyApi.exportData, {timeoutMs: EXPORT_TIMEOUT_MS}), null, 2), 'application/json');
+  saveJson('badge-data.json', JSON.stringify(await call(privacyApi.exportData, {timeoutMs: EXPORT_TIMEOUT_MS}), null, 2));
 
 export function ExportRow(): ReactElement {
   const {t} = useTranslation();

@@ -41,7 +41,7 @@ export function BadgeLook({institution: {name, logo, yearEnd}, typedColor}: {ins
   return (
     <>
       <Card badge={sample} />
-      <FilePicker label={t('look_logo')} accept=".png,.jpg,.jpeg" onPick={({uri}) => change.mutate(uri)} />
+      <FilePicker label={t('look_logo')} accept=".png,.jpg,.jpeg" onPick={([file]) => file && change.mutate(file.uri)} />
       <Problem text={change.error ? errorText(change.error) : undefined} />
       {logo && <Button kind="link" label={t('look_logo_remove')} busy={change.isPending} onPress={() => change.mutate(null)} />}
     </>

@@ -87,10 +87,7 @@ const replyIn = ({data, headers}: AxiosResponse<unknown>, {reply}: Endpoint): un
   if (!reply) return undefined;
   if (reply === 'jpeg') {
     if (headers['content-type'] === 'image/jpeg') return new Uint8Array(data as ArrayBuffer);
-  } else if (reply === 'csv') {
-    // Text that is no JSON arrives as it is, but a decoder may have dropped the mark by which Excel knows UTF-8.
-    if (String(headers['content-type']).startsWith('text/csv')) return String(data).replace(/^\ufeff?/, '\ufeff');
-  } else {
+  } else if (reply !== 'csv') {
     const parsed = reply.safeParse(data);
     if (parsed.success) return parsed.data;
   }

@@ -1,6 +1,6 @@
-import {HOLDER_ROLES} from '@badge/contract';
+import {HOLDER_ROLES, type HolderRole} from '@badge/contract';
 import {sql, type SQL} from 'drizzle-orm';
-import {boolean, date, foreignKey, index, pgTable, primaryKey, text, uuid} from 'drizzle-orm/pg-core';
+import {boolean, date, foreignKey, index, jsonb, pgTable, primaryKey, text, uuid} from 'drizzle-orm/pg-core';
 import {bytes, randomId} from './columns';
 
 export const institutions = pgTable('institutions', {
@@ -23,6 +23,18 @@ export const institutions = pgTable('institutions', {
   logo: text(),
 });
 
+/** What the registrar says of a person in one unit and role. */
+export interface Listing {
+  role: HolderRole;
+  validUntil: string;
+  number: string | null;
+  surname: string | null;
+  givenNames: string | null;
+  idHash: string | null;
+  unit: string | null;
+  groups: string[];
+}
+
 export const rosterEntries = pgTable(
   'roster_entries',
   {
@@ -41,6 +53,8 @@ export const rosterEntries = pgTable(
     idHash: text(),
     unit: text(),
     groups: text().array().notNull().default([]),
+    /** Set for someone who is listed in several units or roles. The other columns then hold these listings merged. */
+    listings: jsonb().$type<Listing[]>(),
   },
   table => [
     primaryKey({columns: [table.institutionId, table.email]}),

@@ -1,8 +1,10 @@
+import {isDeepStrictEqual} from 'node:util';
 import type {InstitutionDetails} from '@badge/contract';
 import {institutions} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
 import type {Actor} from '../../platform/actor';
 import {lockAllHolders} from '../../platform/lockedHolder';
+import type {Transaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
 import {campusDate} from '../../time/campus';
 import {recordAudit} from '../audit';
@@ -51,6 +53,13 @@ export interface InstitutionReport {
   renewal?: YearRenewal;
 }
 
+const renewYear = async (tx: Transaction, institution: InstitutionRow, renewAll: boolean): Promise<YearRenewal> => {
+  requireDayToCome(tx, institution.yearEnd);
+  await renewCurrentLines(tx, institution.id, campusDate(tx.clock.now()), institution.yearEnd);
+  await lockAllHolders(tx, institution.id);
+  return renewForYear(tx, institution, renewAll);
+};
+
 /** A new year end renews the badges of those who are known to be members still. */
 export const changeInstitution = (
   services: Writer,
@@ -60,16 +69,14 @@ export const changeInstitution = (
   {renewAll = false, dryRun = false}: ChangeOptions = {},
 ): Promise<InstitutionReport> =>
   applyOrPreview(services, async tx => {
-    const {id, name} = await lockInstitution(tx, actor, code);
-    const institution = await updateInstitution(tx, id, {...changes, name: changes.name ?? name});
-    const given = Object.entries({...changes, renewAll: renewAll || undefined}).filter(([, value]) => value !== undefined);
-    await recordAudit(tx, actor, {institutionId: id, action: 'institution_changed', reason: given.map(pair => pair.join(': ')).join('; ')});
-    if (!changes.yearEnd && !renewAll) return {applied: !dryRun, institution};
-
-    requireDayToCome(tx, institution.yearEnd);
-    await renewCurrentLines(tx, id, campusDate(tx.clock.now()), institution.yearEnd);
-    await lockAllHolders(tx, id);
-    return {applied: !dryRun, institution, renewal: await renewForYear(tx, institution, renewAll)};
+    const before = await lockInstitution(tx, actor, code);
+    const institution = await updateInstitution(tx, before.id, {...changes, name: changes.name ?? before.name});
+    const renewal = changes.yearEnd || renewAll ? await renewYear(tx, institution, renewAll) : undefined;
+    const changed = Object.entries(institution).filter(([field, value]) => !isDeepStrictEqual(value, before[field as keyof InstitutionRow]));
+    if (renewal?.renewed) changed.push([renewAll ? 'renewed without proof' : 'renewed', String(renewal.renewed)]);
+    const reason = changed.map(pair => pair.join(': ')).join('; ');
+    if (reason) await recordAudit(tx, actor, {institutionId: before.id, action: 'institution_changed', reason});
+    return {applied: !dryRun, institution, renewal};
   });
 
 export const listInstitutions = async (services: Writer, actor: Actor): Promise<InstitutionRow[]> =>

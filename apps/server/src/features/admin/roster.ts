@@ -12,10 +12,9 @@ import {recordAudit} from '../audit';
 import {endLeaversBadges, limitLeaversBadges, renewBadges} from '../badges';
 import {
   dropLines,
-  findLeavers,
   hasLine,
-  lineMaker,
   lockInstitution,
+  planRoster,
   readAllLines,
   refreshRosterStatistics,
   updateInstitution,
@@ -87,14 +86,14 @@ const replaceRoster = async (tx: Transaction<RosterServices>, actor: Actor, requ
   const institution = await lockInstitution(tx, actor, code);
   const {id} = institution;
   const stored = await readAllLines(tx, id);
-  const {replaced, leavers} = findLeavers(stored, file);
-
-  const toStored = lineMaker(file, validUntil, idNumber => {
+  const hash = (idNumber: string): string => {
     if (!tx.keys) throw new Error('A roster with ID numbers needs the keys.');
     return hashIdNumber({keys: tx.keys}, idNumber);
-  });
-  const {lines} = file;
-  const written = await writeLines(tx, {institutionId: id, lines, stored, toStored, onProgress: done => onProgress((0.5 * done) / lines.length)});
+  };
+  const today = campusDate(tx.clock.now());
+  const plan = planRoster(stored, {file, validUntil, today, hash});
+  const [{lines}, {replaced, leavers}] = [file, plan];
+  const written = await writeLines(tx, {institutionId: id, lines, stored, plan, onProgress: share => onProgress(share / 2)});
   await refreshRosterStatistics(tx);
 
   await lockAllHolders(tx, id);
@@ -112,12 +111,13 @@ const replaceRoster = async (tx: Transaction<RosterServices>, actor: Actor, requ
   const applies: Record<RosterWarning, boolean> = {
     faulty_lines: file.faultyLines.length > 0,
     mass_drop: leavers.length > replaced / 2,
-    far_date: validUntil > addDays(campusDate(tx.clock.now()), MAX_DAYS_AHEAD),
+    far_date: validUntil > addDays(today, MAX_DAYS_AHEAD),
   };
   const warnings = ROSTER_WARNINGS.filter(warning => applies[warning] && (!accepted.includes(warning) || lines.length === 0));
   const [added, changed, dropped] = [countOf(written.added), countOf(written.changed), countOf(leavers)];
   const reason = `${file.scope.unit ?? code}, ${validUntil}: +${added.count} ~${changed.count} -${dropped.count}`;
-  await recordAudit(tx, actor, {institutionId: id, action: 'roster_imported', reason});
+  const changesSomething = written.count + leavers.length + renewed + rolesCorrected > 0 || yearEnd !== institution.yearEnd;
+  if (changesSomething) await recordAudit(tx, actor, {institutionId: id, action: 'roster_imported', reason});
   onProgress(1);
   const applied = !request.dryRun && warnings.length === 0;
   return {applied, warnings, listed: countListed(file), replaced, added, changed, dropped, renewed, ended, rolesCorrected, mismatches, yearEnd};

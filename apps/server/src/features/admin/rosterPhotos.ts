@@ -2,14 +2,14 @@ import {parse} from 'node:path';
 import {plainText} from '@badge/contract';
 import {and, eq} from 'drizzle-orm';
 import PQueue from 'p-queue';
-import {users} from '../../database/schema';
+import {hasRosterNumber, rosterEntries, users} from '../../database/schema';
 import {Refusal} from '../../errors/refusal';
 import type {Actor} from '../../platform/actor';
 import {lockHolder} from '../../platform/lockedHolder';
 import {inTransaction} from '../../platform/transaction';
 import type {Services, Writer} from '../../ports/services';
-import {recordAudit} from '../audit';
-import {findInstitution, readAllLines, saveRosterPhoto, sealRosterPhoto} from '../institutions';
+import {isRecorded, recordAudit} from '../audit';
+import {findInstitution, lockInstitution, saveRosterPhoto, sealRosterPhoto} from '../institutions';
 
 const AT_ONCE = 4;
 
@@ -17,6 +17,8 @@ export interface PhotoImport {
   code: string;
   /** Each is named by its person's number, such as `21004567.jpg`. `admit` returns it checked and upright, or throws a refusal. */
   photos: {name: string; admit(): Promise<Buffer>}[];
+  /** Shared by the calls that bring one folder's photos, which are then one entry of the log. */
+  batchId?: string;
   onProgress?(share: number): void;
 }
 
@@ -46,30 +48,34 @@ const storePhoto = (services: Writer, listed: {institutionId: string; email: str
     return !isApproved;
   });
 
+const recordImport = (services: Writer, actor: Actor, {code, batchId}: PhotoImport, stored: number): Promise<void> =>
+  inTransaction(services, async tx => {
+    const {id: institutionId} = await lockInstitution(tx, actor, code);
+    const action = 'roster_photos_imported';
+    if (batchId && actor.id && (await isRecorded(tx, actor, {action, subject: batchId}))) return;
+    await recordAudit(tx, actor, {institutionId, action, ...(batchId ? {subject: batchId} : {reason: String(stored)})});
+  });
+
 /** Adds the registrar's enrolment photos to the stored roster. Each is stored by itself, so a second run finishes one that was stopped. */
 export const importRosterPhotos = async (services: Writer & Pick<Services, 'keys'>, actor: Actor, request: PhotoImport): Promise<PhotoReport> => {
   const {id: institutionId} = await findInstitution(services, actor, request.code);
-  const addresses = new Map<string | undefined, string[]>();
-  for (const {number, email} of await readAllLines(services, institutionId)) {
-    if (number) addresses.set(number.toUpperCase(), [...(addresses.get(number.toUpperCase()) ?? []), email]);
-  }
-
   const report: PhotoReport = {stored: 0, notNeeded: 0, skipped: []};
   const importOne = async ({name, admit}: PhotoImport['photos'][number]): Promise<void> => {
     try {
-      const [email, ...others] = addresses.get(plainText(parse(name).name).toUpperCase()) ?? [];
-      if (!email) throw new Refusal(422, 'not_listed', 'No line has this number.');
+      const hasItsNumber = hasRosterNumber(institutionId, plainText(parse(name).name));
+      const [line, ...others] = await services.db.select({email: rosterEntries.email}).from(rosterEntries).where(hasItsNumber).limit(2);
+      if (!line) throw new Refusal(422, 'not_listed', 'No line has this number.');
       if (others.length > 0) throw new Refusal(422, 'shared_number', 'Several lines have this number.');
-      const isKept = await storePhoto(services, {institutionId, email}, await sealRosterPhoto(services.keys, await admit()));
+      const isKept = await storePhoto(services, {institutionId, ...line}, await sealRosterPhoto(services.keys, await admit()));
       report[isKept ? 'stored' : 'notNeeded']++;
     } catch (error) {
-      if (!(error instanceof Refusal)) throw error;
+      if (!(error instanceof Refusal) || error.status >= 500) throw error;
       report.skipped.push({name, cause: error.code, message: error.message});
     }
     request.onProgress?.((report.stored + report.notNeeded + report.skipped.length) / request.photos.length);
   };
   const queue = new PQueue({concurrency: AT_ONCE});
   await queue.addAll(request.photos.map(photo => () => importOne(photo))).finally(() => queue.clear());
-  await recordAudit(services, actor, {institutionId, action: 'roster_photos_imported', reason: String(report.stored)});
+  if (report.stored + report.notNeeded > 0) await recordImport(services, actor, request, report.stored);
   return report;
 };

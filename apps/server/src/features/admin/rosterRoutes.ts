@@ -1,9 +1,12 @@
 import {PassThrough} from 'node:stream';
 import {adminApi, IMPORT_STEPS, type RosterOptions, type RosterReply} from '@badge/contract';
+import {Refusal} from '../../errors/refusal';
 import type {Routes} from '../../http/router';
+import {admitPicture} from '../../pictures/intake';
 import {readRosterFile, RosterFileError, type RosterFile} from '../institutions';
 import {changeInstitution, requireDayToCome} from './institutions';
 import {importRoster, listRosterGroups, type RosterReport} from './roster';
+import {importRosterPhotos} from './rosterPhotos';
 import {institutionOf} from './scope';
 
 const MOST_LINES_SHOWN = 100;
@@ -54,6 +57,17 @@ export const rosterRoutes: Routes = (router, services) => {
       return {problem: file.problem.code, sheets: file.problem.sheets, columns: describeColumns(file.problem.columns)};
     reply.type('application/json').header('x-accel-buffering', 'no');
     return streamWithProgress(async onProgress => describeImport(file, await importRoster(services, caller, {...options, code, file, onProgress})));
+  });
+
+  router.answer(adminApi.addRosterPhoto, async ({caller, form: {name, batchId}, file}) => {
+    const {code} = await institutionOf(services, caller);
+    const {stored, skipped} = await importRosterPhotos(services, caller, {
+      code,
+      batchId,
+      photos: [{name, admit: () => admitPicture(services, file)}],
+    });
+    if (skipped[0]) throw new Refusal(422, skipped[0].cause, skipped[0].message);
+    return {kept: stored > 0};
   });
 
   router.answer(adminApi.renewYear, async ({caller, body: {yearEnd, ...options}}) => {

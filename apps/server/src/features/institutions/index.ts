@@ -29,6 +29,6 @@ export {MAX_ROSTER_BYTES, readRosterFile, requireRosterSize} from './rosterFile/
 export {faultyLinesCsv} from './rosterFile/rejects';
 export type {ReadOptions, RosterFile, RosterLine} from './rosterFile/types';
 export {eraseRosterPhoto, findRosterPhoto, saveRosterPhoto, sealRosterPhoto} from './rosterPhotos';
-export {findLeavers, hasField, hasSameDates, hasSameDetails, lineMaker, namesSamePerson} from './rosterPlan';
+export {hasField, hasSameDetails, hasSameListings, namesSamePerson, planRoster, type RosterPlan} from './rosterPlan';
 export {institutionRoutes} from './routes';
 export {deleteZone, findZone, saveZone, selectZones, zoneKey, type ListedZone, type Zone, type ZoneChanges} from './zones';

@@ -34,12 +34,12 @@ export const readAllLines = ({db}: Writer, institutionId: string): Promise<Store
 /** Adds each line, or replaces the one with its address. */
 export const saveLines = async ({db}: Transaction, institutionId: string, lines: StoredLine[]): Promise<void> =>
   void (await db.execute(sql`
-    insert into roster_entries (institution_id, email, role, valid_until, number, surname, given_names, id_hash, unit, groups)
+    insert into roster_entries (institution_id, email, role, valid_until, number, surname, given_names, id_hash, unit, groups, listings)
     select ${institutionId}, * from json_to_recordset(${JSON.stringify(lines)}::text::json)
-      as line (email text, role text, "validUntil" date, number text, surname text, "givenNames" text, "idHash" text, unit text, groups text[])
+      as line (email text, role text, "validUntil" date, number text, surname text, "givenNames" text, "idHash" text, unit text, groups text[], listings jsonb)
     on conflict (institution_id, email) do update set
       role = excluded.role, valid_until = excluded.valid_until, renewed_until = null, number = excluded.number, surname = excluded.surname,
-      given_names = excluded.given_names, id_hash = excluded.id_hash, unit = excluded.unit, groups = excluded.groups`));
+      given_names = excluded.given_names, id_hash = excluded.id_hash, unit = excluded.unit, groups = excluded.groups, listings = excluded.listings`));
 
 export const dropLines = async ({db}: Transaction, institutionId: string, lines: StoredLine[]): Promise<void> => {
   const emails = sql.param(lines.map(({email}) => email));

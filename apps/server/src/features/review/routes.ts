@@ -30,7 +30,7 @@ export const reviewRoutes: Routes = (router, services) => {
   router.answer(reviewApi.approvePortrait, ({caller, params}) => decidePortrait(services, caller, params.id, true));
   router.answer(reviewApi.rejectPortrait, ({caller, params}) => decidePortrait(services, caller, params.id, false));
 
-  router.answer(holderApi.search, ({caller, query}) => searchHolders(services, caller.institutionId, query));
+  router.answer(holderApi.search, ({caller, query}) => searchHolders(services, caller, query));
   router.answer(holderApi.holder, ({caller, params}) => describeHolder(services, caller.institutionId, params.userId));
   router.answer(holderApi.diploma, async ({caller, params}) => {
     const {userId} = await describeHolder(services, caller.institutionId, params.userId);

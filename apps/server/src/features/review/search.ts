@@ -4,6 +4,7 @@ import * as z from 'zod';
 import type {Db} from '../../database/database';
 import {readCursor, toPage} from '../../database/paging';
 import {hasRosterNumber, rosterEntries, searchTerms, users} from '../../database/schema';
+import type {Caller} from '../../http/caller';
 import {isHolderOf} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
 import {spellingsOf} from '../accounts';
@@ -22,7 +23,19 @@ const MOST_ROSTER_LINES = 10;
 const startsWith = (institutionId: string, word: string): SQL | undefined =>
   and(eq(searchTerms.institutionId, institutionId), gte(term, word), lt(term, word + LAST_CHARACTER));
 
-const hasWords = (words: string[]): SQL | undefined => and(...words.map(word => sql`strpos(${allTerms}, ${` ${word}`}) <> 0`));
+type WordTest = (words: string[]) => SQL | undefined;
+
+const hasWords: WordTest = words => and(...words.map(word => sql`strpos(${allTerms}, ${` ${word}`}) <> 0`));
+
+/** The same, with no help from the ID number. Its terms are those that have a digit and are no part of the address. */
+const hasWordsBesideIdNumber: WordTest = words =>
+  and(
+    hasWords(words),
+    ...words.map(
+      word => sql`(select bool_or(other !~ '[0-9]' or strpos(email, other) > 0) from ${users}, unnest(string_to_array(${allTerms}, ' ')) other
+        where ${users.id} = ${userId} and starts_with(other, ${word}))`,
+    ),
+  );
 
 /** A query for the ids of all holders whom `q` finds. */
 export const idsFoundBy = (db: Db, institutionId: string, q: string): SQL => {
@@ -55,7 +68,9 @@ const rarestOf = async (db: Db, institutionId: string, words: string[]): Promise
 const matchCursor = z.tuple([z.int().min(0), z.int().min(0), exactText(400), z.uuid()]);
 
 /** Lists the matches of each spelling in turn. A holder whom an earlier spelling found is left out, and so are `shownIds`. */
-const findMatches = async (db: Db, institutionId: string, q: string, {cursor, limit}: PageQuery, shownIds: string[]): Promise<Found> => {
+const findMatches = async (db: Db, {institutionId, kind}: Caller, q: string, {cursor, limit}: PageQuery, shownIds: string[]): Promise<Found> => {
+  // The ID number serves verification alone.
+  const matches = kind === 'reviewer' ? hasWords : hasWordsBesideIdNumber;
   const spellings = spellingsOf(q);
   const last = readCursor(matchCursor, cursor);
   const found: {userId: string; key: z.infer<typeof matchCursor>}[] = [];
@@ -72,8 +87,8 @@ const findMatches = async (db: Db, institutionId: string, q: string, {cursor, li
           startsWith(institutionId, leading),
           from && sql`(${term}, ${userId}) > (${from[2]}, ${from[3]})`,
           sql`not starts_with(${previous}, ${leading})`,
-          hasWords(words.filter(word => word !== leading)),
-          ...spellings.slice(0, spelling).map(earlier => sql`not (${hasWords(earlier)})`),
+          matches(words),
+          ...spellings.slice(0, spelling).map(earlier => sql`not (${matches(earlier)})`),
           notInArray(userId, shownIds),
         ),
       )
@@ -108,13 +123,13 @@ const findOnRoster = (db: Db, institutionId: string, q: string): Promise<(Listed
 /** An empty query lists every holder, by address. Those whom the roster finds are added at the top of the first page. */
 export const searchHolders = async (
   services: Services,
-  institutionId: string,
+  caller: Caller,
   {q, ...page}: Received<typeof holderApi.search>['query'],
 ): Promise<Reply<typeof holderApi.search>> => {
-  const {db} = services;
+  const [{db}, {institutionId}] = [services, caller];
   const lines = q ? await findOnRoster(db, institutionId, q) : [];
   const registered = lines.flatMap(line => line.userId ?? []);
-  const {items, next} = await (q ? findMatches(db, institutionId, q, page, registered) : findEveryone(db, institutionId, page));
+  const {items, next} = await (q ? findMatches(db, caller, q, page, registered) : findEveryone(db, institutionId, page));
   const userIds = [...(page.cursor ? [] : registered), ...items.map(found => found.userId)];
   return {items: await describeHolders(services, institutionId, userIds), next, listed: page.cursor ? [] : lines.filter(line => !line.userId)};
 };

@@ -8,5 +8,6 @@ export interface FilePickerProps {
   label: string;
   /** The endings that a browser's dialog offers, such as `.csv,.xlsx`. */
   accept: string;
-  onPick: (file: PickedFile) => void;
+  multiple?: boolean;
+  onPick: (files: PickedFile[]) => void;
 }

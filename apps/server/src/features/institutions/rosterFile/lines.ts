@@ -1,6 +1,7 @@
 /** Turns rows into roster lines, one for each address. */
 import {plainText, type LineFault, type RosterField} from '@badge/contract';
 import type {Layout} from './columns';
+import {merge} from './merge';
 import {ENCODING_ADVICE, quote, RosterFileError} from './problems';
 import type {FaultyLine, ReadOptions, RosterFile, RosterLine, Row} from './types';
 import {addressOf, isDamaged, roleOf, simplify} from './words';
@@ -52,21 +53,11 @@ const readLine = (row: Row, {fields}: Layout, options: ReadOptions): RosterLine 
   return {email, role, number, surname, givenNames, idNumber: idNumberOf(cell('idNumber')), unit: unit ?? options.unit, groups};
 };
 
-/** Someone who is both student and staff is staff. A second unit becomes a group, so that its zones admit them too. */
-const merge = (earlier: RosterLine, later: RosterLine): RosterLine => {
-  const [main, other] = later.role === 'staff' && earlier.role !== 'staff' ? [later, earlier] : [earlier, later];
-  const unit = main.unit ?? other.unit;
-  const secondUnit = other.unit && other.unit !== unit ? [other.unit] : [];
-  const names = main.surname || main.givenNames ? main : other;
-  return {
-    ...main,
-    number: main.number ?? other.number,
-    surname: names.surname,
-    givenNames: names.givenNames,
-    idNumber: main.idNumber ?? other.idNumber,
-    unit,
-    groups: [...new Set([...(main.groups ?? []), ...(other.groups ?? []), ...secondUnit])],
-  };
+const addLine = (earlier: RosterLine, read: RosterLine): RosterLine => {
+  const known = earlier.listings ?? [earlier];
+  const same = known.find(({unit, role}) => unit === read.unit && role === read.role);
+  const listings = same ? known.map(listing => (listing === same ? merge(same, read) : listing)) : [...known, read];
+  return {...listings.reduce(merge), listings: listings.length > 1 ? listings : undefined};
 };
 
 const damagedCells = (row: Row, columns: number[]): string[] => columns.map(column => row[column] ?? '').filter(isDamaged);
@@ -94,7 +85,7 @@ export const readLines = (rows: Row[], layout: Layout, options: ReadOptions): Ro
     const earlier = listed.get(read.email);
     const isOtherPerson = earlier?.idNumber && read.idNumber && earlier.idNumber !== read.idNumber;
     if (isOtherPerson) faultyLines.push({line, fault: 'two_people', value: read.email, cells});
-    else listed.set(read.email, earlier ? merge(earlier, read) : read);
+    else listed.set(read.email, earlier ? addLine(earlier, read) : read);
   });
   const scope = {unit: options.unit, role: fields.role.length === 0 ? options.role : undefined};
   return {scope, columns, lines: [...listed.values()], faultyLines, unreadableCells};

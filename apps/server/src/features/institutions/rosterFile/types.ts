@@ -30,6 +30,8 @@ export interface RosterLine {
   idNumber?: string;
   unit?: string;
   groups?: string[];
+  /** One for each unit and role, when the file gives the address several. */
+  listings?: RosterLine[];
 }
 
 export interface FaultyLine {
