@@ -12,7 +12,8 @@ export const reencode = async (file: Buffer, quality = 92): Promise<Buffer | und
   const jpeg = await sharp(file, {failOn: 'truncated', autoOrient: true})
     .resize(LONGEST_SIDE, LONGEST_SIDE, {fit: 'inside', withoutEnlargement: true})
     .toColourspace('srgb')
-    .jpeg({quality})
+    // Optimised coding gives the same pixels, and takes a second pass.
+    .jpeg({quality, optimiseCoding: false})
     .timeout({seconds: DECODE_SECONDS})
     .toBuffer()
     .catch(() => undefined);

@@ -26,9 +26,11 @@ class WorkerEnded extends Error {
 const LOWEST_PRIORITY = 19;
 /** A worker that has grown past this is replaced after its call. */
 const MAX_RESIDENT_BYTES = 900 * 2 ** 20;
+/** Each picture is large beside a worker's small heap. By default, Node would collect all garbage after every few pictures, on several cores. */
+const NODE_FLAGS = ['--initial-old-space-size=64', '--single-threaded-gc'];
 
 export const startWorker = ({kind, niceness, timeoutMs}: WorkerSettings): WorkerProcess => {
-  const child = forkEntry(import.meta.url, 'worker', {args: [kind]});
+  const child = forkEntry(import.meta.url, 'worker', {args: [kind], nodeFlags: NODE_FLAGS});
   if (child.pid) setPriority(child.pid, Math.min(LOWEST_PRIORITY, getPriority() + niceness));
 
   let alive = true;
