@@ -1,6 +1,22 @@
 import {defineConfig} from 'vitest/config';
 
-const FAULTS = 'apps/server/test/faults/**/*.test.ts';
+const inServer = (pattern: string): string => `apps/server/test/${pattern}.test.ts`;
+
+const FAULTS = inServer('faults/**/*');
+/** These run the models on many pictures, start many processes or wait in real time. `npm test` leaves them to `.ci/run`. */
+const SLOW = [
+  'cards/reader',
+  'cli/commands',
+  'faces/analyser',
+  'history/demoCampus',
+  'roster/command',
+  'roster/realModels',
+  'scans/turnstile',
+  'verification/pool',
+  'verification/recordings',
+].map(inServer);
+/** These replace modules, so each file needs a process of its own. */
+const WITH_MOCKS = ['e2e/machines/*.test.ts', inServer('documents/diskStore')];
 
 export default defineConfig({
   test: {
@@ -13,10 +29,13 @@ export default defineConfig({
         extends: true,
         test: {
           name: 'server',
-          include: ['packages/*/test/**/*.test.ts', 'apps/server/test/**/*.test.ts', 'e2e/machines/*.test.ts'],
-          exclude: [FAULTS],
+          include: ['packages/*/test/**/*.test.ts', inServer('**/*')],
+          exclude: [FAULTS, ...SLOW, ...WITH_MOCKS],
+          // Files share a process, so that the server and the embedded database are compiled once.
+          isolate: false,
         },
       },
+      {extends: true, test: {name: 'slow', include: [...SLOW, ...WITH_MOCKS]}},
       {extends: true, test: {name: 'faults', include: [FAULTS], testTimeout: 300_000}},
     ],
   },
