@@ -30,8 +30,8 @@ UPDATE "challenges" SET "steps" = coalesce((
 		CASE WHEN "frames" ? prompt
 			THEN jsonb_build_object('prompt', prompt, 'result', 'done', 'documentId', "frames" -> prompt)
 			ELSE jsonb_build_object('prompt', prompt, 'result', 'unclear', 'missed', true)
-		END ORDER BY prompt <> 'look_straight', (SELECT "position" FROM "documents" WHERE "documents"."id" = ("frames" ->> prompt)::uuid))
-	FROM unnest(ARRAY['look_straight', 'turn_left', 'turn_right', 'blink']) prompt
+		END ORDER BY prompt <> 'look_straight', (SELECT "position" FROM "documents" WHERE "documents"."id" = ("frames" ->> asked.prompt)::uuid))
+	FROM unnest(ARRAY['look_straight', 'turn_left', 'turn_right', 'blink']) asked (prompt)
 	WHERE prompt <> ALL ("prompts")), '[]');--> statement-breakpoint
 INSERT INTO "selfie_frames" ("document_id", "prompt", "result", "received_at")
 	SELECT "id", "prompt", 'done', "uploaded_at" FROM "documents" WHERE "prompt" IS NOT NULL;--> statement-breakpoint

@@ -1,36 +1,25 @@
 import {randomUUID} from 'node:crypto';
-import {readFileSync} from 'node:fs';
-import {mkdtemp, rm} from 'node:fs/promises';
-import {tmpdir} from 'node:os';
-import {join} from 'node:path';
-import {PGlite} from '@electric-sql/pglite';
 import {expect, onTestFinished, test, vi} from 'vitest';
 import {memoryFileStore} from '../../src/adapters/files/memory';
 import {standInCardReader, standInFaceAnalyser} from '../../src/adapters/standIn/models';
 import {startServer} from '../../src/app/server';
-import {embeddedFolder, readSettings} from '../../src/config/settings';
 import {httpClient} from '../support/client';
 import {withSteps} from '../verification/applicants';
+import {loadSample, readSample} from './loadSample';
 
-const sample = (name: string) => readFileSync(join(import.meta.dirname, 'samples/0.1.0', name));
+const sample = (name: string) => readSample('0.1.0', name);
 
 test('a challenge that release 0.1.0 began is finished and judged, with its accepted frames and its missed prompt', async () => {
   const {madeAt, secret, holder} = JSON.parse(String(sample('facts.json')));
-  const folder = await mkdtemp(join(tmpdir(), 'badge-sample-'));
-  onTestFinished(() => rm(folder, {recursive: true}));
-  const settings = readSettings({PORT: '0', BADGE_SECRET: secret, BADGE_DATA_DIR: folder, BADGE_WEB_DIR: folder});
-
-  const [challengeId, frames] = [randomUUID(), {look_straight: randomUUID(), turn_right: randomUUID()}];
-  const old = await PGlite.create(embeddedFolder(settings));
-  await old.exec(`${sample('database.sql')}; set search_path = public; update settings set value = 'demo' where name = 'mode'`);
-  const [{id: userId}] = (await old.query(`select id from users where name = $1`, [holder.name])).rows;
-  for (const [prompt, id] of Object.entries(frames)) {
-    const insert = `insert into documents (id, user_id, kind, storage_key, size_bytes, prompt, uploaded_at) values ($1, $2, 'selfie_frame', $1, 1, $3, $4)`;
-    await old.query(insert, [id, userId, prompt, madeAt]);
-  }
-  const insert = `insert into challenges (id, user_id, prompts, misses, frames, expires_at) values ($1, $2, '{blink}', 2, $3, $4::timestamptz + '1 minute')`;
-  await old.query(insert, [challengeId, userId, frames, madeAt]);
-  await old.close();
+  const [challengeId, frames] = [randomUUID(), JSON.stringify({look_straight: randomUUID(), turn_right: randomUUID()})];
+  const settings = await loadSample(
+    '0.1.0',
+    secret,
+    `insert into documents (id, user_id, kind, storage_key, size_bytes, prompt, uploaded_at)
+    select value::uuid, id, 'selfie_frame', value::uuid, 1, key, '${madeAt}' from users, json_each_text('${frames}') where name = '${holder.name}';
+    insert into challenges (id, user_id, prompts, misses, frames, expires_at)
+    select '${challengeId}', id, '{blink}', 2, '${frames}', timestamptz '${madeAt}' + '1 minute' from users where name = '${holder.name}'`,
+  );
 
   const [faces, files] = [standInFaceAnalyser({}), memoryFileStore()];
   const judge = vi.spyOn(faces, 'judgeSelfie');
