@@ -9,7 +9,7 @@ import {explainRelayError, smtpMailer} from '../adapters/mail/smtp';
 import {isNotNull, sql, type SQL} from 'drizzle-orm';
 import {describeStore, openStores} from '../adapters/files';
 import {startModels} from '../adapters/models';
-import {secretOf} from '../config/demoSecret';
+import {currentSecret} from '../config/demoSecret';
 import {filesFolder, type Settings} from '../config/settings';
 import {onlyRow, type Db} from '../database/database';
 import {looseFiles} from '../database/schema';
@@ -39,8 +39,7 @@ export const checkDatabase = async (db: Db, {DATABASE_URL}: Settings): Promise<s
 };
 
 export const checkStoredKeys = async (db: Db, settings: Settings): Promise<string> => {
-  const secret = await secretOf(settings);
-  if (!secret) throw new CommandError('BADGE_SECRET is not set.');
+  const secret = await currentSecret(settings);
   return (await checkSecret(db, secret)) ? "it opens this database's keys" : 'the first start will lock the keys with it';
 };
 

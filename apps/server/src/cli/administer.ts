@@ -1,7 +1,6 @@
 import {existsSync} from 'node:fs';
 import {openStores} from '../adapters/files';
 import {commandServices, openDatabase} from '../app/storage';
-import {secretOf} from '../config/demoSecret';
 import {embeddedFolder, readSettings, type Settings} from '../config/settings';
 import {CommandError} from '../errors/commandError';
 import {saveEndings} from '../features/backup';
@@ -35,11 +34,4 @@ export const administer = async (work: (administration: Administration) => Promi
   } finally {
     await close();
   }
-};
-
-/** The secret that locks the keys now. */
-export const currentSecret = async (settings: Settings): Promise<string> => {
-  const secret = await secretOf(settings);
-  if (!secret) throw new CommandError('BADGE_SECRET is not set. It must be the current secret.');
-  return secret;
 };

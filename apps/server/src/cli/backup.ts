@@ -2,6 +2,7 @@ import {resolve} from 'node:path';
 import {Command} from 'commander';
 import {describeStore, openStores} from '../adapters/files';
 import {completeRestore} from '../app/storage';
+import {currentSecret} from '../config/demoSecret';
 import {readSettings, type Settings} from '../config/settings';
 import {openKeyring} from '../crypto/keyring';
 import {CommandError} from '../errors/commandError';
@@ -10,7 +11,7 @@ import {isRestoreUnfinished, restoreBackup, writeBackup, type Replay} from '../f
 import {requireOwnStore} from '../pictures/storeMark';
 import {COMMAND_LINE} from '../platform/actor';
 import {toCampusTime} from '../time/campus';
-import {administer, currentSecret, type Administration} from './administer';
+import {administer, type Administration} from './administer';
 import {untilInterrupted} from './interrupt';
 
 const LOST_SHOWN = 10;
@@ -39,7 +40,9 @@ export const backupCommand: Command = new Command('backup')
       console.log(`Wrote ${file}. Pictures: ${pictures}. Only BADGE_SECRET opens it.`);
       if (lost.length === 0) return;
       const named = lost.slice(0, LOST_SHOWN).join(', ');
-      throw new CommandError(`The backup lacks the pictures that are missing or damaged in ${describeStore(settings)}: ${lost.length} (${named}).`);
+      throw new CommandError(
+        `The backup lacks the pictures that are missing or damaged in ${describeStore(settings)}: ${lost.length} (${named}). If they are lost for good, run \`files adopt\`.`,
+      );
     });
   });
 

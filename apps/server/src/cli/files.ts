@@ -2,7 +2,8 @@ import {Command} from 'commander';
 import {bucketStores, describeStore, folderStores, openStores} from '../adapters/files';
 import {CommandError} from '../errors/commandError';
 import {moveFiles} from '../features/backup';
-import {listFiles, markStore, readMark} from '../pictures/storeMark';
+import {findStoreProblem, listFiles, markStore, readMark} from '../pictures/storeMark';
+import {setFact} from '../platform/installation';
 import {administer} from './administer';
 import {countingPictures} from './countingBar';
 
@@ -26,14 +27,18 @@ filesCommand
 
 filesCommand
   .command('adopt')
-  .summary('go on with an empty store, when the pictures are lost for good')
-  .description("Make an empty store this database's. Badges keep their small portraits, and open cases ask for a retake.")
+  .summary('go on without the pictures that are lost for good')
+  .description(
+    "Give up the pictures that are missing or damaged, so that backups no longer report them, and make an empty store this database's. " +
+      'Badges keep their small portraits, and open cases ask for a retake.',
+  )
   .action(() =>
-    administer(async ({db, settings}) => {
+    administer(async ({db, clock, settings}) => {
       const {files} = openStores(settings);
-      if (!(await listFiles(files).next()).done && (await readMark(files)))
-        throw new CommandError(`${describeStore(settings)} is in use. Use an empty store.`);
+      if (!(await listFiles(files).next()).done && (await readMark(files)) && (await findStoreProblem(db, files)))
+        throw new CommandError(`${describeStore(settings)} belongs to another database. Use an empty store.`);
       await markStore(db, files);
+      await setFact(db, 'adoptedAt', clock.now().toISOString());
       console.log(`${describeStore(settings)} now belongs to this database.`);
     }),
   );

@@ -5,7 +5,7 @@ import {normalizeEncoding} from '@exodus/bytes/encoding-lite.js';
 import {SingleBar} from 'cli-progress';
 import {Command, InvalidArgumentError, Option} from 'commander';
 import {stringify} from 'csv-stringify/sync';
-import {demoSecret, secretOf} from '../config/demoSecret';
+import {currentSecret} from '../config/demoSecret';
 import {openKeyring, type Keyring} from '../crypto/keyring';
 import {CommandError} from '../errors/commandError';
 import {importRoster, importRosterPhotos, listRoster, type PhotoImport} from '../features/admin';
@@ -41,11 +41,7 @@ const parseEncoding = (typed: string): string => {
   return encoding;
 };
 
-const openKeys = async ({db, settings}: Administration): Promise<Keyring> => {
-  const secret = settings.DATABASE_URL ? await secretOf(settings) : (settings.BADGE_SECRET ?? (await demoSecret(settings.BADGE_DATA_DIR)));
-  if (!secret) throw new CommandError('BADGE_SECRET is not set. ID numbers and photos are protected with it.');
-  return openKeyring(db, secret);
-};
+const openKeys = async ({db, settings}: Administration): Promise<Keyring> => openKeyring(db, await currentSecret(settings));
 
 const withProgress = <T>(label: string, work: (onProgress: (share: number) => void) => Promise<T>): Promise<T> => {
   const bar = new SingleBar({format: `{bar} {percentage}% ${label}`, clearOnComplete: true});

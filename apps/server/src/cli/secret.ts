@@ -1,13 +1,13 @@
 import {writeSync} from 'node:fs';
 import {Command} from 'commander';
 import {openStores} from '../adapters/files';
-import {newSecret, replaceDemoSecret} from '../config/demoSecret';
+import {currentSecret, newSecret, replaceDemoSecret} from '../config/demoSecret';
 import {isWeakSecret} from '../config/settings';
 import {hasKeys, rewrapKeyring} from '../crypto/keyring';
 import {CommandError} from '../errors/commandError';
 import {replaceKeys} from '../features/backup';
 import {requireOwnStore} from '../pictures/storeMark';
-import {administer, currentSecret} from './administer';
+import {administer} from './administer';
 import {countingPictures} from './countingBar';
 
 export const secretCommand: Command = new Command('secret').description("BADGE_SECRET locks the server's keys, which are kept in the database.");

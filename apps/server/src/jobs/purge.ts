@@ -3,6 +3,7 @@ import {ALL_DATA} from '../features/privacy';
 import {purgeScanEvents} from '../features/scans';
 import {purgeEvidence} from '../features/verification';
 import {removeDueFiles} from '../pictures/removal';
+import {inBatches} from '../platform/batches';
 import {deleteBatch, PURGE_BATCH} from '../platform/purge';
 import {before, HOUR, MINUTE} from '../time/durations';
 import type {Job} from './schedule';
@@ -15,8 +16,7 @@ export const recordPurgeJob: Job = {
     const {db, clock} = services;
     for (const [column, lifeMs] of ALL_DATA.flatMap(({lifetimes = []}) => lifetimes)) {
       const due = lte(column, before(clock.now(), lifeMs));
-      let deleted = PURGE_BATCH;
-      while (deleted === PURGE_BATCH && !stopping.aborted) deleted = await deleteBatch(db, column.table, due);
+      await inBatches(PURGE_BATCH, () => deleteBatch(db, column.table, due), stopping);
     }
     await purgeScanEvents(services, stopping);
   },

@@ -1,4 +1,5 @@
 import {REMINDER_BATCH, writeReminders} from '../features/appointments';
+import {inBatches} from '../platform/batches';
 import {inTransaction} from '../platform/transaction';
 import {SECOND} from '../time/durations';
 import type {Job} from './schedule';
@@ -6,8 +7,5 @@ import type {Job} from './schedule';
 export const reminderJob: Job = {
   name: 'reminders',
   everyMs: 10 * SECOND,
-  async run(services, stopping) {
-    let written = REMINDER_BATCH;
-    while (written === REMINDER_BATCH && !stopping.aborted) written = await inTransaction(services, writeReminders);
-  },
+  run: (services, stopping) => inBatches(REMINDER_BATCH, () => inTransaction(services, writeReminders), stopping),
 };

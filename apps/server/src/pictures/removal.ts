@@ -2,6 +2,7 @@ import {inArray, lte, type SQL} from 'drizzle-orm';
 import {looseFiles} from '../database/schema';
 import {describeFault} from '../errors/faults';
 import {Refusal} from '../errors/refusal';
+import {inBatches} from '../platform/batches';
 import type {Writer} from '../ports/services';
 import {after, MINUTE} from '../time/durations';
 
@@ -41,8 +42,7 @@ export const removeIfLoose = async (services: Writer, storageKeys: string[]): Pr
     services.log.warn({fault: describeFault(error)}, 'the removal of files was put off'),
   ));
 
-export const removeDueFiles = async (services: Writer): Promise<void> => {
+export const removeDueFiles = async (services: Writer, stopping?: AbortSignal): Promise<void> => {
   const due = lte(looseFiles.sweepAfter, services.clock.now());
-  let tried = REMOVAL_BATCH;
-  while (tried === REMOVAL_BATCH) tried = await removeLooseFiles(services, due);
+  await inBatches(REMOVAL_BATCH, () => removeLooseFiles(services, due), stopping);
 };

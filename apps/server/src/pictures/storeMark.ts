@@ -1,11 +1,11 @@
 /** A store holds a mark that names its database. Without it, a failed mount would look like a store that has lost every picture. */
 import {randomUUID} from 'node:crypto';
-import {sql} from 'drizzle-orm';
 import type {Db} from '../database/database';
 import {documents} from '../database/schema';
 import {CommandError} from '../errors/commandError';
 import {Refusal} from '../errors/refusal';
 import {readFact, setFactOnce} from '../platform/installation';
+import {lockByName} from '../platform/namedLock';
 import type {FileStore, Stores} from '../ports/fileStore';
 
 const MARK = 'mark';
@@ -53,7 +53,7 @@ export const findStoreProblem = async (db: Db, files: FileStore): Promise<string
   const missing = `The picture store does not hold this database's pictures. ${ADVICE}`;
   // Processes that start together take turns, so that only one of them marks a store.
   return db.transaction(async tx => {
-    await tx.execute(sql`select pg_advisory_xact_lock(hashtext('student-badge store'))`);
+    await lockByName(tx, 'picture store');
     if (await readFact(tx, 'storeMarked')) return (await readMark(files)) === storeId ? undefined : missing;
     if (!(await holdsOurPictures(tx, files))) return missing;
     await markStore(tx, files);

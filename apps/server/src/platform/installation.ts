@@ -4,12 +4,22 @@ import {installation} from '../database/schema';
 
 /**
  * - `mode`: which of the three servers this database belongs to. `seeded`: the demo's accounts were made.
- * - `storeId`: the mark of this database's picture store. `storeMarked`: a store has been given that mark.
+ * - `storeId`: the mark of this database's picture store. `storeMarked`: a store has been given that mark. `adoptedAt`: the last `files adopt`.
  * - `endingsId`: the mark of the record of endings. `backupBeganAt`, `backedUpAt` and `purgedAt` are instants.
  * - `lastCountedScan`: the id up to which scans are in the totals.
  */
 type Fact =
-  'mode' | 'seeded' | 'storeId' | 'storeMarked' | 'endingsId' | 'backupBeganAt' | 'backedUpAt' | 'purgedAt' | 'healthCheckedAt' | 'lastCountedScan';
+  | 'mode'
+  | 'seeded'
+  | 'storeId'
+  | 'storeMarked'
+  | 'adoptedAt'
+  | 'endingsId'
+  | 'backupBeganAt'
+  | 'backedUpAt'
+  | 'purgedAt'
+  | 'healthCheckedAt'
+  | 'lastCountedScan';
 
 export const readFact = async (db: Db, name: Fact): Promise<string | undefined> =>
   (await db.select().from(installation).where(eq(installation.name, name)))[0]?.value;

@@ -12,6 +12,18 @@ import {prepareSite} from '../support/site';
 import {test} from './support/fixtures';
 import {filesInDatabase, filesInStore, keepDoing, pageOfWidth, replacePages} from './support/load';
 
+test('a backup that lacks a picture fails and does not count as recent, until that picture is given up', async ({command, site}) => {
+  await site.addHolders(2);
+  await site.services.files.remove((await site.query('select storage_key from documents'))[0].storage_key);
+  const backUp = async (name: string) => [
+    (await command.run(['backup', join(command.folder, name)], site.env)).status,
+    (await site.query(`select from settings where name = 'backedUpAt'`)).length,
+  ];
+  expect(await backUp('first')).toEqual([1, 0]);
+  expect((await command.run(['files', 'adopt'], site.env)).status).toBe(0);
+  expect(await backUp('second')).toEqual([0, 1]);
+});
+
 test('a backup made under load restores the same holders, portraits and verdicts', async ({command, site}) => {
   const [holders, operator, reviewer, applicant] = await Promise.all([
     site.addHolders(24),

@@ -4,13 +4,13 @@ import {dirname} from 'node:path';
 import {PassThrough} from 'node:stream';
 import {pipeline} from 'node:stream/promises';
 import {EVIDENCE_KINDS} from '@badge/contract';
-import {notInArray, sql} from 'drizzle-orm';
+import {and, gt, notInArray, sql, type SQL} from 'drizzle-orm';
 import type {Keyring} from '../../crypto/keyring';
 import {onlyRow, type Db} from '../../database/database';
 import {documents} from '../../database/schema';
 import {CommandError} from '../../errors/commandError';
 import {openPicture} from '../../pictures/sealed';
-import {setFact} from '../../platform/installation';
+import {readFact, setFact} from '../../platform/installation';
 import type {Writer} from '../../ports/services';
 import {bufferEntry, DUMP_ENTRY, writeArchive, type Entry} from './archive';
 import {encryptBackup} from './encryption';
@@ -21,7 +21,7 @@ export type BackupSource = Writer & {keys: Keyring; secret: string; databaseUrl:
 
 export interface BackupReport {
   pictures: number;
-  /** The keys of the pictures that the store has lost or damaged. The backup holds all the rest. */
+  /** The keys of the pictures that the store has lost or damaged, but for those that `files adopt` gave up. The backup holds all the rest. */
   lost: string[];
 }
 
@@ -32,12 +32,12 @@ export interface BackupReport {
 const DUMP_FLAGS = ['--format=custom', '--compress=1', '--exclude-table-data=email_codes', '--exclude-table-data=selfie_frames'];
 
 /** Raw card photos and frames are left out, so that no backup outlives their 30 days. */
-const listPictures = async (db: Db): Promise<string[]> =>
+const listPictures = async (db: Db, which?: SQL): Promise<string[]> =>
   (
     await db
       .select({key: documents.storageKey})
       .from(documents)
-      .where(notInArray(documents.kind, [...EVIDENCE_KINDS]))
+      .where(and(notInArray(documents.kind, [...EVIDENCE_KINDS]), which))
   ).map(({key}) => key);
 
 /**
@@ -54,7 +54,7 @@ const addSnapshot = async (
   const copied = new Set<string>();
   const absent = new Set<string>();
 
-  const round = async (snapshot: Db): Promise<string[] | undefined> => {
+  const round = async (snapshot: Db): Promise<BackupReport | undefined> => {
     const keys = await listPictures(snapshot);
     const absentBefore = absent.size;
     for (const key of keys.filter(key => !copied.has(key) && !absent.has(key))) {
@@ -67,15 +67,15 @@ const addSnapshot = async (
     if (absent.size > absentBefore) return undefined;
     const {id} = onlyRow(await snapshot.select({id: sql<string>`pg_export_snapshot()`}).from(sql`(select) as one`));
     await dumpDatabase(source.databaseUrl, [...DUMP_FLAGS, `--snapshot=${id}`], dump, signal);
-    return keys;
+    const notGivenUp = await listPictures(snapshot, gt(documents.uploadedAt, new Date((await readFact(snapshot, 'adoptedAt')) ?? 0)));
+    return {pictures: keys.filter(key => copied.has(key)).length, lost: notGivenUp.filter(key => absent.has(key))};
   };
 
-  let keys: string[] | undefined;
-  while (!keys) keys = await source.db.transaction(round, {isolationLevel: 'repeatable read', accessMode: 'read only'});
+  let report: BackupReport | undefined;
+  while (!report) report = await source.db.transaction(round, {isolationLevel: 'repeatable read', accessMode: 'read only'});
 
   await add({name: DUMP_ENTRY, size: (await dump.stat()).size, content: readFromStart(dump)});
-  const lost = keys.filter(key => absent.has(key));
-  return {pictures: keys.length - lost.length, lost};
+  return report;
 };
 
 /** The file gets its name only once it is whole. A failure, or an abort of `signal`, leaves nothing behind. */
@@ -94,7 +94,7 @@ export const writeBackup = async (source: BackupSource, path: string, signal?: A
       ]).finally(() => plain.destroy()),
     );
     await rename(draft, path);
-    await setFact(source.db, 'backedUpAt', source.clock.now().toISOString());
+    if (report.lost.length === 0) await setFact(source.db, 'backedUpAt', source.clock.now().toISOString());
     return report;
   } finally {
     await output.close();

@@ -3,11 +3,13 @@
  * It lies outside the database, so a restore does not undo it. Each file is a JSON list of entries, which hold only random ids and counts.
  */
 import {randomUUID} from 'node:crypto';
-import {inArray, sql} from 'drizzle-orm';
+import {inArray} from 'drizzle-orm';
 import * as z from 'zod';
 import {ENDING_KINDS, endings} from '../../database/schema';
 import {listFiles, readMark, writeMark} from '../../pictures/storeMark';
+import {inBatches} from '../../platform/batches';
 import {readFact, setFact} from '../../platform/installation';
+import {lockByName} from '../../platform/namedLock';
 import {inTransaction, type Transaction} from '../../platform/transaction';
 import type {FileStore} from '../../ports/fileStore';
 import type {Writer} from '../../ports/services';
@@ -24,8 +26,7 @@ const MERGED_FILE = /^merged-(\d+)-/;
 const entriesSchema = z.array(z.object({id: z.int(), at: z.coerce.date(), kind: z.enum(ENDING_KINDS), subject: z.string()}));
 export type Ending = z.infer<typeof entriesSchema>[number];
 
-const lockRecord = async ({db}: Transaction): Promise<void> =>
-  void (await db.execute(sql`select pg_advisory_xact_lock(hashtext('student-badge endings'))`));
+const lockRecord = ({db}: Transaction): Promise<void> => lockByName(db, 'record of endings');
 
 /** A record that was lost starts again under a new mark, so that a backup from before the loss is known to lack entries. */
 const markRecord = async (tx: Transaction): Promise<void> => {
@@ -48,8 +49,7 @@ const saveBatch = async (tx: Transaction): Promise<number> => {
 /** Moves the new entries from the database to the record. A crash can store an entry twice, which does no harm. */
 export const saveEndings = async (services: Writer): Promise<void> => {
   if ((await services.db.$count(endings)) === 0) return;
-  let saved = SAVE_BATCH;
-  while (saved === SAVE_BATCH) saved = await inTransaction(services, saveBatch);
+  await inBatches(SAVE_BATCH, () => inTransaction(services, saveBatch));
 };
 
 /** A backup does this first, so that it holds its own time, and the mark of the record that continues it. */
