@@ -12,7 +12,7 @@ import {fakeServer, refusal, USER} from './support/fakeServer';
 
 jest.mock('../src/services/device/announce');
 jest.mock('../src/services/sound/cues', () => ({playCue: jest.fn()}));
-jest.mock('../src/services/storage/files', () => ({discardFile: jest.fn(), jpegPart: async (uri: string) => uri}));
+jest.mock('../src/services/storage/files', () => ({discardFile: jest.fn(), filePart: async (uri: string) => uri}));
 
 type Answer = Omit<FrameAnswer, 'step' | 'movementsLeft'>;
 type Scripted = Answer | ReturnType<typeof refusal>;

@@ -1,7 +1,8 @@
 import type {NotificationType} from '@badge/contract';
 import {useEffect} from 'react';
 import {pushChannel} from '../services/notifications/pushChannel';
-import {refresh, refreshBadge} from '../services/badge/refresh';
+import {refreshBadge} from '../services/badge/refresh';
+import {refresh} from '../services/api/queryClient';
 
 const CONCERNS: Record<NotificationType, string[]> = {
   badge: ['documents'],

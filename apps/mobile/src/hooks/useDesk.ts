@@ -4,8 +4,7 @@ import {type InfiniteData, type UseInfiniteQueryResult, useMutation, type UseMut
 import {useId} from 'react';
 import {toast} from '../components/messages/Toast';
 import {call} from '../services/api/client';
-import {queryClient} from '../services/api/queryClient';
-import {refresh} from '../services/badge/refresh';
+import {queryClient, refresh} from '../services/api/queryClient';
 import type {DeskRoutes} from '../types/deskRoutes';
 import {isTransient} from '../utils/CallError';
 import {usePagedQuery} from './usePagedQuery';

@@ -20,6 +20,7 @@ import type {SessionState, SignOutCause} from '../store/session';
 import {type SignedIn, beginSession} from '../store/sessionActions';
 import {type CallError, errorCode, isTransient} from '../utils/CallError';
 import {failureOf} from './failureOf';
+import {pause} from '../utils/pause';
 
 const RECONNECT_MS = 5000;
 
@@ -73,7 +74,7 @@ export const signUpMachine = setup({
     resume: fromPromise(resumeSignIn),
     requestCode: fromPromise<{limited: boolean}, SignInProgress>(({input, signal}) => requestCode(input, signal)),
     confirmCode: fromPromise<Confirmed, SignInProgress>(({input, signal}) => confirmCode(input, signal)),
-    awaitConnection: fromPromise(() => (isOnline() ? new Promise<void>(resolve => setTimeout(resolve, RECONNECT_MS)) : whenOnline())),
+    awaitConnection: fromPromise(() => (isOnline() ? pause(RECONNECT_MS) : whenOnline())),
     findBiometrics: fromPromise(hasBiometrics),
     begin: fromPromise(({input}: {input?: Confirmed}) => openSession(input)),
   },

@@ -10,8 +10,8 @@ import {ConfirmDialog} from '../../components/messages/ConfirmDialog';
 import {toastError} from '../../components/messages/Toast';
 import {useDraft} from '../../hooks/useDraft';
 import {call} from '../../services/api/client';
-import {refresh} from '../../services/badge/refresh';
 import {errorCode} from '../../utils/CallError';
+import {refresh} from '../../services/api/queryClient';
 
 type Change = Sent<typeof appointmentApi.update>['body'];
 

@@ -3,15 +3,16 @@ import {useQuery, type UseQueryResult} from '@tanstack/react-query';
 import {useInFront} from '../../hooks/useInFront';
 import {fetchBadge, readSavedBadge, type SavedBadge} from '../../services/badge/savedBadge';
 
-/** The reply carries the portrait, so an active badge asks rarely. Any other is waiting for news. */
+/** The reply is large, because it holds the portrait. So an active badge is fetched rarely. */
 const ACTIVE_EVERY_MS = 120_000;
+/** The holder of any other badge is waiting for it to change. */
 const WAITING_EVERY_MS = 10_000;
 
-/** What the phone kept; undefined for the instant that it takes to read. */
+/** The badge and the codes that are stored on the phone. It is undefined until they have been read. */
 export const useSavedBadge = (): SavedBadge | undefined =>
   useQuery({queryKey: ['savedBadge'], queryFn: readSavedBadge, networkMode: 'always', staleTime: 'static', gcTime: 0}).data;
 
-/** Asks whenever the screen comes to the front, and now and then while it stays there. */
+/** Fetches the badge each time that its screen comes to the front, and repeats that while the screen stays there. */
 export const useFreshBadge = (): UseQueryResult<Badge> =>
   useQuery({
     queryKey: ['badge'],

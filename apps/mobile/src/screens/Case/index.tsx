@@ -7,10 +7,10 @@ import {QueryView} from '../../components/views/QueryView';
 import {takeNextCase, useOpenedCase, usePreloadedCase} from '../../hooks/useCase';
 import {DESK} from '../../hooks/useDesk';
 import {call} from '../../services/api/client';
-import {refresh} from '../../services/badge/refresh';
 import type {DeskRoutes} from '../../types/deskRoutes';
 import {TaskPage} from '../shared/DeskPages';
 import {CaseView} from './CaseView';
+import {refresh} from '../../services/api/queryClient';
 
 /** If this fails, the claims end by themselves within minutes. */
 const releaseCases = (): void => void call(reviewApi.releaseCases).catch(() => undefined);

@@ -6,8 +6,9 @@ import {PageHeader} from '../../components/bars/PageHeader';
 import {PhotoCamera} from '../shared/PhotoCamera';
 import {WaitingForTurn} from '../shared/WaitingForTurn';
 import {uploadPhoto} from '../../services/photos';
-import {refresh, refreshBadge} from '../../services/badge/refresh';
+import {refreshBadge} from '../../services/badge/refresh';
 import type {DocumentsRoutes} from '../../types/tabsRoutes';
+import {refresh} from '../../services/api/queryClient';
 
 export function DocumentPhoto({navigation, route}: NativeStackScreenProps<DocumentsRoutes, 'DocumentPhoto'>): ReactElement {
   const {t} = useTranslation();

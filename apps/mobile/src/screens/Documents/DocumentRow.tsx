@@ -12,10 +12,11 @@ import {ConfirmDialog} from '../../components/messages/ConfirmDialog';
 import {ListRow} from '../../components/views/ListRow';
 import {useDocumentPicture} from '../../hooks/useDocumentPicture';
 import {call} from '../../services/api/client';
-import {refresh, stopBadge} from '../../services/badge/refresh';
+import {stopBadge} from '../../services/badge/refresh';
 import {colors} from '../../styles/theme';
 import {errorCode} from '../../utils/CallError';
 import {Enlarged} from '../shared/Evidence/Enlarged';
+import {refresh} from '../../services/api/queryClient';
 
 const Thumbnail = styled(Tappable)`
   width: 72px;

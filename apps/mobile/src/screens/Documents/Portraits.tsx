@@ -1,4 +1,4 @@
-import {documentApi, type HolderDocument} from '@badge/contract';
+import type {HolderDocument} from '@badge/contract';
 import {useNavigation} from '@react-navigation/native';
 import type {NativeStackNavigationProp} from '@react-navigation/native-stack';
 import {useMutation, useQuery} from '@tanstack/react-query';
@@ -8,8 +8,7 @@ import {Button} from '../../components/buttons/Button';
 import {Banner} from '../../components/messages/Banner';
 import {toastError} from '../../components/messages/Toast';
 import {useRefetchOnFocus} from '../../hooks/useRefetchOnFocus';
-import {call} from '../../services/api/client';
-import {refresh, refreshBadge} from '../../services/badge/refresh';
+import {takeSelfieAsPortrait} from '../../services/badge/refresh';
 import {verificationQuery} from '../../services/verification';
 import type {HolderRoutes} from '../../types/routes';
 import type {DocumentsRoutes} from '../../types/tabsRoutes';
@@ -22,11 +21,7 @@ export function Portraits({portraits}: {portraits: HolderDocument[]}): ReactElem
   const navigation = useNavigation<NativeStackNavigationProp<DocumentsRoutes & HolderRoutes>>();
   const {data: verification, refetch} = useQuery(verificationQuery);
   useRefetchOnFocus(refetch);
-  const adoption = useMutation({
-    mutationFn: () => call(documentApi.portraitFromSelfie),
-    onSuccess: () => Promise.all([refresh('documents'), refreshBadge()]),
-    onError: toastError,
-  });
+  const adoption = useMutation({mutationFn: takeSelfieAsPortrait, onError: toastError});
 
   const states = portraits.map(({portraitState}) => portraitState);
   const onBadge = states.includes('accepted');

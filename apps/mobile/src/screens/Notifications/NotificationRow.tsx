@@ -11,9 +11,9 @@ import {Caption} from '../../components/text/Text';
 import {ListRow} from '../../components/views/ListRow';
 import {formatDateTime} from '../../localization/format';
 import {call} from '../../services/api/client';
-import {refresh} from '../../services/badge/refresh';
 import {colors} from '../../styles/theme';
 import type {HolderRoutes, HolderTabRoutes} from '../../types/routes';
+import {refresh} from '../../services/api/queryClient';
 
 const ICONS: Record<NotificationType, IconName> = {badge: 'credit-card', kyc: 'shield', appointment: 'calendar'};
 

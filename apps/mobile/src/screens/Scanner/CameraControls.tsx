@@ -1,7 +1,7 @@
 import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Row} from '../../components/containers/Layout';
-import {Toggle} from './Toolbar';
+import {Toggle} from './Toggle';
 import type {ScannerCamera} from './useCamera';
 
 /** Shows only the buttons for what this camera can do. */

@@ -1,14 +1,14 @@
 import type {ReactElement} from 'react';
 import {useTranslation} from 'react-i18next';
 import styled from 'styled-components/native';
-import {Icon, type IconName} from '../../components/assets/Icon';
-import {IconButton} from '../../components/buttons/IconButton';
+import {Icon} from '../../components/assets/Icon';
 import {Tappable} from '../../components/buttons/Tappable';
 import {Fill, Row} from '../../components/containers/Layout';
 import {Small, Strong} from '../../components/text/Text';
 import {useGuardNavigation} from '../../hooks/useGuard';
 import {useScanning} from '../../providers/Scanning';
 import {colors, sizes} from '../../styles/theme';
+import {Toggle} from './Toggle';
 
 export const TOOLBAR_HEIGHT = 56;
 /** A post with a longer name takes a row of its own, so that it is never cut. */
@@ -40,17 +40,6 @@ const Divider = styled.View`
   height: 24px;
   background-color: ${colors.divider};
 `;
-
-interface ToggleProps {
-  icon: IconName;
-  label: string;
-  on?: boolean;
-  onPress: () => void;
-}
-
-export function Toggle({on, ...button}: ToggleProps): ReactElement {
-  return <IconButton {...button} color={on ? colors.ink : colors.text} background={on ? colors.orange : colors.screen} />;
-}
 
 /** Stays in view under every verdict, so that the guard always sees which post they scan for. */
 export function Toolbar({total}: {total?: number}): ReactElement {

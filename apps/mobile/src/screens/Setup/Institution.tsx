@@ -15,9 +15,9 @@ import {useInstitution} from '../../hooks/useAdmin';
 import {useDeskChange} from '../../hooks/useDesk';
 import {errorText} from '../../localization/errorText';
 import {call} from '../../services/api/client';
-import {refresh} from '../../services/badge/refresh';
 import {BadgeLook} from './BadgeLook';
 import {editedPart, formValuesOf, type InstitutionChanges, institutionFormSchema} from './institutionForm';
+import {refresh} from '../../services/api/queryClient';
 
 const CODE_INPUT = {autoCapitalize: 'none', autoCorrect: false} as const;
 

@@ -5,12 +5,13 @@ import {useTranslation} from 'react-i18next';
 import {Button} from '../../components/buttons/Button';
 import {Screen} from '../../components/containers/Screen';
 import {Problem} from '../../components/text/Problem';
+import {QueryView} from '../../components/views/QueryView';
 import {EmptyState} from '../../components/views/States';
 import {errorText} from '../../localization/errorText';
 import {FlowHeader, useLeaveFor, WriteButton} from '../shared/VerificationFlow';
 import {VerificationFlow} from '../../providers/VerificationFlow';
 import {call} from '../../services/api/client';
-import {queryClient} from '../../services/api/queryClient';
+import {takeSelfieAsPortrait} from '../../services/badge/refresh';
 
 export function Approved({status}: {status: VerificationStatus}): ReactElement {
   const {t} = useTranslation();
@@ -22,17 +23,10 @@ export function Approved({status}: {status: VerificationStatus}): ReactElement {
     queryFn: async ({signal}) => (await call(documentApi.list, {signal})).items.some(({portraitState}) => portraitState === 'accepted'),
     gcTime: 0,
   });
-  const adoptSelfie = useMutation({
-    mutationFn: () => call(documentApi.portraitFromSelfie),
-    onSuccess: () => {
-      for (const key of ['badge', 'documents']) void queryClient.invalidateQueries({queryKey: [key]});
-      goHome();
-    },
-  });
+  const adoptSelfie = useMutation({mutationFn: takeSelfieAsPortrait, onSuccess: goHome});
 
   // Without a selfie or a portrait, a new portrait has nothing to be compared with.
   const need = portrait.data ? 'nothing' : status.selfieAvailable ? 'portrait' : 'face';
-  const known = !portrait.isLoading;
   const buttons = (
     <>
       {adoptSelfie.error ? <Problem center text={errorText(adoptSelfie.error)} /> : null}
@@ -45,8 +39,10 @@ export function Approved({status}: {status: VerificationStatus}): ReactElement {
     </>
   );
   return (
-    <Screen header={<FlowHeader title={t('outcome_title')} />} footer={known && buttons}>
-      <EmptyState icon="check-circle" tone="success" title={t('outcome_approved')} text={known ? t(`outcome_needs_${need}`) : undefined} />
+    <Screen header={<FlowHeader title={t('outcome_title')} />} footer={portrait.data !== undefined && buttons}>
+      <QueryView query={portrait}>
+        {() => <EmptyState icon="check-circle" tone="success" title={t('outcome_approved')} text={t(`outcome_needs_${need}`)} />}
+      </QueryView>
     </Screen>
   );
 }

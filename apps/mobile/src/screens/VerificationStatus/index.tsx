@@ -1,4 +1,4 @@
-import type {KycStatus} from '@badge/contract';
+import {type KycStatus, verificationApi} from '@badge/contract';
 import {useQuery} from '@tanstack/react-query';
 import {type ReactElement, useEffect} from 'react';
 import {useTranslation} from 'react-i18next';
@@ -6,27 +6,33 @@ import {Button} from '../../components/buttons/Button';
 import {Screen} from '../../components/containers/Screen';
 import {EmptyState} from '../../components/views/States';
 import {FlowHeader, useLeaveFor, WaitingForConnection} from '../shared/VerificationFlow';
+import {WithdrawButton} from '../shared/WithdrawButton';
 import {VerificationFlow} from '../../providers/VerificationFlow';
+import {call} from '../../services/api/client';
 import {announce} from '../../services/device/announce';
-import {queryClient} from '../../services/api/queryClient';
+import {refresh} from '../../services/api/queryClient';
 import {outcomeOf, verificationQuery} from '../../services/verification';
 import {Approved} from './Approved';
 import {Rejected} from './Rejected';
-import {WithdrawRequest} from './WithdrawRequest';
 
 /** A rejection is polled too, so that the screen notices when attempts come back. */
 const POLL_MS: Record<KycStatus, number | false> = {pending: 1000, manual_review: 10_000, rejected: 30_000, none: 30_000, approved: false};
 
 function Undecided({outcome, canWithdraw}: {outcome: 'pending' | 'manual_review'; canWithdraw?: boolean}): ReactElement {
   const {t} = useTranslation();
+  const flow = VerificationFlow.useActorRef();
   const goHome = useLeaveFor('Home');
+  const withdraw = async (): Promise<void> => {
+    await call(verificationApi.withdrawRequest);
+    flow.send({type: 'statusChanged'});
+  };
   return (
     <Screen
       header={<FlowHeader title={t('outcome_title')} />}
       footer={
         <>
           <Button kind="outlined" label={t('outcome_home')} onPress={goHome} />
-          {canWithdraw && <WithdrawRequest />}
+          {canWithdraw && <WithdrawButton kind="link" label={t('person_withdraw')} message={t('person_withdraw_message')} withdraw={withdraw} />}
         </>
       }
     >
@@ -48,7 +54,7 @@ export function VerificationStatus(): ReactElement | null {
 
   useEffect(() => {
     if (outcome) announce(t(`kyc_${outcome}`));
-    for (const key of ['me', 'badge', 'documents', 'notifications']) void queryClient.invalidateQueries({queryKey: [key]});
+    void refresh('me', 'badge', 'documents', 'notifications');
   }, [outcome, t]);
 
   const flow = VerificationFlow.useActorRef();

@@ -2,7 +2,7 @@ import {type Endpoint, errorSchema, type Reply, type Sent} from '@badge/contract
 import axios, {type AxiosResponse} from 'axios';
 import {serverUrl} from '../../config/server';
 import {CallError} from '../../utils/CallError';
-import {jpegPart} from '../storage/files';
+import {filePart} from '../storage/files';
 
 const TIMEOUT_MS = 15_000;
 
@@ -42,7 +42,7 @@ interface AnyRequest extends CallOptions {
 const multipart = async (fields: AnyRequest['form'], file: string): Promise<FormData> => {
   const data = new FormData();
   for (const [name, value] of Object.entries(fields ?? {})) if (value !== undefined) data.append(name, value);
-  data.append('file', await jpegPart(file));
+  data.append('file', await filePart(file));
   return data;
 };
 

@@ -10,6 +10,9 @@ export const queryClient = new QueryClient({
   },
 });
 
+/** Fetches again every query whose key starts with one of these. */
+export const refresh = (...keys: string[]): Promise<unknown> => Promise.all(keys.map(key => queryClient.invalidateQueries({queryKey: [key]})));
+
 export const isOnline = (): boolean => onlineManager.isOnline();
 
 export const whenOnline = (): Promise<void> =>

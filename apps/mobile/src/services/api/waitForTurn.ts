@@ -1,4 +1,5 @@
 import {CallError} from '../../utils/CallError';
+import {pause} from '../../utils/pause';
 
 const listeners = new Set<() => void>();
 let waitingCalls = 0;
@@ -14,19 +15,6 @@ export const onWaitingChange = (listener: () => void): (() => void) => {
   listeners.add(listener);
   return () => void listeners.delete(listener);
 };
-
-const pause = (ms: number, signal?: AbortSignal): Promise<void> =>
-  new Promise((resolve, reject) => {
-    const giveUp = (): void => {
-      clearTimeout(timer);
-      reject(new CallError('cancelled'));
-    };
-    const timer = setTimeout(() => {
-      signal?.removeEventListener('abort', giveUp);
-      resolve();
-    }, ms);
-    signal?.addEventListener('abort', giveUp, {once: true});
-  });
 
 /** While the server answers that it is busy, waits as long as it asks and sends again. */
 export const waitForTurn = async <Result>(send: () => Promise<Result>, signal?: AbortSignal): Promise<Result> => {

@@ -1,15 +1,19 @@
-import type {Badge} from '@badge/contract';
+import {type Badge, documentApi} from '@badge/contract';
 import {amendSavedBadge, fetchBadge, fetchCodes, hasSavedCodes} from './savedBadge';
-import {queryClient} from '../api/queryClient';
+import {call} from '../api/client';
+import {queryClient, refresh} from '../api/queryClient';
 
 const BADGE = {queryKey: ['badge'], queryFn: fetchBadge};
-
-export const refresh = (...keys: string[]): Promise<unknown> => Promise.all(keys.map(key => queryClient.invalidateQueries({queryKey: [key]})));
 
 /** Fetches even while the badge is off screen, so that the copy kept for offline use follows. */
 export const refreshBadge = async (): Promise<void> => {
   await queryClient.cancelQueries(BADGE);
   await queryClient.prefetchQuery(BADGE);
+};
+
+export const takeSelfieAsPortrait = async (): Promise<void> => {
+  await call(documentApi.portraitFromSelfie);
+  await Promise.all([refresh('documents'), refreshBadge()]);
 };
 
 /** Fetches new codes for a badge that has had some. Resolves to whether it did. */

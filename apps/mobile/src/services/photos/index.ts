@@ -9,6 +9,7 @@ import {newId} from '../device/crypto';
 import {onSignOut} from '../session/signOutTasks';
 import {discardFile, fileSize} from '../storage/files';
 import {reshape, withPicture} from './reshape';
+import {pause} from '../../utils/pause';
 
 const QUALITIES = [0.85, 0.7, 0.55, 0.4];
 const RETRY_DELAYS_MS = [500, 1000, 2000];
@@ -43,7 +44,7 @@ export const pickPhoto = async (fit: JpegOptions): Promise<string | undefined> =
 /** Sends again, up to three times, while the failure is one that may pass. Waiting for a busy server uses none of the three. */
 export const withUploadRetries = async <Result>(send: () => Promise<Result>, signal?: AbortSignal): Promise<Result> => {
   for (const delay of [0, ...RETRY_DELAYS_MS]) {
-    if (delay) await new Promise(resolve => setTimeout(resolve, delay));
+    if (delay) await pause(delay, signal);
     try {
       return await waitForTurn(send, signal);
     } catch (error) {

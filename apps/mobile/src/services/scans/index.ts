@@ -3,6 +3,7 @@ import {CallError, errorCode, isTransient} from '../../utils/CallError';
 import {call} from '../api/client';
 import {isOnline} from '../api/queryClient';
 import {noteUnanswered, reportUnanswered} from './unanswered';
+import {pause} from '../../utils/pause';
 
 /** A lost packet is noticed early, and a network that is only slow still gets its answer through. */
 const TIMEOUTS_MS = [3000, 4000, 6000];
@@ -11,8 +12,7 @@ const LONGEST_PAUSE_MS = 1000;
 
 type ScanBody = Sent<typeof scanApi.scan>['body'] & {scanId: string};
 
-const pauseAfter = (error: CallError): Promise<void> =>
-  new Promise(resolve => setTimeout(resolve, error.retryAfter ? Math.min(error.retryAfter * 1000, LONGEST_PAUSE_MS) : PAUSE_MS));
+const pauseAfter = (error: CallError): Promise<void> => pause(error.retryAfter ? Math.min(error.retryAfter * 1000, LONGEST_PAUSE_MS) : PAUSE_MS);
 
 const tryScan = async (body: ScanBody, [timeoutMs, ...laterTimeouts]: number[]): Promise<Verdict> => {
   if (!isOnline()) throw new CallError('network');

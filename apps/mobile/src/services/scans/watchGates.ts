@@ -1,5 +1,6 @@
 import {type GateScan, scanApi, WATCH_WAIT_MS} from '@badge/contract';
 import {call} from '../api/client';
+import {pause} from '../../utils/pause';
 
 /** The server answers within its wait even when nothing happens, so a longer silence means that it is lost. */
 const TIMEOUT_MS = WATCH_WAIT_MS + 1500;
@@ -23,7 +24,7 @@ export const watchGates = async (zone: string, onChange: (view: GatesView) => vo
       if (signal.aborted) return;
       scans = undefined;
       onChange({error});
-      await new Promise(resolve => setTimeout(resolve, RETRY_AFTER_MS));
+      await pause(RETRY_AFTER_MS);
     }
   }
 };

@@ -1,5 +1,6 @@
 import {Asset} from 'expo-asset';
 import {type CueName, SOUNDS} from '../../assets/sounds';
+import {pause} from '../../utils/pause';
 
 // Web Audio, because Safari lets an <audio> element play only in answer to a tap, and a verdict follows no tap.
 const RESUME_WITHIN_MS = 200;
@@ -36,7 +37,7 @@ export const playSound = async (name: CueName): Promise<void> => {
   const buffer = await loadSound(name);
   const context = openOutput();
   // Safari stops the output while the screen is locked, and lets a page that uses the camera start it again.
-  if (context.state !== 'running') await Promise.race([context.resume(), new Promise(resolve => setTimeout(resolve, RESUME_WITHIN_MS))]);
+  if (context.state !== 'running') await Promise.race([context.resume(), pause(RESUME_WITHIN_MS)]);
   // A stopped output would keep its sounds, and play them all at the next tap.
   if (context.state !== 'running') return;
   const source = new AudioBufferSourceNode(context, {buffer});

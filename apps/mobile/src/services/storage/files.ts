@@ -5,8 +5,8 @@ export const EXPORT_FOLDER = 'Export';
 /** Where the camera, the manipulator, the picker and the export write. On iOS the picker may also write a UUID beside them. */
 const TEMPORARY = new RegExp(`^(Camera|ImageManipulator|ImagePicker|${EXPORT_FOLDER}|[\\dA-F-]{36}\\.\\w+)$`);
 
-/** React Native's FormData streams a file from such a description. */
-export const jpegPart = async (uri: string): Promise<Blob> => ({uri, name: 'photo.jpg', type: 'image/jpeg'}) as unknown as Blob;
+/** React Native's FormData streams a file from such a description. The server finds the file's real type from its bytes. */
+export const filePart = async (uri: string): Promise<Blob> => ({uri, name: 'photo.jpg', type: 'image/jpeg'}) as unknown as Blob;
 
 export const fileSize = async (uri: string): Promise<number> => new File(uri).size;
 

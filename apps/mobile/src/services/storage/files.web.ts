@@ -1,6 +1,6 @@
 const blobAt = async (uri: string): Promise<Blob> => (await fetch(uri)).blob();
 
-export const jpegPart = async (uri: string): Promise<Blob> => new File([await blobAt(uri)], 'photo.jpg', {type: 'image/jpeg'});
+export const filePart = async (uri: string): Promise<Blob> => new File([await blobAt(uri)], 'photo.jpg', {type: 'image/jpeg'});
 
 export const fileSize = async (uri: string): Promise<number> => (await blobAt(uri)).size;
 

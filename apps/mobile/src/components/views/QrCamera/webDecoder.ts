@@ -1,6 +1,7 @@
 import {Asset} from 'expo-asset';
 import {prepareZXingModule, purgeZXingModule, readBarcodes, type ReaderOptions} from 'zxing-wasm/reader';
 import decoderFile from 'zxing-wasm/reader/zxing_reader.wasm';
+import {pause} from '../../../utils/pause';
 
 /** By default, the library fetches its decoder from a CDN. */
 const overrides = {locateFile: (): string => Asset.fromModule(decoderFile as unknown as number).uri};
@@ -37,6 +38,6 @@ export const watchForCodes = async (video: HTMLVideoElement, onFrame: (texts: st
     if (signal.aborted) return;
     sawInverted = codes.some(({isInverted}) => isInverted);
     onFrame([...new Set(codes.map(({text}) => text))]);
-    if (codes.length > 0) await new Promise(resolve => setTimeout(resolve, REST_MS));
+    if (codes.length > 0) await pause(REST_MS);
   }
 };

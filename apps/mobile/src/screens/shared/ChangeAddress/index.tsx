@@ -6,7 +6,7 @@ import {toast} from '../../../components/messages/Toast';
 import {DESK} from '../../../hooks/useDesk';
 import {CodeDialog} from '../../../modals/CodeDialog';
 import {call} from '../../../services/api/client';
-import {refresh} from '../../../services/badge/refresh';
+import {refresh} from '../../../services/api/queryClient';
 
 /** A reviewer moves a holder to a new address, with the code that was mailed there. */
 export function ChangeAddress({userId}: {userId: string}): ReactElement {

@@ -7,7 +7,7 @@ import {Screen} from '../../../components/containers/Screen';
 import {Segments} from '../../../components/fields/Segments';
 import {useRefetchOnFocus} from '../../../hooks/useRefetchOnFocus';
 import {DESK} from '../../../hooks/useDesk';
-import {refresh} from '../../../services/badge/refresh';
+import {refresh} from '../../../services/api/queryClient';
 
 export type SectionRoutes = Record<string, {section?: string} | undefined>;
 
