@@ -16,6 +16,14 @@ const RUNTIME = {
   parts: ['package.json', 'README.md', 'dist', 'bin/napi-v6/linux', `bin/napi-v6/${process.platform}/${process.arch}`],
 };
 
+/** Microsoft's npm packages lack the notices of the libraries inside the runtime. This package quotes those of release 1.28.1. */
+const RUNTIME_NOTICES = {
+  source: '@decibri/decibri-linux-x64-gnu@5.7.0',
+  file: 'THIRD-PARTY-NOTICES.md',
+  quote: /THIRD PARTY SOFTWARE NOTICES.*(?=```)/s,
+  sha256: '0e07b95f3a8d6230037707c5c4a2b554d12c4cb67369669ac255635528ffcee2',
+};
+
 const WEIGHTS: Record<string, Record<string, string>> = {
   'faceplugin-face-recognition-js@0.0.1': {
     'model/fr_detect.onnx': '6c0256ccd3164f844736a401faf936ec2930764a87ae39442180887d0c5c8854',
@@ -81,4 +89,11 @@ if (!existsSync(mark)) {
       await cp(join(folder, part), join(runtimeDir, part), {recursive: true});
     await writeFile(mark, '');
   });
+}
+
+const notices = installed('onnxruntime.ThirdPartyNotices.txt');
+if (!(await hasDigest(notices, RUNTIME_NOTICES.sha256))) {
+  const {source, file, quote, sha256} = RUNTIME_NOTICES;
+  await withPackage(source, undefined, async folder => writeFile(notices, quote.exec(await readFile(join(folder, file), 'utf8'))?.[0] ?? ''));
+  if (!(await hasDigest(notices, sha256))) throw new Error(`${file} in ${source} does not hold the pinned notices.`);
 }

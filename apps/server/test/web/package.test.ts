@@ -36,6 +36,7 @@ it('carries the notices of the models, the runtime, the fonts and each bundle', 
 
   const models = readdirSync('apps/server/models').filter(name => name.endsWith('.LICENCE.txt'));
   expect(models.map(name => read(`apps/server/models/${name}`)).join()).toMatch(/faceplugin[^]*Permission is hereby granted[^]*ocr-models/);
+  expect(read('apps/server/models/onnxruntime.ThirdPartyNotices.txt')).toMatch(/protobuf[^]*Mozilla Public License/);
   expect(read('apps/server/dist/LICENCES.txt')).toContain('== fastify ');
   expect(read('apps/demo/dist/LICENCES.txt')).toContain('SIL Open Font License');
   for (const name of ['react-dom', 'zxing-wasm', 'workbox-precaching', '@fontsource/poppins', '@fontsource/noto-sans-tifinagh'])
