@@ -63,3 +63,11 @@ test('a badge that a dark mode has inverted is read, once', async ({api, newScan
   await scanner.framesRead(20);
   expect(scanner.requests).toHaveLength(1);
 });
+
+test("a browser that cannot report a video's frames still scans", async ({api, newScanner}) => {
+  const {page, scan} = await newScanner();
+  await page.addInitScript('delete HTMLVideoElement.prototype.requestVideoFrameCallback');
+  await page.reload();
+  await unlock(page);
+  expect((await scan(await qrOf((await codesOf(await api.verifiedHolder()))[0]))).kind).toBe('valid');
+});

@@ -20,16 +20,21 @@ export const loadDecoder = (): Promise<unknown> =>
     throw error;
   });
 
+/** Firefox before version 132 cannot report a video's frames, so there the screen's frames are used. */
+const nextFrame = (video: HTMLVideoElement): Promise<unknown> =>
+  new Promise(resolve => video.requestVideoFrameCallback?.(resolve) ?? requestAnimationFrame(resolve));
+
 /** Decodes the middle square of each new frame, until the signal. */
 export const watchForCodes = async (video: HTMLVideoElement, onFrame: (texts: string[]) => void, signal: AbortSignal): Promise<void> => {
   const canvas = document.createElement('canvas');
   const pen = canvas.getContext('2d', {willReadFrequently: true}) as CanvasRenderingContext2D;
   let sawInverted = false;
   for (let frame = 1; ; frame++) {
-    await new Promise(resolve => video.requestVideoFrameCallback(resolve));
+    await nextFrame(video);
     if (signal.aborted) return;
     const {videoWidth: width, videoHeight: height} = video;
     const square = Math.min(width, height);
+    if (square === 0) continue;
     const side = Math.min(square, LONGEST_SIDE);
     if (canvas.height !== side) canvas.width = canvas.height = side;
     pen.drawImage(video, (width - square) / 2, (height - square) / 2, square, square, 0, 0, side, side);
