@@ -88,6 +88,30 @@ test("a reader's scan takes the place of a look-up's green", async ({api, newSca
   expect((await nextVerdict()).kind).toBe('refused');
 });
 
+test("a reader's scan gets one verdict on Settings and on the look-up, in a field or not, and costs no try of the PIN", async ({api, newScanner}) => {
+  const {page, nextVerdict, requests} = await newScanner({denied: true});
+  const openSettings = () => page.getByRole('button', {name: t('settings')}).click();
+  const places = [
+    openSettings,
+    () => openSettings().then(() => press(page, 'settings_pin')),
+    () => press(page, 'lookup_title'),
+    () => press(page, 'lookup_title').then(() => page.getByLabel(t('lookup_query')).blur()),
+  ];
+  const codes = [];
+  for (const goThere of places) {
+    const [code] = await codesOf(await api.verifiedHolder());
+    codes.push(code);
+    await goThere();
+    await page.keyboard.type(`${code}\n`);
+    expect((await nextVerdict()).kind).toBe('valid');
+  }
+  expect(requests.map(({code}) => code)).toEqual(codes);
+
+  await page.reload();
+  await page.getByLabel(t('pin'), {exact: true}).pressSequentially(`${codes[0]}\n`);
+  expect(await page.evaluate(() => JSON.parse(localStorage['badge//pin']).failures)).toBe(0);
+});
+
 test('a double tap on Find admits nobody', async ({api, newScanner}) => {
   const {page, events} = await newScanner();
   await press(page, 'lookup_title');

@@ -39,14 +39,18 @@ const Stack = createNativeStackNavigator();
 const pass = (ms: number) => act(() => jest.advanceTimersByTimeAsync(ms));
 const setInFront = async (inFront: boolean) => act(async () => focusManager.setFocused(inFront));
 
-const open = async (component: ComponentType) => {
+const BadgeStack = () => (
+  <Stack.Navigator>
+    <Stack.Screen name="Only" component={Badge} />
+  </Stack.Navigator>
+);
+
+const open = async (Root: ComponentType) => {
   render(
     <QueryClientProvider client={queryClient}>
       <IdleLock>
         <NavigationContainer>
-          <Stack.Navigator>
-            <Stack.Screen name="Only" component={component} />
-          </Stack.Navigator>
+          <Root />
         </NavigationContainer>
       </IdleLock>
     </QueryClientProvider>,
@@ -76,7 +80,7 @@ describe('the badge', () => {
 
   it('keeps its codes in the keychain alone, under 2 KB, until sign-out', async () => {
     serve();
-    await open(Badge);
+    await open(BadgeStack);
     const signature = 'S'.repeat(26);
     expect(keychain.get('codes')).toContain(signature);
     expect(keychain.get('codes')?.length).toBeLessThan(2048);
@@ -88,19 +92,19 @@ describe('the badge', () => {
 
   it('opens from what it kept, while the server says nothing', async () => {
     serve();
-    await open(Badge);
+    await open(BadgeStack);
     screen.unmount();
     queryClient.clear();
     await pass(200_000);
     fakeServer(({url}) => (url === '/auth/signout' ? {status: 204} : new Promise(() => undefined)));
-    await open(Badge);
+    await open(BadgeStack);
     expect(screen.getByText('SALMA EL FICTIFI')).toBeTruthy();
     expectCurrentCode();
   });
 
   it('tops up once a minute, and only while in front', async () => {
     const topUps = serve();
-    await open(Badge);
+    await open(BadgeStack);
     for (let second = 0; second < 130; second += 5) await pass(5000);
     expect(topUps()).toBe(3);
     await setInFront(false);
@@ -113,13 +117,13 @@ describe('the badge', () => {
 
   it('locks after 15 idle minutes', async () => {
     serve();
-    await open(Badge);
+    await open(BadgeStack);
     expect([await isLockedAfter(14), await isLockedAfter(1)]).toEqual([false, true]);
   });
 
   it('holds the screen awake and bright, and gives the brightness back', async () => {
     serve();
-    await open(Badge);
+    await open(BadgeStack);
     expect(Brightness.setBrightnessAsync).toHaveBeenLastCalledWith(1);
     expect(jest.mocked(Brightness.getBrightnessAsync).mock.calls.length > 0).toBe(Platform.OS === 'ios');
     await setInFront(false);
@@ -202,5 +206,17 @@ describe('the scanner', () => {
     await type('', '6111234567890');
     await pass(600);
     expect(sent()).toEqual([codeOf('A'), codeOf('B'), codeOf('C'), '']);
+  });
+
+  it("gives a verdict for a reader's code on the look-up, in its field or not", async () => {
+    const sent = await openScanner('denied');
+    for (const [field, code] of Object.entries({'reader-input': codeOf('A'), 'lookup-query': codeOf('B')})) {
+      fireEvent.press(screen.getByTestId('open-lookup'));
+      fireEvent.changeText(screen.getByTestId(field, {includeHiddenElements: true}), code);
+      await pass(10);
+      expect(screen.queryByTestId('lookup-query')).toBeNull();
+      expect(screen.getByTestId('verdict-valid')).toBeTruthy();
+    }
+    expect(sent()).toEqual([codeOf('A'), codeOf('B')]);
   });
 });

@@ -1,5 +1,5 @@
 import {type Reply, scanApi, type Sent} from '@badge/contract';
-import {useNavigation} from '@react-navigation/native';
+import {StackActions, useNavigation} from '@react-navigation/native';
 import type {NativeStackNavigationProp} from '@react-navigation/native-stack';
 import {useMutation, type UseMutationResult, useQuery, type UseQueryResult} from '@tanstack/react-query';
 import {useTranslation} from 'react-i18next';
@@ -22,9 +22,9 @@ export const usePosts = (): UseQueryResult<Reply<typeof scanApi.posts>> =>
 /** Hands a reader's text to the scanner, and brings the scanner's screen to the front. */
 export const useReaderScan = (): ((text: string) => void) => {
   const {scanner} = useScanning();
-  const navigation = useGuardNavigation();
+  const navigation = useNavigation();
   return text => {
-    navigation.popTo('Scanner');
+    navigation.dispatch(StackActions.popTo('Scanner'));
     scanner.send({type: 'reader', reading: readingOf(text)});
   };
 };

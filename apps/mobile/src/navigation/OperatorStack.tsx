@@ -5,6 +5,7 @@ import {Gates} from '../screens/Gates';
 import {Lookup} from '../screens/Lookup';
 import {Posts} from '../screens/Posts';
 import {Scanner} from '../screens/Scanner';
+import {OnDuty} from '../screens/shared/Guard/OnDuty';
 import {Shift} from '../screens/Shift';
 import type {OperatorRoutes} from '../types/operatorRoutes';
 import {STACK_OPTIONS} from './options';
@@ -23,6 +24,7 @@ export function OperatorStack(): ReactElement {
         <Stack.Screen name="Gates" component={Gates} />
         <Stack.Screen name="Settings" component={SettingsStack} />
       </Stack.Navigator>
+      <OnDuty />
     </ScanningProvider>
   );
 }

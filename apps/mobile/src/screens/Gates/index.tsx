@@ -15,7 +15,6 @@ import {errorText} from '../../localization/errorText';
 import {formatTime} from '../../localization/format';
 import {type GatesView, watchGates} from '../../services/scans/watchGates';
 import type {OperatorRoutes} from '../../types/operatorRoutes';
-import {OnDuty} from '../shared/Guard/OnDuty';
 import {ReportButton} from '../shared/Guard/ReportButton';
 import {VerdictCard} from '../shared/Guard/VerdictCard';
 import {LOOKS} from '../shared/Guard/wording';
@@ -72,7 +71,6 @@ export function Gates({route, navigation}: NativeStackScreenProps<OperatorRoutes
   const hasNoGate = usePosts().data?.items.find(({name}) => name === zone)?.gates === 0;
   return (
     <Screen wide header={<PageHeader title={t('gates_title')} description={zone} onBack={navigation.goBack} />}>
-      <OnDuty />
       {!view && <LoadingState />}
       {view && !view.scans && <Banner tone="danger" icon="wifi-off" title={t('gates_lost')} text={errorText(view.error)} />}
       {view?.scans?.length === 0 && <EmptyState icon="monitor" title={t(hasNoGate ? 'gates_none' : 'gates_quiet')} text={t('gates_quiet_text')} />}

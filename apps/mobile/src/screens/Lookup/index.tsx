@@ -13,7 +13,6 @@ import {LineInput} from '../../components/fields/TextField';
 import {toast} from '../../components/messages/Toast';
 import {Problem} from '../../components/text/Problem';
 import {Small} from '../../components/text/Text';
-import {useIdleLimit} from '../../handlers/idleLock';
 import {useGuardNavigation, useReaderScan} from '../../hooks/useGuard';
 import {errorText} from '../../localization/errorText';
 import {useScanning} from '../../providers/Scanning';
@@ -23,7 +22,6 @@ import {newId} from '../../services/device/crypto';
 import {playCue} from '../../services/sound/cues';
 import {sizes} from '../../styles/theme';
 import {isTransient} from '../../utils/CallError';
-import {OnDuty} from '../shared/Guard/OnDuty';
 import {VerdictCard} from '../shared/Guard/VerdictCard';
 import {LOOKS, spokenVerdict, wordingOf} from '../shared/Guard/wording';
 
@@ -41,7 +39,6 @@ function Search({onFound}: {onFound: (found: LookupReply) => void}): ReactElemen
   const [query, setQuery] = useState('');
   // A search keeps its id until it is answered, so that a retry after a lost reply tells the holder nothing more.
   const [requestId, setRequestId] = useState(newId);
-  useIdleLimit(Infinity);
 
   const search = useMutation({
     mutationFn: () => call(scanApi.lookUp, {body: {query, zone: post, requestId}}),
@@ -55,7 +52,7 @@ function Search({onFound}: {onFound: (found: LookupReply) => void}): ReactElemen
     if (query.trim() !== '' && !search.isPending) search.mutate(undefined, {onSuccess: show});
   };
   const type = (text: string): void => {
-    // A reader types into whatever field has the focus.
+    // On a phone, only the field that has the focus hears a reader.
     const code = badgeCodeIn([text]);
     if (code) return scanFromReader(code);
     setQuery(text);
@@ -120,7 +117,6 @@ function Found({found, onSearchAgain}: {found: LookupReply; onSearchAgain: () =>
         </Column>
       }
     >
-      <OnDuty />
       <VerdictCard answer={answer} portraitSize={short ? 150 : 240}>
         <Small center tone={LOOKS[answer.kind].tone}>
           {wordingOf(answer).advice}

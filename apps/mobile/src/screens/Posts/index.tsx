@@ -7,7 +7,6 @@ import {Small} from '../../components/text/Text';
 import {QueryView} from '../../components/views/QueryView';
 import {useGuardNavigation, usePosts} from '../../hooks/useGuard';
 import {useScanning} from '../../providers/Scanning';
-import {OnDuty} from '../shared/Guard/OnDuty';
 
 /** No zone has an empty name. */
 const NO_POST = '';
@@ -22,7 +21,6 @@ export function Posts(): ReactElement {
   };
   return (
     <Screen header={<PageHeader title={t('post_title')} description={t('post_description')} onBack={navigation.goBack} />}>
-      <OnDuty />
       <QueryView query={usePosts()}>
         {({items}) => (
           <>

@@ -15,7 +15,6 @@ import {useInFront} from '../../hooks/useInFront';
 import {isAnswered, readingOf} from '../../machines/scanner/scan';
 import {useScanning} from '../../providers/Scanning';
 import {colors, sizes} from '../../styles/theme';
-import {OnDuty} from '../shared/Guard/OnDuty';
 import {CameraControls} from './CameraControls';
 import {EarlierVerdicts} from './EarlierVerdicts';
 import {Progress} from './Progress';
@@ -79,7 +78,6 @@ export function Scanner(): ReactElement {
         onFrame={texts => scanner.send({type: 'frame', readings: texts.map(readingOf), atMs: performance.now()})}
         onState={camera.setState}
       />
-      <OnDuty />
       {!noCamera && (
         <Viewfinder width={width} height={height} side={Math.min(width * 0.74, height * 0.44, 380)} busy={!shown && latest?.wait !== undefined} />
       )}

@@ -18,7 +18,6 @@ import {formatTime} from '../../localization/format';
 import {call} from '../../services/api/client';
 import {reportUnanswered} from '../../services/scans/unanswered';
 import {colors, sizes, type Tone} from '../../styles/theme';
-import {OnDuty} from '../shared/Guard/OnDuty';
 import {ReportButton} from '../shared/Guard/ReportButton';
 import {refusalText} from '../shared/Guard/wording';
 
@@ -91,7 +90,6 @@ export function Shift(): ReactElement {
       padded={false}
       header={<PageHeader title={t('shift_title')} description={t('shift_description')} onBack={navigation.goBack} />}
     >
-      <OnDuty />
       <PagedList
         query={scans}
         keyOf={scan => scan.id}

@@ -1,5 +1,5 @@
 import {CODE_DIGITS, digitsOf} from '@badge/contract';
-import {type ReactElement, useState} from 'react';
+import {type ReactElement, useRef, useState} from 'react';
 import {ActivityIndicator, Animated, Platform, StyleSheet, TextInput} from 'react-native';
 import styled from 'styled-components/native';
 import {errorText} from '../../../localization/errorText';
@@ -14,6 +14,9 @@ const KINDS = {
   pin: {length: PIN_DIGITS, input: {secureTextEntry: true, autoComplete: 'off'}},
   code: {length: CODE_DIGITS, input: {autoComplete: 'one-time-code'}},
 } as const;
+
+/** A badge reader types its keys closer together than this. */
+const READER_GAP_MS = 150;
 
 const Cells = styled(Direction)`
   flex-direction: row;
@@ -44,6 +47,16 @@ const shake = (offset: Animated.Value): void =>
     [10, -8, 6, -4, 0].map(toValue => Animated.timing(offset, {toValue, duration: 55, useNativeDriver: Platform.OS !== 'web'})),
   ).start();
 
+/** Tells a badge reader's typing from a person's: it has a letter, and more keys follow at once. Its digits would use up the PIN's tries. */
+const useReaderCheck = (): ((typed: string) => boolean) => {
+  const lastReaderKeyAt = useRef(-Infinity);
+  return typed => {
+    const fromReader = /\p{L}/u.test(typed) || performance.now() - lastReaderKeyAt.current < READER_GAP_MS;
+    if (fromReader) lastReaderKeyAt.current = performance.now();
+    return fromReader;
+  };
+};
+
 /** The sentence that refuses the digits, or nothing when they are accepted. */
 export type Refusal = string | undefined;
 
@@ -65,11 +78,12 @@ export function DigitInput({kind, label, onComplete, busy = false, problem}: Dig
   const [refusal, setRefusal] = useState<Refusal>();
   const [focused, setFocused] = useState(false);
   const [offset] = useState(() => new Animated.Value(0));
+  const isFromReader = useReaderCheck();
   const checking = busy || digits.length === length;
 
   const type = async (typed: string): Promise<void> => {
     if (checking) return;
-    const entered = digitsOf(typed).slice(0, length);
+    const entered = kind === 'pin' && isFromReader(typed) ? '' : digitsOf(typed).slice(0, length);
     setDigits(entered);
     setRefusal(undefined);
     if (entered.length < length) return;

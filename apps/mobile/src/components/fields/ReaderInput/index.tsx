@@ -3,8 +3,13 @@ import {Platform, TextInput} from 'react-native';
 import {type Burst, watchBurst} from './burst';
 
 const UNSEEN = {position: 'absolute', width: 1, height: 1, opacity: 0} as const;
+const REFOCUS_EVERY_MS = 200;
 
-/** Takes what a USB or Bluetooth reader types, in a field that keeps the focus and never raises the keyboard. */
+const focusIfFree = (field: TextInput | null): void => {
+  if (!TextInput.State.currentlyFocusedInput()) field?.focus();
+};
+
+/** Takes what a USB or Bluetooth reader types, in a field that never raises the keyboard. It has the focus whenever no other field does. */
 export function ReaderInput({onRead}: {onRead: (text: string) => void}): ReactElement {
   const field = useRef<TextInput>(null);
   const burst = useRef<Burst>(null);
@@ -23,6 +28,13 @@ export function ReaderInput({onRead}: {onRead: (text: string) => void}): ReactEl
     return burst.current.cancel;
   }, []);
 
+  useEffect(() => {
+    focusIfFree(field.current);
+    // No event tells this field that another one has lost the focus.
+    const timer = setInterval(() => focusIfFree(field.current), REFOCUS_EVERY_MS);
+    return () => clearInterval(timer);
+  }, []);
+
   const change = (all: string): void => {
     const taken = all.startsWith(typed.current.taken) ? typed.current.taken : '';
     typed.current = {all, taken};
@@ -34,7 +46,6 @@ export function ReaderInput({onRead}: {onRead: (text: string) => void}): ReactEl
       ref={field}
       testID="reader-input"
       aria-hidden
-      autoFocus
       showSoftInputOnFocus={false}
       autoCapitalize="none"
       autoComplete="off"
@@ -45,10 +56,7 @@ export function ReaderInput({onRead}: {onRead: (text: string) => void}): ReactEl
       onChangeText={change}
       onSubmitEditing={() => burst.current?.endLine()}
       // A Tab moves the focus.
-      onBlur={() => {
-        burst.current?.endLine();
-        field.current?.focus();
-      }}
+      onBlur={() => burst.current?.endLine()}
     />
   );
 }

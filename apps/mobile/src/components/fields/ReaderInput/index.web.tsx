@@ -1,5 +1,5 @@
 import {useEffect, useEffectEvent} from 'react';
-import {SILENCE_MS, watchBurst} from './burst';
+import {badgeCodeIn, SILENCE_MS, watchBurst} from './burst';
 
 /** Plain, then with Shift. */
 const US_KEYS: Record<string, string> = {
@@ -16,7 +16,7 @@ const onUsLayout = ({code, key, shiftKey}: KeyboardEvent): string => /^Key(.)$/.
 /** Named keys, such as Shift and ArrowUp, type nothing. */
 const isNamed = (key: string): boolean => /^[A-Z][A-Za-z\d]+$/.test(key) && key !== 'Dead' && key !== 'Unidentified';
 
-/** Listens to the whole page, so no field needs the focus. */
+/** Listens to the whole page, so no field needs the focus. What is typed in a field stays there, unless it is a badge code. */
 export function ReaderInput({onRead}: {onRead: (text: string) => void}): null {
   const read = useEffectEvent(onRead);
 
@@ -24,8 +24,9 @@ export function ReaderInput({onRead}: {onRead: (text: string) => void}): null {
     let typed = '';
     let positions = '';
     let lastKeyAt = -Infinity;
+    let forField = false;
     const burst = watchBurst(
-      text => read(text),
+      text => forField || read(text),
       () => (typed = positions = ''),
     );
 
@@ -35,13 +36,17 @@ export function ReaderInput({onRead}: {onRead: (text: string) => void}): null {
       if (event.ctrlKey || event.metaKey || event.repeat || (isNamed(event.key) && !ends)) return;
       // Outside a burst, Enter, Tab and Space are the guard's own, for the buttons.
       if (!inBurst && (ends || event.key === ' ')) return;
-      event.preventDefault();
-      event.stopPropagation();
-      if (ends) return burst.endLine();
-      lastKeyAt = event.timeStamp;
-      typed += event.key;
-      positions += onUsLayout(event);
-      burst.update(typed, positions);
+      if (!ends) {
+        typed += event.key;
+        positions += onUsLayout(event);
+        forField = event.target instanceof HTMLInputElement && !badgeCodeIn([typed, positions]);
+        lastKeyAt = forField ? -Infinity : event.timeStamp;
+      }
+      if (!forField) {
+        event.preventDefault();
+        event.stopPropagation();
+      }
+      return ends ? burst.endLine() : burst.update(typed, positions);
     };
 
     document.addEventListener('keydown', onKey, {capture: true});

@@ -5,7 +5,7 @@ import {useStayAwake} from '../../../hooks/useDisplay';
 import {useReaderScan} from '../../../hooks/useGuard';
 import {useInFront} from '../../../hooks/useInFront';
 
-/** A screen that has this takes a reader's scans, stays awake and never locks. */
+/** On all of a guard's screens, the app takes a reader's scans, stays awake and never locks. */
 export function OnDuty(): ReactElement | null {
   const scan = useReaderScan();
   useIdleLimit(Infinity);
