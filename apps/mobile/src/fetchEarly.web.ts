@@ -2,11 +2,11 @@
 import Feather from '@expo/vector-icons/build/vendor/react-native-vector-icons/Fonts/Feather.ttf';
 import Latin from '@fontsource/poppins/files/poppins-latin-400-normal.woff2';
 import LatinBold from '@fontsource/poppins/files/poppins-latin-600-normal.woff2';
-import {languageForDevice} from './localization/languages';
+import {deviceLanguage} from './localization/deviceLanguage';
 import {readStrings} from './localization/resources';
 
 // The app asks for them again, and handles a failure then.
-readStrings(languageForDevice(navigator.language)).catch(() => undefined);
+readStrings(deviceLanguage()).catch(() => undefined);
 
 for (const href of [Latin, LatinBold, Feather])
   document.head.append(Object.assign(document.createElement('link'), {rel: 'preload', as: 'font', crossOrigin: '', href}));

@@ -1,13 +1,9 @@
 import {useQuery} from '@tanstack/react-query';
-import {useEffect} from 'react';
-import {queryClient} from '../services/api/queryClient';
 import {renewSavedCodes} from '../services/badge/refresh';
-import {noticeQuery} from '../services/privacy/notice';
+import {savedBadgeQuery} from '../services/badge/savedBadge';
 
-/** While the PIN is typed, fetches the codes that the badge is about to show. After it, fetches the notice for offline use. */
-export const useFetchAhead = (locked: boolean): void => {
-  useQuery({queryKey: ['codesAhead'], queryFn: renewSavedCodes, enabled: locked, retry: false, gcTime: 0});
-  useEffect(() => {
-    if (!locked) void queryClient.prefetchQuery(noticeQuery);
-  }, [locked]);
+/** While the PIN is typed, reads the stored badge and fetches new codes, so that the first screen after it already has the QR. */
+export const useFetchAhead = (): void => {
+  useQuery(savedBadgeQuery);
+  useQuery({queryKey: ['codesAhead'], queryFn: renewSavedCodes, retry: false, gcTime: 0});
 };

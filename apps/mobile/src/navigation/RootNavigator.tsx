@@ -1,6 +1,7 @@
 import {isDeskRole, type User} from '@badge/contract';
 import {type InitialState, NavigationContainer} from '@react-navigation/native';
-import type {ComponentProps, ComponentType, ReactElement} from 'react';
+import {IsRestoringProvider, useQuery} from '@tanstack/react-query';
+import {type ComponentProps, type ComponentType, type ReactElement, type ReactNode, useDeferredValue} from 'react';
 import {InitialsContext} from '../components/buttons/InitialsCircle';
 import {IdleLock} from '../handlers/idleLock';
 import {useFetchAhead} from '../handlers/useFetchAhead';
@@ -9,6 +10,7 @@ import {UserContext} from '../hooks/useUser';
 import {useLanguage} from '../localization/i18n';
 import {directionOf} from '../localization/languages';
 import {Unlock} from '../screens/Unlock';
+import {noticeQuery} from '../services/privacy/notice';
 import {onSignOut} from '../services/session/signOutTasks';
 import {useStored} from '../store';
 import {initialsOf} from '../utils/initialsOf';
@@ -27,8 +29,20 @@ function Container(props: Pick<ComponentProps<typeof NavigationContainer>, 'init
   return <NavigationContainer theme={NAVIGATION_THEME} direction={directionOf(useLanguage())} documentTitle={{enabled: false}} {...props} />;
 }
 
+/** Holds back the queries inside it until their screen has been drawn once. Starting them would delay the badge. */
+function DrawnFirst({children}: {children: ReactNode}): ReactElement {
+  return <IsRestoringProvider value={useDeferredValue(false, true)}>{children}</IsRestoringProvider>;
+}
+
+function Locked(): ReactElement {
+  useFetchAhead();
+  return <Unlock />;
+}
+
 function Unlocked({user, isNew, Stack}: {user: User; isNew: boolean; Stack: ComponentType}): ReactElement {
   useUserSync();
+  // This stores the privacy notice, so that it can be read offline.
+  useQuery({...noticeQuery, notifyOnChangeProps: [], refetchOnWindowFocus: false});
   return (
     <InitialsContext value={initialsOf(user.name ?? user.email)}>
       <IdleLock>
@@ -44,8 +58,17 @@ function Unlocked({user, isNew, Stack}: {user: User; isNew: boolean; Stack: Comp
 function SignedIn({user}: {user: User}): ReactElement {
   const {locked, isNew} = useStored(state => state.session);
   const Stack = useRoleStack(user.role);
-  useFetchAhead(locked);
-  return <UserContext value={user}>{locked ? <Unlock /> : <Unlocked user={user} isNew={isNew} Stack={Stack} />}</UserContext>;
+  return (
+    <UserContext value={user}>
+      {locked ? (
+        <Locked />
+      ) : (
+        <DrawnFirst>
+          <Unlocked user={user} isNew={isNew} Stack={Stack} />
+        </DrawnFirst>
+      )}
+    </UserContext>
+  );
 }
 
 /** Picks a whole stack from the session. No screen navigates from one of them to another. */

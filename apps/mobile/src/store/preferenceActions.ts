@@ -1,9 +1,8 @@
 import type {Language} from '@badge/contract';
 import {reloadAppAsync} from 'expo';
-import {getLocales} from 'expo-localization';
 import {toast} from '../components/messages/Toast';
+import {deviceLanguage} from '../localization/deviceLanguage';
 import {i18n, loadLanguage} from '../localization/i18n';
-import {languageForDevice} from '../localization/languages';
 import {passesBiometrics} from '../services/device/biometrics';
 import {applyDirection} from '../services/device/direction';
 import {deviceValue} from '../services/storage/values';
@@ -30,7 +29,7 @@ const reloadSoon = (): Promise<never> => new Promise(() => setTimeout(() => void
 export const restorePreferences = async (): Promise<void> => {
   const preferences = await storedPreferences.read();
   if (preferences) store.dispatch(preferencesSlice.actions.changed(preferences));
-  const language = preferences?.language ?? languageForDevice(getLocales()[0].languageTag);
+  const language = preferences?.language ?? deviceLanguage();
   await loadLanguage(language).catch(reloadSoon);
   await showIn(language);
 };

@@ -1,7 +1,7 @@
 import type {Badge} from '@badge/contract';
 import {useQuery, type UseQueryResult} from '@tanstack/react-query';
 import {useInFront} from '../../hooks/useInFront';
-import {fetchBadge, readSavedBadge, type SavedBadge} from '../../services/badge/savedBadge';
+import {fetchBadge, type SavedBadge, savedBadgeQuery} from '../../services/badge/savedBadge';
 
 /** The reply is large, because it holds the portrait. So an active badge is fetched rarely. */
 const ACTIVE_EVERY_MS = 120_000;
@@ -9,8 +9,7 @@ const ACTIVE_EVERY_MS = 120_000;
 const WAITING_EVERY_MS = 10_000;
 
 /** The badge and the codes that are stored on the phone. It is undefined until they have been read. */
-export const useSavedBadge = (): SavedBadge | undefined =>
-  useQuery({queryKey: ['savedBadge'], queryFn: readSavedBadge, networkMode: 'always', staleTime: 'static', gcTime: 0}).data;
+export const useSavedBadge = (): SavedBadge | undefined => useQuery(savedBadgeQuery).data;
 
 /** Fetches the badge each time that its screen comes to the front, and repeats that while the screen stays there. */
 export const useFreshBadge = (): UseQueryResult<Badge> =>

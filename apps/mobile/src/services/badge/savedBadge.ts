@@ -1,5 +1,6 @@
 /** The holder's badge and its codes, each kept on the phone as it arrives so that the badge opens with no network. */
 import {type Badge, badgeApi, badgeSchema} from '@badge/contract';
+import {queryOptions} from '@tanstack/react-query';
 import {type CodeBatch, codeBatchSchema} from '../../utils/codeBatch';
 import {call} from '../api/client';
 import {restoreClock, setServerTime, thisMoment} from './serverClock';
@@ -26,6 +27,8 @@ export const readSavedBadge = async (): Promise<SavedBadge> => {
   const [badge, batch] = await Promise.all([savedBadge.read(), savedCodes.read(), restoreClock()]);
   return {badge, batch};
 };
+
+export const savedBadgeQuery = queryOptions({queryKey: ['savedBadge'], queryFn: readSavedBadge, networkMode: 'always', gcTime: 0});
 
 export const fetchBadge = async (): Promise<Badge> => keep(savedBadge, await call(badgeApi.badge));
 
