@@ -35,7 +35,7 @@ test('an administrator takes a new institution to its first entry, with no comma
   await expect(button(page, t('roster_confirm'))).toBeDisabled();
   await tick(page, t('roster_accept_faulty_lines'));
   await press(page, 'roster_confirm');
-  await confirm(page, 'appointment_confirm');
+  await confirm(page, 'confirm');
   await expect(
     page
       .getByRole('status')

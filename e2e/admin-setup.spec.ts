@@ -2,7 +2,7 @@ import {adminApi} from '@badge/contract';
 import type {Page} from '@playwright/test';
 import sharp from 'sharp';
 import {drawPortrait} from '../apps/server/src/specimens/drawnPortrait';
-import {choose, dropFile, openSection, shownKey} from './adminScreens';
+import {choose, dropFile, openSection, shownKey, tick} from './adminScreens';
 import {confirm, confirmThroughLostReply, field, loseReplies, press, row, shown, toasted} from './deskScreens';
 import {button, expect, t, test} from './support';
 
@@ -31,6 +31,16 @@ test('staff, zones and gates are each saved once when a reply is lost', async ({
   await expect(shown(page, t('error_name_in_use'))).toBeVisible();
   await confirm(page, 'cancel');
   expect(await admin.call(adminApi.zones)).toMatchObject([{name: 'Restaurant', perDay: 2}]);
+  await row(page, 'Restaurant').click();
+  await field(page, 'zone_per_day').fill('3');
+  await admin.call(adminApi.setZone, {body: {name: 'Restaurant', allow: ['staff']}});
+  await confirm(page, 'save');
+  await dialogClosed(page);
+  expect(await admin.call(adminApi.zones)).toMatchObject([{allow: ['staff'], perDay: 3}]);
+  await row(page, 'Restaurant').click();
+  await tick(page, t('role_staff'));
+  await confirm(page, 'save');
+  await expect(row(page, 'Restaurant')).toContainText(t('zone_everyone'));
 
   await openSection(page, 'setup', 'setup_gates');
   await press(page, 'gate_add');
@@ -54,7 +64,7 @@ test('an import, its photos, a renewal and an erasure can each be confirmed agai
   await openSection(page, 'roster', 'roster_import');
   await dropFile(page, 'list.csv', 'email,role,number\na@other.test,student,1\nb@other.test,staff,2');
   await press(page, 'roster_confirm');
-  await confirmThroughLostReply(page, 'appointment_confirm', /\/admin\/roster$/);
+  await confirmThroughLostReply(page, 'confirm', /\/admin\/roster$/);
   await toasted(page, 'roster_imported');
 
   await openSection(page, 'roster', 'roster_photos');
@@ -71,7 +81,7 @@ test('an import, its photos, a renewal and an erasure can each be confirmed agai
   await openSection(page, 'roster', 'year');
   await field(page, 'year_new_end').fill(tomorrow);
   await press(page, 'year_confirm');
-  await confirmThroughLostReply(page, 'appointment_confirm', /renewal$/);
+  await confirmThroughLostReply(page, 'confirm', /renewal$/);
   await dialogClosed(page);
   expect((await admin.call(adminApi.institution)).yearEnd).toBe(tomorrow);
 
@@ -81,7 +91,7 @@ test('an import, its photos, a renewal and an erasure can each be confirmed agai
   await field(page, 'erasure_before').fill(before);
   await expect(shown(page, holder.email)).toBeVisible();
   await press(page, 'erasure_confirm');
-  await confirmThroughLostReply(page, 'appointment_confirm', /erase$/);
+  await confirmThroughLostReply(page, 'confirm', /erase$/);
   await dialogClosed(page);
   await expect(button(page, t('erasure_confirm'))).toBeDisabled();
   expect((await admin.call(adminApi.lapsedAccounts, {query: {before}})).count).toBe(0);

@@ -135,7 +135,7 @@ test('a holder reads campus time, confirms, and asks for another time; what is t
   await expect(shownText(page, `6 janvier ${year} à 18:34`)).toBeVisible();
   expect(await page.getByText('<b>x</b>').innerText()).toBe(TRICKY_TEXT);
 
-  await button(page, t('appointment_confirm')).click();
+  await button(page, t('confirm')).click();
   await expect(shownText(page, t('appointment_confirmed'))).toBeVisible();
 
   await button(page, t('appointment_reschedule')).click();
@@ -155,7 +155,7 @@ test('a holder reads campus time, confirms, and asks for another time; what is t
   await tabOf(page, 'appointments').click();
   await expect(heading(page, t('appointments_past'))).toBeVisible();
   await expect(shownText(page, t('appointment_cancelled'))).toBeVisible();
-  await expect(button(page, t('appointment_confirm'))).toHaveCount(0);
+  await expect(button(page, t('confirm'))).toHaveCount(0);
   await expect(page.locator('b')).toHaveCount(0);
 });
 

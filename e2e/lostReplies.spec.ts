@@ -48,7 +48,7 @@ test('a holder confirms no time that they have not seen, and each answer is sent
   await openTab(page, 'tab_notifications');
   await loseReplies(page, /\/read$/);
   await row(page, (await holder.call(notificationApi.list, {query: {}})).items[0].title).click();
-  await expect(button(page, t('appointment_confirm'))).toBeVisible();
+  await expect(button(page, t('confirm'))).toBeVisible();
   await expect.poll(async () => (await holder.call(notificationApi.list, {query: {}})).unread).toBe(0);
   await expect(page.getByTestId('toast')).toHaveCount(0);
 
@@ -58,13 +58,13 @@ test('a holder confirms no time that they have not seen, and each answer is sent
     await route.fallback();
   };
   await page.route(/\/appointments\//, moveFirst, {times: 1});
-  await press(page, 'appointment_confirm');
+  await press(page, 'confirm');
   await toasted(page, 'error_out_of_date');
   await expect(shown(page, '11:22')).toBeVisible();
   expect((await stored()).state).toBe('scheduled');
 
   await loseReplies(page, /\/appointments\//);
-  await press(page, 'appointment_confirm');
+  await press(page, 'confirm');
   await expect(shown(page, t('appointment_confirmed'))).toBeVisible();
 
   await press(page, 'appointment_reschedule');

@@ -174,7 +174,7 @@ export function rareScreenTests() {
     await tab('tab_appointments');
     await page.route('**/appointments/*', route => route.fulfill(SERVER_FAULT));
     await timers.hold();
-    await press('appointment_confirm');
+    await press('confirm');
     await stop('error_toast', await toastOn(page));
     await timers.fire();
 

@@ -84,6 +84,7 @@ const rosterChangesSchema = z.object({
   changed: lineCountSchema,
   dropped: lineCountSchema,
   renewed: z.number(),
+  shortened: z.number(),
   ended: z.number(),
   rolesCorrected: z.number(),
   mismatches: z.number(),
@@ -120,7 +121,12 @@ export const adminApi = {
 
   zones: endpoint({...read, path: '/admin/zones', summary: 'The zones and their rules', reply: z.array(listedZoneSchema)}),
   rosterGroups: endpoint({...read, path: '/admin/roster/groups', summary: "The roster's units and groups", reply: z.array(z.string())}),
-  setZone: endpoint({...change, path: '/admin/zones', summary: 'Make or change a zone', body: zoneRuleSchema}),
+  setZone: endpoint({
+    ...change,
+    path: '/admin/zones',
+    summary: 'Make or change a zone. What is left out stays as it is',
+    body: zoneRuleSchema.partial({allow: true, perDay: true}),
+  }),
   removeZone: endpoint({
     ...change,
     method: 'DELETE',
@@ -173,7 +179,7 @@ export const adminApi = {
     path: '/admin/renewal',
     summary: 'Set the year end, and renew the badges of known members. 422 year_end_passed',
     body: z.object({yearEnd: calendarDate, renewAll: z.boolean(), dryRun}),
-    reply: z.object({renewed: z.number(), needCode: z.number(), notRenewed: z.number()}),
+    reply: z.object({renewed: z.number(), shortened: z.number(), needCode: z.number(), notRenewed: z.number()}),
   }),
   lapsedAccounts: endpoint({
     ...read,

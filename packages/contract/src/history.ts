@@ -35,6 +35,7 @@ const entrySchema = verdictSchema.pick({result: true, detail: true, denied: true
   gate: z.string().nullable().describe("Null for a guard's scan."),
   admitted: z.boolean(),
   manual: z.boolean(),
+  unverified: z.boolean().describe('The guard got no answer, whatever `result` says.'),
   holder: personSchema.nullable().describe('Null unless the query is for one person or one day, and for an unknown code or a deleted account.'),
 });
 export type Entry = z.infer<typeof entrySchema>;

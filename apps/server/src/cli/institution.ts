@@ -1,6 +1,7 @@
 import {Command, Option} from 'commander';
 import {CommandError} from '../errors/commandError';
-import {addInstitution, changeInstitution, listInstitutions, membershipChanges, type ChangeOptions} from '../features/admin';
+import {addInstitution, changeInstitution, listInstitutions, membershipChanges} from '../features/admin';
+import type {RenewalOptions} from '../features/badges';
 import type {InstitutionChanges, InstitutionRow} from '../features/institutions';
 import {COMMAND_LINE} from '../platform/actor';
 import {administer} from './administer';
@@ -13,7 +14,7 @@ interface MembershipFlags {
   studentDomain?: string[];
   staffDomain?: string[];
 }
-type Flags = MembershipFlags & ChangeOptions & InstitutionChanges & {code: string; inactive?: boolean};
+type Flags = MembershipFlags & RenewalOptions & InstitutionChanges & {code: string; inactive?: boolean};
 
 /** Naming one way to confirm membership replaces the earlier way. A role whose domains are not named keeps them. */
 const membershipOf = ({open, roster, studentDomain, staffDomain}: MembershipFlags): InstitutionChanges | undefined => {
@@ -85,6 +86,7 @@ withDetails(institutionCommand.command('set'))
       const {institution, renewal, applied} = await changeInstitution(admin, COMMAND_LINE, flags.code, changes, flags);
       printInstitutions([institution]);
       if (renewal) console.log(`Badges renewed until ${institution.yearEnd}: ${renewal.renewed}`);
+      if (renewal?.shortened) console.log(`Badges that now end sooner: ${renewal.shortened}`);
       if (renewal?.needCode) console.log(`Holders who must enter a new e-mail code to renew: ${renewal.needCode}`);
       if (renewal?.notRenewed) console.log(`Badges that keep their date, since nothing shows that their holders are members: ${renewal.notRenewed}`);
       if (!applied) console.log('This was a dry run: nothing was changed.');

@@ -40,6 +40,7 @@ export const printReport = (report: RosterReport, {file, validUntil, endLeavers}
   printExamples('changed', changed);
   printExamples('no longer listed', dropped);
   console.log(`Badges renewed until ${validUntil}: ${report.renewed}. Roles corrected: ${report.rolesCorrected}.`);
+  if (report.shortened > 0) console.log(`Badges that now end sooner: ${report.shortened}.`);
   if (endLeavers) console.log(`Leavers' badges ended: ${report.ended}.`);
   console.log(`Lines with an ID number: ${listed.withIdNumber} of ${total}. The institution's year end: ${report.yearEnd}.`);
   if (report.mismatches > 0) console.log(`Approved holders who differ from the roster, for a reviewer to check: ${report.mismatches}.`);

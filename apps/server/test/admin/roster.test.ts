@@ -100,3 +100,15 @@ test("only the institution's accounts that lapsed before the day are erased, and
   expect(server.files.size).toBe(filesBefore - 1);
   expect((await admin.get('/review/audit')).body.items.filter(({action}) => action === 'accounts_erased')).toMatchObject([{reason: '2027-01-10: 1'}]);
 });
+
+test('a holder who can still renew by a code is not erased', async () => {
+  const holder = await server.activeHolder({email: 'late@etu.other.test', institution: 'OTHER'});
+  await server.services.db.update(badges).set({validUntil: '2027-01-20'}).where(eq(badges.userId, holder.id));
+  const other = await server.signIn('admin@other.test');
+  await other.patch('/admin/institution', {membership: {kind: 'domains', studentDomains: ['etu.other.test'], staffDomains: []}});
+  const isErasableAfter = async (days: number) => {
+    server.advance(days * DAY);
+    return (await (await server.signIn(other.email)).get('/admin/lapsed-accounts?before=2027-01-21')).body.examples.includes(holder.email);
+  };
+  expect([await isErasableAfter(10), await isErasableAfter(60)]).toEqual([false, true]);
+});

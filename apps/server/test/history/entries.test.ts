@@ -1,3 +1,4 @@
+import {randomUUID} from 'node:crypto';
 import {parse} from 'csv-parse/sync';
 import {afterAll, beforeAll, describe, expect, test} from 'vitest';
 import {rosterEntries, scanEvents} from '../../src/database/schema';
@@ -162,4 +163,13 @@ test('an export of several batches has each scan once, and none is left after 90
   await server.runJobs();
   admin = await server.signIn('admin@demo.test');
   expect(await found({})).toEqual([]);
+});
+
+test('a scan that the guard saw grey is shown as such, and not as valid or unknown', async () => {
+  const [guard, holder] = [await server.signIn('operator@demo.test'), await server.activeHolder()];
+  const scans = [randomUUID(), randomUUID()].map(scanId => ({scanId, secondsAgo: 0}));
+  await guard.post('/scan', {code: await holder.code(), scanId: scans[0].scanId});
+  await guard.post('/scans/unanswered', {scans});
+  expect((await ask({})).body.items.map(({unverified}) => unverified)).toEqual([true, true]);
+  expect(rowsOf(await ask({}, '/admin/entries.csv')).map(row => row[6])).toEqual(['refusal', 'unverified', 'unverified']);
 });

@@ -173,3 +173,19 @@ test("someone whom the staff's file drops is a student again, while the students
   await run(['a@u.test'], {role: 'staff'});
   expect((await stored()).find(({email}) => email === 'both@u.test').role).toBe('student');
 });
+
+test('a name that the encoding damaged erases no stored name, and half a name is not stored', async () => {
+  const {run, stored} = await withRoster(['email;role;nom;prenom', 'a@u.test;student;Testi;Aïcha']);
+  await run(['email;role;nom;prenom', 'a@u.test;student;Testi;A\ufffdcha', 'b@u.test;student;Testi;Zo\ufffd']);
+  expect(await stored()).toMatchObject([
+    {surname: 'Testi', givenNames: 'Aïcha'},
+    {surname: null, givenNames: null},
+  ]);
+});
+
+test('badges that an earlier date shortens are not counted as renewed, and a day that has passed is refused', async () => {
+  const {code, run} = await withRoster(['short@u.test,student']);
+  await server.activeHolder({email: 'short@u.test', institution: code});
+  expect(await run(['short@u.test,student'], {validUntil: '2027-02-28'})).toMatchObject({renewed: 0, shortened: 1});
+  await expect(run(['short@u.test,student'], {validUntil: '2026-08-31'})).rejects.toThrow('has passed');
+});

@@ -55,7 +55,7 @@ export function Answer({appointment: {id, state, note, version}}: {appointment: 
         {state !== 'confirmed' && (
           <Button
             kind={state === 'scheduled' ? 'primary' : 'outlined'}
-            label={t('appointment_confirm')}
+            label={t('confirm')}
             busy={confirmation.isPending}
             onPress={() => confirmation.mutate({state: 'confirmed', version}, {onError: toastError})}
           />

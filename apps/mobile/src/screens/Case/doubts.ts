@@ -6,6 +6,9 @@ export type CasePart = 'cardPortrait' | 'selfie' | 'card' | 'names' | 'idNumber'
 const PARTS: Partial<Record<Finding, CasePart[]>> = {
   face_unsure: ['cardPortrait', 'selfie'],
   face_mismatch: ['cardPortrait', 'selfie'],
+  prompt_missed: ['selfie'],
+  wrong_poses: ['selfie'],
+  no_surroundings: ['selfie'],
   flat_face: ['selfie'],
   depth_unsure: ['selfie'],
   spoof_suspected: ['selfie'],

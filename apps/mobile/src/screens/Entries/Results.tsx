@@ -17,6 +17,12 @@ import {refusalText} from '../shared/Guard/wording';
 import {ExportButton} from '../shared/History/ExportButton';
 import {type EntryQuestion, filterOf, nameOf} from './question';
 
+function Outcome({entry}: {entry: Entry}): ReactElement {
+  const {t} = useTranslation();
+  if (entry.unverified) return <StatusPill tone="muted" label={t('scan_unverified')} />;
+  return entry.admitted ? <StatusPill tone="success" label={t('entries_admitted')} /> : <StatusPill tone="danger" label={refusalText(entry)} />;
+}
+
 const useEntryColumns = (named: boolean): TableColumn<Entry>[] => {
   const {t} = useTranslation();
   const holderColumns: TableColumn<Entry>[] = [
@@ -34,8 +40,7 @@ const useEntryColumns = (named: boolean): TableColumn<Entry>[] => {
     {
       title: t('entries_result'),
       share: 2,
-      cell: entry =>
-        entry.admitted ? <StatusPill tone="success" label={t('entries_admitted')} /> : <StatusPill tone="danger" label={refusalText(entry)} />,
+      cell: entry => <Outcome entry={entry} />,
     },
   ];
 };

@@ -15,7 +15,7 @@ export const listExamples = ({count, examples}: RosterChanges['added']): string 
 export function ChangeCounts({changes}: {changes: RosterChanges}): ReactElement {
   const {t} = useTranslation();
   const kinds = ['added', 'changed', 'dropped'] as const;
-  const optional = ['ended', 'rolesCorrected', 'mismatches'] as const;
+  const optional = ['shortened', 'ended', 'rolesCorrected', 'mismatches'] as const;
   return (
     <>
       <FactPanel

@@ -39,7 +39,7 @@ function EraseDialog({before, total, onClose, onEnded}: {before: string; total: 
       danger
       title={t('erasure_confirm')}
       message={t('erasure_confirm_text', {total: left})}
-      confirmLabel={t('appointment_confirm')}
+      confirmLabel={t('confirm')}
       change={change}
       onClose={close}
     >

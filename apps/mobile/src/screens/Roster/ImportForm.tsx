@@ -48,12 +48,16 @@ export function ImportForm({file, yearEnd, onDone}: ImportFormProps): ReactEleme
   const [{columns, sheets}, setLayout] = useState<Pick<RosterReply, 'columns' | 'sheets'>>({columns: []});
   const [confirming, setConfirming] = useState(false);
   const [progress, setProgress] = useState(0);
+  // A preview is a whole import, so the unit is taken when its field is left, and not at each letter.
+  const [typedUnit, setTypedUnit] = useState('');
+  const unit = typedUnit.trim() || undefined;
+  const isTypingUnit = unit !== choices.unit;
   const choose = (changed: Partial<Choices>): void => {
     setChoices({...choices, ...changed});
     setAccepted([]);
   };
   const request = (rest: Pick<RosterOptions, 'dryRun' | 'accepted'>): {form: {options: string}; file: string} => ({
-    form: {options: JSON.stringify({...choices, unit: choices.unit?.trim() || undefined, ...rest})},
+    form: {options: JSON.stringify({...choices, ...rest})},
     file,
     ...LONG_CALL,
   });
@@ -91,7 +95,9 @@ export function ImportForm({file, yearEnd, onDone}: ImportFormProps): ReactEleme
       ))}
       <Button
         label={t('roster_confirm')}
-        disabled={changes.listed.students + changes.listed.staff === 0 || changes.warnings.some(warning => !accepted.includes(warning))}
+        disabled={
+          isTypingUnit || changes.listed.students + changes.listed.staff === 0 || changes.warnings.some(warning => !accepted.includes(warning))
+        }
         onPress={() => setConfirming(true)}
       />
     </>
@@ -119,8 +125,9 @@ export function ImportForm({file, yearEnd, onDone}: ImportFormProps): ReactEleme
         label={t('holder_unit')}
         hint={t('roster_unit_hint')}
         maxLength={200}
-        value={choices.unit ?? ''}
-        onChangeText={unit => choose({unit})}
+        value={typedUnit}
+        onChangeText={setTypedUnit}
+        onBlur={() => isTypingUnit && choose({unit})}
       />
       <Picker
         label={t('roster_encoding')}
@@ -141,7 +148,7 @@ export function ImportForm({file, yearEnd, onDone}: ImportFormProps): ReactEleme
           visible
           title={t('roster_confirm')}
           message={t('roster_confirm_text', {date: formatDate(choices.validUntil)})}
-          confirmLabel={t('appointment_confirm')}
+          confirmLabel={t('confirm')}
           change={change}
           onClose={() => change.isPending || setConfirming(false)}
         >

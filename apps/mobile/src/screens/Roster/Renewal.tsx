@@ -44,7 +44,10 @@ export function Renewal(): ReactElement {
               <Heading role="heading">{t('preview_title')}</Heading>
               <FactPanel
                 grid
-                facts={(['renewed', 'needCode', 'notRenewed'] as const).map(kind => ({label: t(`year_${kind}`), value: String(counts[kind])}))}
+                facts={[
+                  ...(['renewed', 'needCode', 'notRenewed'] as const).map(kind => ({label: t(`year_${kind}`), value: String(counts[kind])})),
+                  {label: t('roster_shortened'), value: counts.shortened ? String(counts.shortened) : undefined, marked: true},
+                ]}
               />
               <Button label={t('year_confirm')} onPress={() => setConfirming(true)} />
             </>
@@ -56,7 +59,7 @@ export function Renewal(): ReactElement {
           visible
           title={t('year_confirm')}
           message={`${t('year_new_end')} · ${formatDate(chosen.yearEnd)}`}
-          confirmLabel={t('appointment_confirm')}
+          confirmLabel={t('confirm')}
           change={change}
           onClose={() => setConfirming(false)}
         />

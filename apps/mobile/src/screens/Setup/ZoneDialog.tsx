@@ -45,7 +45,11 @@ export function ZoneDialog({zone, onRemove, onClose}: ZoneDialogProps): ReactEle
     defaultValues: {name: zone?.name ?? '', allow: zone?.allow ?? [], perDay: String(zone?.perDay ?? '')},
   });
   const {value: allow, onChange: setAllow} = useController({control: form.control, name: 'allow'}).field;
-  const send = form.handleSubmit(rule => sendChange({change, onClose}, rule));
+  // Only what was changed is sent, so that a page that is out of date undoes no colleague's rule.
+  const {dirtyFields} = form.formState;
+  const send = form.handleSubmit(rule =>
+    sendChange({change, onClose}, {name: rule.name, ...(dirtyFields.allow && {allow: rule.allow}), ...(dirtyFields.perDay && {perDay: rule.perDay})}),
+  );
   return (
     <ChangeFrame visible title={zone?.name ?? t('zone_add')} confirmLabel={t('save')} change={change} onClose={onClose} onConfirm={send}>
       {!zone && <TextField control={form.control} name="name" label={t('setup_name')} invalidText={t('error_name_in_use')} />}

@@ -26,7 +26,9 @@ export const auditLog = pgTable(
     index().on(table.institutionId, table.action, table.id),
     index().on(table.institutionId, table.at, table.id),
     index().on(table.holderId),
-    index().on(table.actorId),
+    index()
+      .on(table.actorId)
+      .where(sql`actor_id is not null`),
     index()
       .on(table.subject)
       .where(sql`subject is not null`),

@@ -8,7 +8,7 @@ import type {Transaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
 import {campusDate} from '../../time/campus';
 import {recordAudit} from '../audit';
-import {renewForYear, type YearRenewal} from '../badges';
+import {renewForYear, type RenewalOptions, type YearRenewal} from '../badges';
 import {
   insertInstitution,
   lockInstitution,
@@ -40,12 +40,6 @@ export const requireDayToCome = ({clock}: Writer, lastDay: string): void => {
   if (lastDay < campusDate(clock.now())) throw new Refusal(422, 'year_end_passed', `The year end, ${lastDay}, has passed. Set a new one.`);
 };
 
-export interface ChangeOptions {
-  /** Renews every holder to the year end, with no proof that they are still members. */
-  renewAll?: boolean;
-  dryRun?: boolean;
-}
-
 export interface InstitutionReport {
   applied: boolean;
   institution: InstitutionRow;
@@ -53,11 +47,13 @@ export interface InstitutionReport {
   renewal?: YearRenewal;
 }
 
-const renewYear = async (tx: Transaction, institution: InstitutionRow, renewAll: boolean): Promise<YearRenewal> => {
+const renewYear = async (tx: Transaction, institution: InstitutionRow, options: RenewalOptions): Promise<YearRenewal> => {
   requireDayToCome(tx, institution.yearEnd);
-  await renewCurrentLines(tx, institution.id, campusDate(tx.clock.now()), institution.yearEnd);
-  await lockAllHolders(tx, institution.id);
-  return renewForYear(tx, institution, renewAll);
+  if (!options.dryRun) {
+    await renewCurrentLines(tx, institution.id, campusDate(tx.clock.now()), institution.yearEnd);
+    await lockAllHolders(tx, institution.id);
+  }
+  return renewForYear(tx, institution, options);
 };
 
 /** A new year end renews the badges of those who are known to be members still. */
@@ -66,12 +62,12 @@ export const changeInstitution = (
   actor: Actor,
   code: string,
   changes: InstitutionChanges,
-  {renewAll = false, dryRun = false}: ChangeOptions = {},
+  {renewAll, dryRun}: RenewalOptions = {},
 ): Promise<InstitutionReport> =>
   applyOrPreview(services, async tx => {
     const before = await lockInstitution(tx, actor, code);
     const institution = await updateInstitution(tx, before.id, {...changes, name: changes.name ?? before.name});
-    const renewal = changes.yearEnd || renewAll ? await renewYear(tx, institution, renewAll) : undefined;
+    const renewal = changes.yearEnd || renewAll ? await renewYear(tx, institution, {renewAll, dryRun}) : undefined;
     const changed = Object.entries(institution).filter(([field, value]) => !isDeepStrictEqual(value, before[field as keyof InstitutionRow]));
     if (renewal?.renewed) changed.push([renewAll ? 'renewed without proof' : 'renewed', String(renewal.renewed)]);
     const reason = changed.map(pair => pair.join(': ')).join('; ');

@@ -1,5 +1,5 @@
-import {ROSTER_WARNINGS, type HolderRole, type RosterWarning} from '@badge/contract';
-import {and, eq, isNull, sql, type SQL} from 'drizzle-orm';
+import {ROSTER_WARNINGS, type RosterWarning} from '@badge/contract';
+import {and, eq, isNull} from 'drizzle-orm';
 import type {Keyring} from '../../crypto/keyring';
 import {rosterEntries} from '../../database/schema';
 import type {Actor} from '../../platform/actor';
@@ -23,9 +23,9 @@ import {
   type StoredLine,
 } from '../institutions';
 import {countRosterMismatches, findRosterMismatches, hashIdNumber} from '../verification';
+import {requireDayToCome} from './institutions';
 import {applyOrPreview} from './preview';
 import {writeLines} from './rosterLines';
-import {inScope} from './scope';
 
 const MAX_DAYS_AHEAD = 3 * 365 + 1;
 const EXAMPLES = 5;
@@ -60,6 +60,7 @@ export interface RosterReport {
   changed: LineCount;
   dropped: LineCount;
   renewed: number;
+  shortened: number;
   ended: number;
   rolesCorrected: number;
   /** How many approved holders differ from the roster, and wait for a reviewer. */
@@ -83,6 +84,7 @@ const moveYearEnd = async (tx: Transaction, {id, usesRoster, yearEnd}: Instituti
 
 const replaceRoster = async (tx: Transaction<RosterServices>, actor: Actor, request: RosterImport): Promise<RosterReport> => {
   const {code, file, validUntil, accepted = [], onProgress = () => undefined} = request;
+  requireDayToCome(tx, validUntil);
   const institution = await lockInstitution(tx, actor, code);
   const {id} = institution;
   const stored = await readAllLines(tx, id);
@@ -93,6 +95,14 @@ const replaceRoster = async (tx: Transaction<RosterServices>, actor: Actor, requ
   const today = campusDate(tx.clock.now());
   const plan = planRoster(stored, {file, validUntil, today, hash});
   const [{lines}, {replaced, leavers}] = [file, plan];
+  const applies: Record<RosterWarning, boolean> = {
+    faulty_lines: file.faultyLines.length > 0,
+    mass_drop: leavers.length > replaced / 2,
+    far_date: validUntil > addDays(today, MAX_DAYS_AHEAD),
+  };
+  const warnings = ROSTER_WARNINGS.filter(warning => applies[warning] && (!accepted.includes(warning) || lines.length === 0));
+  const applied = !request.dryRun && warnings.length === 0;
+
   const written = await writeLines(tx, {institutionId: id, lines, stored, plan, onProgress: share => onProgress(share / 2)});
   await refreshRosterStatistics(tx);
 
@@ -102,49 +112,35 @@ const replaceRoster = async (tx: Transaction<RosterServices>, actor: Actor, requ
   if (institution.usesRoster) await limitLeaversBadges(tx, id, leavers);
   const ended = request.endLeavers ? await endLeaversBadges(tx, id, leavers) : 0;
   onProgress(0.6);
-  const renewed = await renewBadges(tx, id, hasLine(and(eq(rosterEntries.validUntil, validUntil), isNull(rosterEntries.renewedUntil))), validUntil);
+  const whose = hasLine(and(eq(rosterEntries.validUntil, validUntil), isNull(rosterEntries.renewedUntil)));
+  const {renewed, shortened} = await renewBadges(tx, id, {whose, lastDay: validUntil, dryRun: !applied});
   onProgress(0.9);
   await findRosterMismatches(tx, id, written.newPeople);
   const mismatches = await countRosterMismatches(tx, id);
   const yearEnd = await moveYearEnd(tx, institution, request);
 
-  const applies: Record<RosterWarning, boolean> = {
-    faulty_lines: file.faultyLines.length > 0,
-    mass_drop: leavers.length > replaced / 2,
-    far_date: validUntil > addDays(today, MAX_DAYS_AHEAD),
-  };
-  const warnings = ROSTER_WARNINGS.filter(warning => applies[warning] && (!accepted.includes(warning) || lines.length === 0));
   const [added, changed, dropped] = [countOf(written.added), countOf(written.changed), countOf(leavers)];
   const reason = `${file.scope.unit ?? code}, ${validUntil}: +${added.count} ~${changed.count} -${dropped.count}`;
-  const changesSomething = written.count + leavers.length + renewed + rolesCorrected > 0 || yearEnd !== institution.yearEnd;
+  const changesSomething = written.count + leavers.length + renewed + shortened + rolesCorrected > 0 || yearEnd !== institution.yearEnd;
   if (changesSomething) await recordAudit(tx, actor, {institutionId: id, action: 'roster_imported', reason});
   onProgress(1);
-  const applied = !request.dryRun && warnings.length === 0;
-  return {applied, warnings, listed: countListed(file), replaced, added, changed, dropped, renewed, ended, rolesCorrected, mismatches, yearEnd};
+  return {
+    applied,
+    warnings,
+    listed: countListed(file),
+    replaced,
+    added,
+    changed,
+    dropped,
+    renewed,
+    shortened,
+    ended,
+    rolesCorrected,
+    mismatches,
+    yearEnd,
+  };
 };
 
 /** Replaces the institution's roster, or the part of it that the file is for, in one transaction. */
 export const importRoster = (services: RosterServices, actor: Actor, request: RosterImport): Promise<RosterReport> =>
   applyOrPreview(services, tx => replaceRoster(tx, actor, request));
-
-export const listRoster = async (services: Writer, actor: Actor, institution: string): Promise<{email: string; role: HolderRole}[]> =>
-  services.db
-    .select({email: rosterEntries.email, role: rosterEntries.role})
-    .from(rosterEntries)
-    .where(await inScope(services, actor, rosterEntries.institutionId, institution))
-    .orderBy(sql`${rosterEntries.email} collate "C"`);
-
-const MOST_GROUPS = 500;
-
-/** The units, then the groups, that a zone's rule can name. */
-export const listRosterGroups = async ({db}: Writer, institutionId: string): Promise<string[]> => {
-  const distinct = (name: SQL<string>): Promise<{name: string}[]> =>
-    db
-      .selectDistinct({name})
-      .from(rosterEntries)
-      .where(eq(rosterEntries.institutionId, institutionId))
-      .orderBy(sql`1`)
-      .limit(MOST_GROUPS);
-  const found = [...(await distinct(sql`${rosterEntries.unit}`)), ...(await distinct(sql`unnest(${rosterEntries.groups})`))];
-  return [...new Set(found.map(({name}) => name).filter(Boolean))];
-};

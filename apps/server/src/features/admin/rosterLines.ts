@@ -1,6 +1,15 @@
 import {setImmediate as letOthersRun} from 'node:timers/promises';
 import type {Transaction} from '../../platform/transaction';
-import {hasSameDetails, hasSameListings, namesSamePerson, saveLines, type RosterLine, type RosterPlan, type StoredLine} from '../institutions';
+import {
+  hasSameDetails,
+  hasSameListings,
+  insertLines,
+  namesSamePerson,
+  saveLines,
+  type RosterLine,
+  type RosterPlan,
+  type StoredLine,
+} from '../institutions';
 
 const BATCH_LINES = 2000;
 
@@ -32,9 +41,14 @@ export const writeLines = async (tx: Transaction, {institutionId, lines, stored,
     else return !hasSameListings(earlier, line);
     return true;
   };
-  const save = (batch: StoredLine[]): Promise<void> => {
+  // The next batch is made while the database stores this one.
+  let saving = Promise.resolve();
+  const save = async (batch: StoredLine[]): Promise<void> => {
+    await saving;
     written.count += batch.length;
-    return batch.length > 0 ? saveLines(tx, institutionId, batch) : letOthersRun();
+    const store = batch.some(({email}) => byAddress.has(email)) ? saveLines : insertLines;
+    if (batch.length > 0) saving = store(tx, institutionId, batch);
+    await Promise.race([saving.then(() => letOthersRun()), letOthersRun()]);
   };
   for (let start = 0; start < lines.length; start += BATCH_LINES) {
     const batch = lines.slice(start, start + BATCH_LINES).map(read => plan.toStored(read, byAddress.get(read.email)));
@@ -42,5 +56,6 @@ export const writeLines = async (tx: Transaction, {institutionId, lines, stored,
     onProgress((start + batch.length) / lines.length);
   }
   await save(plan.stayers.filter(differs));
+  await saving;
   return written;
 };

@@ -3,11 +3,11 @@ import {adminApi, IMPORT_STEPS, type RosterOptions, type RosterReply} from '@bad
 import {Refusal} from '../../errors/refusal';
 import type {Routes} from '../../http/router';
 import {admitPicture} from '../../pictures/intake';
-import {readRosterFile, RosterFileError, type RosterFile} from '../institutions';
+import {institutionOf, readRosterFile, RosterFileError, type RosterFile} from '../institutions';
 import {changeInstitution, requireDayToCome} from './institutions';
-import {importRoster, listRosterGroups, type RosterReport} from './roster';
+import {importRoster, type RosterReport} from './roster';
+import {listRosterGroups} from './rosterLists';
 import {importRosterPhotos} from './rosterPhotos';
-import {institutionOf} from './scope';
 
 const MOST_LINES_SHOWN = 100;
 const MOST_CHARS_SHOWN = 80;
@@ -50,6 +50,7 @@ export const rosterRoutes: Routes = (router, services) => {
   router.answer(adminApi.rosterGroups, ({caller}) => listRosterGroups(services, caller.institutionId));
 
   router.answer(adminApi.importRoster, async ({caller, form: {options}, file: bytes, reply}) => {
+    // Once the reply has begun, a refusal can no longer be sent.
     requireDayToCome(services, options.validUntil);
     const {code} = await institutionOf(services, caller);
     const file = await readUpload(bytes, options);
@@ -72,6 +73,6 @@ export const rosterRoutes: Routes = (router, services) => {
 
   router.answer(adminApi.renewYear, async ({caller, body: {yearEnd, ...options}}) => {
     const {renewal} = await changeInstitution(services, caller, (await institutionOf(services, caller)).code, {yearEnd}, options);
-    return {renewed: 0, needCode: 0, notRenewed: 0, ...renewal};
+    return {renewed: 0, shortened: 0, needCode: 0, notRenewed: 0, ...renewal};
   });
 };

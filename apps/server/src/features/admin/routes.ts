@@ -5,11 +5,10 @@ import {notFound, Refusal} from '../../errors/refusal';
 import type {Caller} from '../../http/caller';
 import type {Routes} from '../../http/router';
 import {toCampusTime} from '../../time/campus';
-import {findZone} from '../institutions';
+import {findZone, institutionOf} from '../institutions';
 import {addGate, listGates, revokeGate} from './gates';
 import {changeInstitution, membershipChanges} from './institutions';
 import {setLogo} from './logo';
-import {institutionOf} from './scope';
 import {addUser, APPOINTED_ROLES, listUsers, setDisabled} from './users';
 import {listZones, removeZone, setZone} from './zones';
 

@@ -1,5 +1,6 @@
 /** Changes the last day of many badges at once. */
 import {gte, sql, type SQL} from 'drizzle-orm';
+import {onlyRow} from '../../database/database';
 import {rosterEntries} from '../../database/schema';
 import type {LockedHolder} from '../../platform/lockedHolder';
 import type {Transaction} from '../../platform/transaction';
@@ -10,8 +11,13 @@ import {changeLastDays, lockBadge} from './change';
 import {updateBadge} from './lifecycle';
 import {mayRenewByCode} from './renewalByCode';
 
-export interface YearRenewal {
+interface MovedBadges {
   renewed: number;
+  /** How many badges now end sooner. */
+  shortened: number;
+}
+
+export interface YearRenewal extends MovedBadges {
   /** How many holders can now renew their own badge with a new e-mail code. */
   needCode: number;
   /** How many other working badges keep an earlier date. */
@@ -22,26 +28,55 @@ export interface YearRenewal {
 const badgesOf = (institutionId: string): SQL =>
   sql`badges.user_id = users.id and users.institution_id = ${institutionId} and badges.status <> 'revoked'`;
 
-/** Gives a new last day to the badges that `whose` picks, and returns how many changed. A holder whose working badge now lasts longer is told. */
-export const renewBadges = async (tx: Transaction, institutionId: string, whose: SQL, lastDay: string): Promise<number> => {
+const countWhere = (condition: SQL): SQL<number> => sql`count(*) filter (where ${condition})`.mapWith(Number);
+
+interface Renewal {
+  /** A condition on `users` and `badges`. */
+  whose: SQL;
+  lastDay: string;
+  /** Only counts. */
+  dryRun: boolean;
+}
+
+/** Gives a new last day to some of an institution's badges. A holder whose working badge now lasts longer is told. */
+export const renewBadges = async (tx: Transaction, institutionId: string, {whose, lastDay, dryRun}: Renewal): Promise<MovedBadges> => {
   const due = sql`${badgesOf(institutionId)} and (${whose}) and badges.valid_until <> ${lastDay}`;
+  const counts = {renewed: countWhere(sql`badges.valid_until < ${lastDay}`), shortened: countWhere(sql`badges.valid_until > ${lastDay}`)};
+  const moved = onlyRow(
+    await tx.db
+      .select(counts)
+      .from(sql`users, badges`)
+      .where(due),
+  );
+  if (dryRun) return moved;
   const lastLonger = sql`select users.id from users, badges where ${due} and badges.status = 'active' and badges.valid_until < ${lastDay}`;
   await addNotifications(tx, lastLonger, 'badge_renewed');
-  const renewed = await tx.db.$count(sql`users, badges`, due);
   await changeLastDays(tx, {institutionId, action: 'badge_date_changed', from: sql`users`, where: due, lastDay: sql`${lastDay}::date`, ended: false});
-  return renewed;
+  return moved;
 };
 
+export interface RenewalOptions {
+  /** Renews every holder to the year end, with no proof that they are still members. */
+  renewAll?: boolean;
+  dryRun?: boolean;
+}
+
 /** Moves badges to the institution's year end. A later date needs proof of membership, unless the badge was never issued. */
-export const renewForYear = async (tx: Transaction, {id, open, yearEnd}: InstitutionRow, renewAll: boolean): Promise<YearRenewal> => {
+export const renewForYear = async (
+  tx: Transaction,
+  {id, open, yearEnd}: InstitutionRow,
+  {renewAll, dryRun = false}: RenewalOptions,
+): Promise<YearRenewal> => {
   const today = campusDate(tx.clock.now());
   const needsNoProof = open || renewAll ? sql`true` : sql`badges.issued_at is null or badges.valid_until > ${yearEnd}`;
-  const renewed = await renewBadges(tx, id, sql`not badges.ended and (${needsNoProof}) or ${hasLine(gte(rosterEntries.validUntil, today))}`, yearEnd);
+  const whose = sql`not badges.ended and (${needsNoProof}) or ${hasLine(gte(rosterEntries.validUntil, today))}`;
 
-  const count = (condition: SQL): Promise<number> =>
-    tx.db.$count(sql`users, badges, institutions`, sql`${badgesOf(id)} and institutions.id = ${id} and ${condition}`);
   const isLeftOut = sql`badges.status = 'active' and badges.valid_until >= ${today} and badges.valid_until < ${yearEnd}`;
-  return {renewed, needCode: await count(mayRenewByCode(today)), notRenewed: await count(sql`${isLeftOut} and not ${mayRenewByCode(today)}`)};
+  const others = await tx.db
+    .select({needCode: countWhere(mayRenewByCode(today)), notRenewed: countWhere(sql`${isLeftOut} and not ${mayRenewByCode(today)}`)})
+    .from(sql`users, badges, institutions`)
+    .where(sql`${badgesOf(id)} and institutions.id = ${id} and not (${whose})`);
+  return {...onlyRow(others), ...(await renewBadges(tx, id, {whose, lastDay: yearEnd, dryRun}))};
 };
 
 const asTable = (leavers: StoredLine[]): SQL => {

@@ -18,7 +18,7 @@ import {hourlyTotals} from './totals';
 /** The later pages of a query add no row to the log for this long. */
 const ONE_QUERY_MS = 30 * MINUTE;
 
-const {id, scannedAt, zone, admitted, manual, result, detail, denied} = scanEvents;
+const {id, scannedAt, zone, admitted, manual, result, detail, denied, shown} = scanEvents;
 
 /** Reads up to `limit` entries that are older than the one with id `last`. */
 type EntryReader = (limit: number, last?: number) => Promise<Entry[]>;
@@ -66,7 +66,7 @@ const entryReader = async (services: Services, institutionId: string, filter: En
       .limit(limit);
     const rows = await services.db
       .select({
-        ...{id, scannedAt, zone, admitted, manual, result, detail, denied, gate: gates.name},
+        ...{id, scannedAt, zone, admitted, manual, result, detail, denied, shown, gate: gates.name},
         ...{userId: users.id, name, email, number: rosterEntries.number, unit: rosterEntries.unit},
       })
       .from(scanEvents)
@@ -76,13 +76,14 @@ const entryReader = async (services: Services, institutionId: string, filter: En
       .leftJoin(rosterEntries, isLineOf(users))
       .where(sql`${id} = any(array${page})`)
       .orderBy(desc(id));
-    return rows.map(({userId, name, email, number, unit, ...scan}) => ({
+    return rows.map(({userId, name, email, number, unit, shown, ...scan}) => ({
       ...scan,
       id: String(scan.id),
       scannedAt: scan.scannedAt.toISOString(),
       localScannedAt: toCampusTime(scan.scannedAt),
       detail: scan.detail ?? undefined,
       denied: scan.denied ?? undefined,
+      unverified: shown === 'unverified',
       holder: userId && email ? {userId, name, email, number, unit} : null,
     }));
   };
@@ -109,6 +110,7 @@ export const listEntries = async (services: Services, admin: Caller, {cursor, li
 const SCAN_HEADINGS = ['date', 'time', 'zone', 'gate', 'admitted', 'manual', 'refusal'];
 const HOLDER_HEADINGS = ['name', 'email', 'number', 'unit'] as const;
 const yesOrNo = (isSo: boolean): string => (isSo ? 'yes' : 'no');
+const refusalOf = ({unverified, denied, detail, result}: Entry): string => (unverified ? 'unverified' : (denied ?? detail ?? result));
 
 const scanCells = (entry: Entry): CsvCell[] => [
   ...entry.localScannedAt.split('T'),
@@ -116,7 +118,7 @@ const scanCells = (entry: Entry): CsvCell[] => [
   entry.gate,
   yesOrNo(entry.admitted),
   yesOrNo(entry.manual),
-  entry.admitted ? null : (entry.denied ?? entry.detail ?? entry.result),
+  entry.admitted ? null : refusalOf(entry),
 ];
 const namedCells = (entry: Entry): CsvCell[] => [...scanCells(entry), ...HOLDER_HEADINGS.map(field => entry.holder?.[field])];
 

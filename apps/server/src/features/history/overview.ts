@@ -1,10 +1,9 @@
 import {OVERVIEW_DAYS, SETUP_STEPS, type InstitutionOverview, type SetupStep, type UnitEnrolment} from '@badge/contract';
 import {and, eq, isNull, sql} from 'drizzle-orm';
-import {onlyRow} from '../../database/database';
-import {cases, entryTotals, gates, institutions, users, zones} from '../../database/schema';
+import {cases, entryTotals, gates, users, zones} from '../../database/schema';
 import type {Writer} from '../../ports/services';
 import {addDays, campusDate, isWithinDates, toCampusTime} from '../../time/campus';
-import type {InstitutionRow} from '../institutions';
+import {institutionOf, type InstitutionRow} from '../institutions';
 import {findConcerns} from './attention';
 import {readEnrolment} from './enrolment';
 import {hourlyTotals} from './totals';
@@ -61,7 +60,7 @@ const findStepsLeft = async ({db}: Writer, institution: InstitutionRow, units: U
 };
 
 export const readOverview = async (services: Writer, institutionId: string): Promise<InstitutionOverview> => {
-  const institution = onlyRow(await services.db.select().from(institutions).where(eq(institutions.id, institutionId)));
+  const institution = await institutionOf(services, {institutionId});
   const enrolment = await readEnrolment(services, institutionId);
   return {
     enrolment,

@@ -3,6 +3,7 @@ export {endGateKey, insertGate} from './gates';
 export {
   findInstitution,
   insertInstitution,
+  institutionOf,
   lockInstitution,
   updateInstitution,
   type InstitutionChanges,
@@ -15,6 +16,7 @@ export {
   dropLines,
   findLine,
   hasLine,
+  insertLines,
   isLineOf,
   isListedElsewhere,
   readAllLines,

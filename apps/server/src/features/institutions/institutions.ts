@@ -35,3 +35,6 @@ export const insertInstitution = async ({db, clock}: Writer, details: NewInstitu
 
 export const updateInstitution = async ({db}: Transaction, id: string, changes: InstitutionChanges): Promise<InstitutionRow> =>
   onlyRow(await db.update(institutions).set(changes).where(eq(institutions.id, id)).returning());
+
+export const institutionOf = async ({db}: Writer, {institutionId}: {institutionId: string}): Promise<InstitutionRow> =>
+  onlyRow(await db.select().from(institutions).where(eq(institutions.id, institutionId)));

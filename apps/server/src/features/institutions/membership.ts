@@ -1,10 +1,10 @@
 import type {HolderRole} from '@badge/contract';
 import {and, eq, gte, inArray, sql} from 'drizzle-orm';
-import {onlyRow} from '../../database/database';
 import {badges, institutions, rosterEntries, users} from '../../database/schema';
 import type {Account} from '../../platform/lockedHolder';
 import type {Writer} from '../../ports/services';
 import {campusDate, defaultYearEnd} from '../../time/campus';
+import {institutionOf} from './institutions';
 import {isLineOf} from './roster';
 
 export interface Membership {
@@ -30,8 +30,9 @@ const HAD_ENDED_BADGE = sql<boolean>`exists (
   where cases.user_id = users.id and cases.decided_at is null and (users.institution_id = any(erased.ended_in) or earlier_badge.ended))`;
 
 /** Reads what an institution says of these holders, and returns the membership of one of them. */
-export const lookUpMembers = async ({db, clock}: Writer, institutionId: string, holders: Account[]): Promise<(holder: Account) => Membership> => {
-  const institution = onlyRow(await db.select().from(institutions).where(eq(institutions.id, institutionId)));
+export const lookUpMembers = async (services: Writer, institutionId: string, holders: Account[]): Promise<(holder: Account) => Membership> => {
+  const {db, clock} = services;
+  const institution = await institutionOf(services, {institutionId});
   const today = campusDate(clock.now());
   const yearEnd = institution.yearEnd >= today ? institution.yearEnd : defaultYearEnd(clock.now());
   const holderIds = holders.map(({id}) => id);

@@ -31,12 +31,18 @@ export const findLine = async ({db}: Writer, listed: Listed): Promise<StoredLine
 export const readAllLines = ({db}: Writer, institutionId: string): Promise<StoredLine[]> =>
   db.select(LINE_COLUMNS).from(rosterEntries).where(eq(rosterEntries.institutionId, institutionId));
 
+const insertionOf = (institutionId: string, lines: StoredLine[]): SQL => sql`
+  insert into roster_entries (institution_id, email, role, valid_until, number, surname, given_names, id_hash, unit, groups, listings)
+  select ${institutionId}, * from json_to_recordset(${JSON.stringify(lines)}::text::json)
+    as line (email text, role text, "validUntil" date, number text, surname text, "givenNames" text, "idHash" text, unit text, groups text[], listings jsonb)`;
+
+/** Adds lines whose addresses are all new. That is quicker than `saveLines`. */
+export const insertLines = async ({db}: Transaction, institutionId: string, lines: StoredLine[]): Promise<void> =>
+  void (await db.execute(insertionOf(institutionId, lines)));
+
 /** Adds each line, or replaces the one with its address. */
 export const saveLines = async ({db}: Transaction, institutionId: string, lines: StoredLine[]): Promise<void> =>
-  void (await db.execute(sql`
-    insert into roster_entries (institution_id, email, role, valid_until, number, surname, given_names, id_hash, unit, groups, listings)
-    select ${institutionId}, * from json_to_recordset(${JSON.stringify(lines)}::text::json)
-      as line (email text, role text, "validUntil" date, number text, surname text, "givenNames" text, "idHash" text, unit text, groups text[], listings jsonb)
+  void (await db.execute(sql`${insertionOf(institutionId, lines)}
     on conflict (institution_id, email) do update set
       role = excluded.role, valid_until = excluded.valid_until, renewed_until = null, number = excluded.number, surname = excluded.surname,
       given_names = excluded.given_names, id_hash = excluded.id_hash, unit = excluded.unit, groups = excluded.groups, listings = excluded.listings`));
@@ -47,7 +53,8 @@ export const dropLines = async ({db}: Transaction, institutionId: string, lines:
 };
 
 /** After many lines have changed, a join that is planned for the table as it was, perhaps empty, could take quadratic time. */
-export const refreshRosterStatistics = async ({db}: Transaction): Promise<void> => void (await db.execute(sql`analyze roster_entries`));
+export const refreshRosterStatistics = async ({db}: Transaction): Promise<void> =>
+  void (await db.execute(sql`analyze roster_entries (institution_id, email, role, valid_until, renewed_until, id_hash)`));
 
 /** Someone who is listed today and approved later then gets the same last day as those who were renewed. */
 export const renewCurrentLines = async ({db}: Transaction, institutionId: string, today: string, renewedUntil: string): Promise<void> =>

@@ -46,7 +46,7 @@ interface PlanRequest {
   hash(idNumber: string): string;
 }
 
-/** A column that the file lacks leaves its stored values as they are. */
+/** A column that the file lacks, or a name that it damaged, leaves the stored values as they are. */
 const listingMaker = ({file, validUntil, hash}: PlanRequest): ((line: RosterLine, earlier?: Listing) => Listing) => {
   const [hasNumbers, hasNames, hasIds] = [hasField(file, 'number'), hasField(file, 'surname', 'givenNames'), hasField(file, 'idNumber')];
   const [hasUnits, hasGroups] = [hasField(file, 'unit'), hasField(file, 'groups')];
@@ -54,8 +54,8 @@ const listingMaker = ({file, validUntil, hash}: PlanRequest): ((line: RosterLine
     role: line.role,
     validUntil,
     number: (hasNumbers ? line.number : earlier?.number) ?? null,
-    surname: (hasNames ? line.surname : earlier?.surname) ?? null,
-    givenNames: (hasNames ? line.givenNames : earlier?.givenNames) ?? null,
+    surname: (hasNames && !line.hasDamagedName ? line.surname : earlier?.surname) ?? null,
+    givenNames: (hasNames && !line.hasDamagedName ? line.givenNames : earlier?.givenNames) ?? null,
     idHash: (hasIds ? line.idNumber && hash(line.idNumber) : earlier?.idHash) ?? null,
     unit: line.unit ?? (hasUnits ? null : earlier?.unit) ?? null,
     groups: (hasGroups ? line.groups : earlier?.groups) ?? [],

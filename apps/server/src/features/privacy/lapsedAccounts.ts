@@ -7,19 +7,22 @@ import {isHolderOf} from '../../platform/lockedHolder';
 import {inTransaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
 import {campusDate} from '../../time/campus';
-import {institutionOf, type LineCount} from '../admin';
+import type {LineCount} from '../admin';
 import {recordAudit} from '../audit';
-import {lockInstitution} from '../institutions';
+import {mayRenewByCode} from '../badges';
+import {institutionOf, lockInstitution} from '../institutions';
 import {eraseAccount, lockAccount} from './erasure';
 
 const EXAMPLES = 5;
 const ERASED_AT_ONCE = 50;
 
-/** An account that was made since that day, or that waits for a decision, is in use whatever its badge's date. */
+/** An account that was made since that day, waits for a decision, or can still be renewed by a code, is in use whatever its badge's date. */
 const lapsedBefore = ({clock}: Writer, {institutionId}: Caller, day: string): SQL | undefined => {
-  if (day > campusDate(clock.now())) throw new Refusal(422, 'day_to_come', 'That day is still to come, so those badges still work.');
+  const today = campusDate(clock.now());
+  if (day > today) throw new Refusal(422, 'day_to_come', 'That day is still to come, so those badges still work.');
   const hasOpenCase = sql`exists (select from ${cases} where ${cases.userId} = ${users.id} and ${cases.decidedAt} is null)`;
-  const isIdle = and(sql`${users.createdAt} < ${day}::date`, not(hasOpenCase));
+  const mayStillRenew = sql`exists (select from institutions where institutions.id = users.institution_id and ${mayRenewByCode(today)})`;
+  const isIdle = and(sql`${users.createdAt} < ${day}::date`, not(hasOpenCase), not(mayStillRenew));
   return and(isHolderOf(institutionId), lt(badges.validUntil, day), isIdle);
 };
 

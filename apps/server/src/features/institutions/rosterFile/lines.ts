@@ -80,7 +80,9 @@ export const readLines = (rows: Row[], layout: Layout, options: ReadOptions): Ro
     }
     const [damaged] = damagedCells(cells, accessColumns);
     if (damaged) throw new RosterFileError({code: 'wrong_encoding', message: `line ${line}: ${quote(damaged)} is not in UTF-8. ${ENCODING_ADVICE}`});
-    unreadableCells += damagedCells(cells, nameColumns).length;
+    const damagedNames = damagedCells(cells, nameColumns).length;
+    if (damagedNames > 0) read.hasDamagedName = true;
+    unreadableCells += damagedNames;
 
     const earlier = listed.get(read.email);
     const isOtherPerson = earlier?.idNumber && read.idNumber && earlier.idNumber !== read.idNumber;

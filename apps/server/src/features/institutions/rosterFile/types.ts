@@ -27,6 +27,8 @@ export interface RosterLine {
   number?: string;
   surname?: string;
   givenNames?: string;
+  /** The file's encoding damaged a name, which is left out. */
+  hasDamagedName?: true;
   idNumber?: string;
   unit?: string;
   groups?: string[];
