@@ -2,11 +2,17 @@
 import type {DateRange} from '@badge/contract';
 import {and, sql, type SQL, type SQLWrapper} from 'drizzle-orm';
 import moment from 'moment-timezone';
+import {before, MINUTE} from './durations';
 
 const ZONE = 'Africa/Casablanca';
+const ZONE_RULES = moment.tz.zone(ZONE) as moment.MomentZone;
 const WALL_CLOCK = 'YYYY-MM-DDTHH:mm';
 
-export const toCampusTime = (instant: Date): string => moment.tz(instant, ZONE).format(WALL_CLOCK);
+/** An export calls this for each line, and moment's own `format` is several times slower. */
+export const toCampusTime = (instant: Date): string =>
+  before(instant, ZONE_RULES.utcOffset(instant.getTime()) * MINUTE)
+    .toISOString()
+    .slice(0, -':00.000Z'.length);
 export const fromCampusTime = (wallClock: string): Date => moment.tz(wallClock, WALL_CLOCK, ZONE).toDate();
 export const campusDate = (instant: Date): string => toCampusTime(instant).slice(0, 10);
 

@@ -22,7 +22,7 @@ test('a change of many last days is logged for each issued badge, with both date
   const {validUntil} = (await holder.get('/badge')).body;
   const leavers = [holder, unissued].map(({email}) => ({email, validUntil: '2027-10-31'}));
   await inTransaction(services, async tx => {
-    for (let times = 0; times < 2; times++) await renewBadges(tx, institutionIds.DEMO, sql`true`, '2028-08-31');
+    for (let times = 0; times < 2; times++) await renewBadges(tx, institutionIds.DEMO, {whose: sql`true`, lastDay: '2028-08-31', dryRun: false});
     await limitLeaversBadges(tx, institutionIds.DEMO, leavers);
     for (let times = 0; times < 2; times++) await endLeaversBadges(tx, institutionIds.DEMO, leavers);
   });

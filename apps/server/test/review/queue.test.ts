@@ -1,7 +1,7 @@
 import {CASE_CLAIM_MINUTES} from '@badge/contract';
 import {beforeAll, describe, expect, test} from 'vitest';
-import {rosterEntries} from '../../src/database/schema';
 import {HOUR, MINUTE} from '../../src/time/durations';
+import {importLines} from '../roster/support';
 import {readAllPages} from '../support/pages';
 import type {Applicant} from '../verification/applicants';
 import {useDesk} from './support';
@@ -13,13 +13,14 @@ beforeAll(async () => {
   benali = await inReview({surname: 'BENALI', givenNames: 'Zoé'}, {email: 'one@demo.test'});
   benAli = await inReview({surname: 'BEN ALI', givenNames: 'KARIM'}, {email: 'two@demo.test'});
   visitor = await campus.applicant({email: 'three@demo.test'});
-  await visitor.post('/kyc/person', {cause: 'no_cnie'});
-  const line = {institutionId: campus.server.institutionIds.DEMO, role: 'student', validUntil: '2027-09-30'} as const;
-  await campus.server.services.db.insert(rosterEntries).values([
-    {...line, email: benali.email, number: 'R0042', unit: 'Droit'},
-    {...line, email: visitor.email, number: '0043', unit: 'Sciences'},
-    {...line, email: 'absent@demo.test', number: '0044', unit: 'Sciences', surname: 'TAJRIBI', givenNames: 'NOUR'},
+  await importLines(campus.server.services, 'DEMO', [
+    'email;role;number;unit;surname;given names',
+    'one@demo.test;student;R0042;Droit;;',
+    'three@demo.test;student;0043;Sciences;;',
+    'absent@demo.test;student;0044;Sciences;TAJRIBI;NOUR',
   ]);
+  // This case is opened after the roster has come, and the others before.
+  await visitor.post('/kyc/person', {cause: 'no_cnie'});
 });
 
 const idsOf = (items: {userId: string}[]) => items.map(({userId}) => userId);

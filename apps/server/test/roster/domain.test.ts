@@ -48,7 +48,7 @@ test('a new year renews those who are listed, and the others once they enter a n
   const {holder, list, newYear, oldEnd, newEnd} = await campus(100);
   const [listed, unlisted] = [await holder('listed'), await holder('unlisted'), await holder('tag+1')];
   await list(['listed']);
-  const counts = {renewed: 1, needCode: 1, notRenewed: 1};
+  const counts = {renewed: 1, shortened: 0, needCode: 1, notRenewed: 1};
   expect([await newYear({dryRun: true}), (await listed.badge()).validUntil]).toEqual([counts, oldEnd]);
   expect(await newYear()).toEqual(counts);
   expect(await listed.badge()).toMatchObject({validUntil: newEnd, renewBy: null});
@@ -70,7 +70,10 @@ test('verifying again renews nothing, and an administrator can renew all', async
   await newYear();
   await graduate.delete('/kyc/consent');
   expect([(await graduate.verify()).status, (await graduate.badge()).validUntil]).toEqual(['approved', oldEnd]);
-  expect([await newYear({renewAll: true}), (await graduate.badge()).validUntil]).toEqual([{renewed: 1, needCode: 0, notRenewed: 0}, newEnd]);
+  expect([await newYear({renewAll: true}), (await graduate.badge()).validUntil]).toEqual([
+    {renewed: 1, shortened: 0, needCode: 0, notRenewed: 0},
+    newEnd,
+  ]);
 });
 
 test('a badge that was ended is renewed neither by a code nor with all the others', async () => {

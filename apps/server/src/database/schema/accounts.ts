@@ -1,4 +1,5 @@
 import {HOLDER_ROLES, KYC_STATUSES, LANGUAGES, ROLES} from '@badge/contract';
+import {sql} from 'drizzle-orm';
 import {boolean, index, integer, pgTable, text, uuid} from 'drizzle-orm/pg-core';
 import {instant, randomId} from './columns';
 import {institutions} from './institutions';
@@ -23,7 +24,12 @@ export const users = pgTable(
     addressChanges: integer().notNull().default(0),
     withdrawals: integer().notNull().default(0),
   },
-  table => [index().on(table.institutionId, table.email)],
+  table => [
+    index().on(table.institutionId, table.email),
+    index('users_appointed_index')
+      .on(table.institutionId)
+      .where(sql`role in ('operator', 'reviewer', 'admin')`),
+  ],
 );
 
 /** A column for rows that are erased with their user. */

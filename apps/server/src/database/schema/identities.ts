@@ -44,6 +44,9 @@ export const identities = pgTable(
     rosterDifferences: text({enum: RECORD_DIFFERENCES}).array(),
   },
   table => [
+    index()
+      .on(table.reviewerId)
+      .where(sql`reviewer_id is not null`),
     index().on(table.idHash),
     index().on(table.selfieId),
     index('identities_mismatch_index')

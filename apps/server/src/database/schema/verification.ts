@@ -97,6 +97,8 @@ export const cases = pgTable(
     institutionId: uuid().notNull(),
     state: text({enum: ['pending', 'manual_review', 'approved', 'rejected']}).notNull(),
     submittedAt: instant().notNull(),
+    /** A copy of the roster's unit, by which the queue is filtered. It follows the roster while the case is open. */
+    unit: text(),
     challengeId: uuid(),
     card: jsonb().$type<CardReading>(),
     /** The card's fields, with the holder's spelling of the names. */
@@ -126,6 +128,9 @@ export const cases = pgTable(
     index('cases_pending_index')
       .on(table.id)
       .where(sql`state = 'pending'`),
+    index('cases_unit_queue_index')
+      .on(table.institutionId, table.unit, table.id)
+      .where(sql`state = 'manual_review'`),
     index('cases_queue_index')
       .on(table.institutionId, table.id)
       .where(sql`state = 'manual_review'`),

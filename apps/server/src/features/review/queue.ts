@@ -1,13 +1,12 @@
 import type {CaseFilter, Finding, Received, Reply, reviewApi} from '@badge/contract';
-import {and, arrayContains, eq, exists, gt, inArray, isNotNull, ne, or, sql, type SQL} from 'drizzle-orm';
+import {and, arrayContains, eq, exists, gt, isNotNull, ne, or, sql, type SQL} from 'drizzle-orm';
 import * as z from 'zod';
 import type {Db} from '../../database/database';
 import {readCursor, toPage} from '../../database/paging';
-import {cases, identities, rosterEntries, users} from '../../database/schema';
+import {cases, identities} from '../../database/schema';
 import {notFound, Refusal} from '../../errors/refusal';
 import type {Caller} from '../../http/caller';
 import type {Services} from '../../ports/services';
-import {isLineOf} from '../institutions';
 import {lastCase, type Case} from '../verification';
 import {describeCases} from './describeCases';
 import {idsFoundBy} from './search';
@@ -31,23 +30,13 @@ const hasCause = (db: Db, cause: Finding): SQL | undefined => {
   return or(arrayContains(cases.findings, [cause]), arisenSince[cause]);
 };
 
-const isInUnit = (db: Db, institutionId: string, unit: string): SQL =>
-  inArray(
-    cases.userId,
-    db
-      .select({id: users.id})
-      .from(users)
-      .innerJoin(rosterEntries, isLineOf(users))
-      .where(and(eq(rosterEntries.institutionId, institutionId), eq(rosterEntries.unit, unit))),
-  );
-
 export const isInQueue = (db: Db, institutionId: string, {q, cause, unit}: CaseFilter): SQL | undefined =>
   and(
     eq(cases.institutionId, institutionId),
     eq(cases.state, 'manual_review'),
     q ? sql`${cases.userId} in ${idsFoundBy(db, institutionId, q)}` : undefined,
     cause && hasCause(db, cause),
-    unit ? isInUnit(db, institutionId, unit) : undefined,
+    unit ? eq(cases.unit, unit) : undefined,
   );
 
 export const listCases = async (

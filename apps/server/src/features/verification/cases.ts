@@ -7,6 +7,7 @@ import type {LockedHolder} from '../../platform/lockedHolder';
 import type {Services} from '../../ports/services';
 import {indexHolder, setKycStatus} from '../accounts';
 import {findDocument, KEEP_MS, keepDocumentsFor} from '../documents';
+import {findLine} from '../institutions';
 import {notifyHolder} from '../notifications';
 import {requireRoomForMailbox} from './mailboxLimit';
 
@@ -52,7 +53,13 @@ export const openCase = async (
   const opened = onlyRow(
     await tx.db
       .insert(cases)
-      .values({...details, userId: tx.holder.id, institutionId: tx.holder.institutionId, submittedAt: tx.clock.now()})
+      .values({
+        ...details,
+        userId: tx.holder.id,
+        institutionId: tx.holder.institutionId,
+        unit: (await findLine(tx, tx.holder))?.unit,
+        submittedAt: tx.clock.now(),
+      })
       .returning(),
   );
   await applyState(tx, opened);

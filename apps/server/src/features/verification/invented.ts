@@ -5,6 +5,7 @@ import type {Transaction} from '../../platform/transaction';
 import type {Services} from '../../ports/services';
 import {indexHolder, setKycStatus} from '../accounts';
 import {KEEP_MS, keepDocumentsFor} from '../documents';
+import {findLine} from '../institutions';
 import {hashIdNumber} from './idNumbers';
 
 /** For the demo, which adds hundreds at once. */
@@ -16,9 +17,10 @@ export const insertInventedIdentities = async (tx: Transaction<Services>, invent
 /** A case that waits for a reviewer. Its holder is nobody, so no mail is sent. */
 export const openInventedCase = async (tx: LockedHolder, details: Partial<typeof cases.$inferInsert>): Promise<void> => {
   const {id: userId, institutionId} = tx.holder;
+  const unit = (await findLine(tx, tx.holder))?.unit;
   await tx.db
     .insert(cases)
-    .values({...details, userId, institutionId, state: 'manual_review', holderReason: 'needs_person', submittedAt: tx.clock.now()});
+    .values({...details, userId, institutionId, unit, state: 'manual_review', holderReason: 'needs_person', submittedAt: tx.clock.now()});
   await keepDocumentsFor(tx, details.evidence ?? [], KEEP_MS.undecided);
   await setKycStatus(tx, 'manual_review');
   await indexHolder(tx);

@@ -10,8 +10,14 @@ import {differencesOf} from './rosterRecord';
 
 const COMPARED_AT_ONCE = 2000;
 
-/** Notes how each approved holder that `whose` and `isDue` pick differs from the roster. */
-const noteDifferences = async ({db}: Transaction, whose: SQL, isDue: (holder: {email: string; idHash: string}) => boolean): Promise<void> => {
+const copyUnitsToCases = async ({db}: Transaction, whose: SQL): Promise<void> =>
+  void (await db.execute(sql`update cases set unit = roster_entries.unit from users left join roster_entries on ${isLineOf(users)}
+    where ${whose} and cases.user_id = users.id and cases.decided_at is null and cases.unit is distinct from roster_entries.unit`));
+
+/** Notes how each approved holder that `whose` and `isDue` pick differs from the roster. Open cases take the roster's unit. */
+const noteDifferences = async (tx: Transaction, whose: SQL, isDue: (holder: {email: string; idHash: string}) => boolean): Promise<void> => {
+  await copyUnitsToCases(tx, whose);
+  const {db} = tx;
   const {userId, documentType, idHash, surname, givenNames, rosterDifferences} = identities;
   const mayDiffer = sql`${rosterEntries.idHash} is distinct from ${idHash}`;
   const rows = await db
