@@ -95,7 +95,13 @@ test('leaving warns of the 24 hours, and a late return says that the photos were
 test('the checklist says that a selfie waits, and a tap sends it', async ({page, api, signIn}) => {
   const holder = await signIn(page, await withSelfieTaken(await api.register()));
   await expect(shown(page, t('badge_identity_unsent'))).toBeVisible();
+  await page.route('**/documents', route => route.abort());
   await verificationScreens(page).open();
+  // Until the documents are known, the screen cannot say whether a portrait is needed.
+  await expect(shown(page, t('load_failed'))).toBeVisible();
+  await expect(shown(page, t('outcome_use_selfie'))).toHaveCount(0);
+  await page.unrouteAll();
+  await press(page, 'retry');
   await loseReplies(page, /portrait-from-selfie$/);
   await press(page, 'outcome_use_selfie');
   await expect(shown(page, t('error_network'))).toBeVisible();

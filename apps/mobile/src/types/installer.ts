@@ -1,5 +1,5 @@
 /** How this device puts the web app on its home screen. Null when it is there already, or the browser offers no way. */
-export type InstallWay = 'prompt' | 'iphone' | null;
+type InstallWay = 'prompt' | 'iphone' | null;
 
 export interface Installer {
   way(): InstallWay;

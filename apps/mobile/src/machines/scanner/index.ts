@@ -17,7 +17,7 @@ const WAITS = [
   {wait: 'slow', afterMs: 2000},
 ] as const;
 
-export interface ScannerContext {
+interface ScannerContext {
   /** The scans that are being checked or shown, oldest first. */
   scans: Scan[];
   /** The last presenter's scan. */

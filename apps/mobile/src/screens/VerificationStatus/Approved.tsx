@@ -23,7 +23,7 @@ export function Approved({status}: {status: VerificationStatus}): ReactElement {
     queryFn: async ({signal}) => (await call(documentApi.list, {signal})).items.some(({portraitState}) => portraitState === 'accepted'),
     gcTime: 0,
   });
-  const adoptSelfie = useMutation({mutationFn: takeSelfieAsPortrait, onSuccess: goHome});
+  const adoptSelfie = useMutation({mutationFn: takeSelfieAsPortrait});
 
   // Without a selfie or a portrait, a new portrait has nothing to be compared with.
   const need = portrait.data ? 'nothing' : status.selfieAvailable ? 'portrait' : 'face';
@@ -31,7 +31,9 @@ export function Approved({status}: {status: VerificationStatus}): ReactElement {
     <>
       {adoptSelfie.error ? <Problem center text={errorText(adoptSelfie.error)} /> : null}
       {need === 'nothing' && <Button label={t('outcome_show_badge')} onPress={goHome} />}
-      {need === 'portrait' && <Button label={t('outcome_use_selfie')} busy={adoptSelfie.isPending} onPress={adoptSelfie.mutate} />}
+      {need === 'portrait' && (
+        <Button label={t('outcome_use_selfie')} busy={adoptSelfie.isPending} onPress={() => adoptSelfie.mutate(undefined, {onSuccess: goHome})} />
+      )}
       {need === 'face' && (
         <WriteButton label={t('outcome_verify_again')} disabled={status.attemptsLeft === 0} onPress={() => flow.send({type: 'begin'})} />
       )}

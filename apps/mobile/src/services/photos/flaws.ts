@@ -1,7 +1,7 @@
 export type PhotoFlaw = 'blur' | 'glare';
 
 /** Four bytes a pixel: red, green, blue and alpha. */
-export interface Pixels {
+interface Pixels {
   data: Uint8Array;
   width: number;
   height: number;
