@@ -46,19 +46,21 @@ export type HolderReason = (typeof HOLDER_REASONS)[number];
 export const PERSON_REQUEST_CAUSES = ['no_cnie', 'card_refused', 'no_camera', 'cannot_move', 'no_consent', 'rejected', 'other'] as const;
 export type PersonRequestCause = (typeof PERSON_REQUEST_CAUSES)[number];
 
-const printedName = plainLine(100).min(1);
+const printedName = plainLine(100);
 const typedName = printedName.refine(
-  name => /\p{L}/u.test(name) && !/[\p{N}\p{So}]/u.test(name),
+  name => name === '' || (/\p{L}/u.test(name) && !/[\p{N}\p{So}]/u.test(name)),
   'must be written in letters, with no digit or emoji',
 );
 
+const SINGLE_NAME = 'Empty for a person with a single name.';
+
 /** The holder's spelling of the names on the card. */
-export const namesSchema = z.object({surname: typedName, givenNames: typedName});
+export const namesSchema = z.object({surname: typedName.min(1), givenNames: typedName.describe(SINGLE_NAME)});
 export type Names = z.infer<typeof namesSchema>;
 
 export const cardFieldsSchema = z.object({
-  surname: printedName,
-  givenNames: printedName,
+  surname: printedName.min(1),
+  givenNames: printedName.describe(SINGLE_NAME),
   idNumber: z
     .string()
     .overwrite(plainText)

@@ -1,5 +1,8 @@
 import type {CardFields} from '@badge/contract';
 
+/** Starts a specimen's ID number, unless a test asks for another. */
+export const SPECIMEN_LETTERS = 'ZZ';
+
 export interface CardReading {
   fields: CardFields;
   /** From 0 to 1: how well the front, the back and the machine-readable zone agree. */

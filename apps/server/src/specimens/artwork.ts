@@ -51,8 +51,7 @@ export function drawSides({model, person, portrait, typefaces, hasPattern}: Desi
   const front = side([
     latin("CARTE D'ESSAI FICTIVE", 40, 100, {size: labelSize}),
     `<image x="${portraitLeft}" y="150" width="${PORTRAIT_SIZE.width}" height="${PORTRAIT_SIZE.height}" href="data:image/jpeg;base64,${portrait.toString('base64')}"/>`,
-    arabic(dice.pick(ARABIC_NAMES), right, row(0)),
-    latin(person.givenNames, left, row(1)),
+    ...(person.givenNames ? [arabic(dice.pick(ARABIC_NAMES), right, row(0)), latin(person.givenNames, left, row(1))] : []),
     arabic(dice.pick(ARABIC_NAMES), right, row(2)),
     latin(person.surname, left, row(3)),
     labelled(isWoman ? 'Née le' : 'Né le', printedDate(person.birthDate), left, row(4.3)),

@@ -1,8 +1,6 @@
 import type {CardFields} from '@badge/contract';
+import {SPECIMEN_LETTERS} from '../ports/cardReader';
 import type {Dice} from './dice';
-
-/** Starts a specimen's ID number, unless a test asks for another. */
-export const SPECIMEN_LETTERS = 'ZZ';
 
 const SURNAMES = ['EL FICTIFI', 'BEN EXEMPLE', 'IMAGINI', 'AIT MODELE', 'TESTAOUI', 'OU', 'EL-INVENTI', 'SIMULANI', 'OULD ECHANTILLON', 'MAQUETTI'];
 const WOMEN = ['SALMA', 'FATIMA ZAHRA', 'IMANE', 'KHADIJA', 'NOUR EL HOUDA', 'AYA', 'WIJDANE', 'GHITA'];

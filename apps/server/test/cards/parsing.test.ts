@@ -113,6 +113,13 @@ describe('a 2008 card', () => {
     change => expect(readTwice(front(), oldBack(), front(change))?.confidence).toBe(0.7),
   );
 
+  test('goes to review when its readings agree on a name that none shows clearly', () => {
+    const side = sideOf(front());
+    side.names.surname.isClear = false;
+    expect(reconcile([side, side], [sideOf(oldBack())], 2027)?.confidence).toBe(0.7);
+    expect(reconcile([side, sideOf(front())], [sideOf(oldBack())], 2027)?.confidence).toBe(0.9);
+  });
+
   test('goes to review with a year alone, which glare over the day and month would also give', () => {
     expect(readTwice(front({born: 'Né le 1965'}), oldBack())).toMatchObject({fields: {birthDate: '1965'}, confidence: 0.7});
   });
@@ -166,6 +173,25 @@ describe('a 2008 card', () => {
 
   test('goes to review when the second character of its number may be an O or a zero', () => {
     expect(readTwice(front({number: 'B012345'}), oldBack('B012345'))?.confidence).toBe(0.7);
+  });
+});
+
+describe('a single name', () => {
+  const single = {...FIELDS, givenNames: ''};
+
+  test('is confirmed by a zone that has no other', () => {
+    expect(readOnce(front({given: ''}), newBack(zone(single)))).toMatchObject({fields: single, confidence: 0.97});
+  });
+
+  test('goes to review without a zone, because glare over the other name would look the same', () => {
+    expect(readTwice(front({given: ''}), oldBack())).toMatchObject({fields: single, confidence: 0.7});
+    expect(readOnce(front({given: ''}), oldBack())).toBeUndefined();
+  });
+
+  test('gives way to a zone or another reading that has two', () => {
+    expect(readTwice(front({given: ''}), newBack())).toMatchObject({fields: FIELDS, confidence: 0.7});
+    expect(readTwice(front({given: ''}), oldBack(), front())).toMatchObject({fields: FIELDS, confidence: 0.7});
+    expect(readTwice(front({given: ''}), newBack(zone().with(2, 'EL<FICTIFI<<<SALMA<<<')))?.confidence).toBe(0.7);
   });
 });
 

@@ -3,6 +3,7 @@ import {expect, test} from 'vitest';
 import {loadCardReader} from '../../src/adapters/models/cards';
 import {makeSpecimen, type Specimen} from '../../src/specimens';
 import {drawPortrait} from '../../src/specimens/drawnPortrait';
+import {MACHINE_FONT} from '../../src/specimens/lettering';
 import {variedCard} from '../../src/specimens/varied';
 
 const reader = await loadCardReader();
@@ -39,6 +40,17 @@ test('reads a surname of two letters on a 2008 card', async () => {
   const specimen = await makeSpecimen({seed: 15, model: '2008'});
   expect(specimen.fields.surname).toBe('OU');
   await expectRead(specimen);
+});
+
+test('reads a 2020 card with a single name', async () => {
+  await expectRead(await makeSpecimen({seed: 513, model: '2020', fields: {givenNames: ''}}));
+});
+
+test('does not trust an O that is a Q with a short tail', async () => {
+  const typefaces = {text: '@fontsource/barlow/files/barlow-latin-500-normal.woff2', machine: MACHINE_FONT};
+  const {front, back, fields} = await makeSpecimen({...variedCard(80035), quality: 'typical', model: '2008', rotation: 180, typefaces});
+  expect(fields.surname).toBe('MAQUETTI');
+  expect(await read(front, back)).toMatchObject({fields: {surname: 'MAOUETTI'}, confidence: 0.7});
 });
 
 test.each([

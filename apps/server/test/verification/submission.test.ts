@@ -23,7 +23,15 @@ describe('a submission', () => {
     expect(await holder.news()).toEqual(['kyc_approved']);
   });
 
+  test('with a single name gives a badge in that name', async () => {
+    const holder = await campus.applicant();
+    controls.card = {givenNames: ''};
+    await holder.verify({givenNames: ''});
+    expect(await holder.badge()).toMatchObject({kycStatus: 'approved', name: 'EL FICTIFI'});
+  });
+
   test.each([
+    [{}, {givenNames: ''}, 'name_changed'],
     [{ocr: 0.7}, {}, 'card_unclear'],
     [{liveness: 0.7}, {}, 'liveness_low'],
     [{face: 0}, {}, 'face_mismatch'],

@@ -17,4 +17,4 @@ export const matchesCard = ({surname, givenNames}: Names, {fields, nameReadings}
   isAmong(surname, [fields.surname, ...nameReadings.surnames]) && isAmong(givenNames, [fields.givenNames, ...nameReadings.givenNames]);
 
 /** As a badge shows it, on one line. */
-export const fullName = ({surname, givenNames}: Names): string => `${givenNames} ${surname}`.normalize().replace(/\s+/g, ' ');
+export const fullName = ({surname, givenNames}: Names): string => `${givenNames} ${surname}`.normalize().replace(/\s+/g, ' ').trim();

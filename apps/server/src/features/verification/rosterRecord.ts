@@ -6,7 +6,7 @@ import {openPicture} from '../../pictures/sealed';
 import {readFact} from '../../platform/installation';
 import type {Account, LockedHolder} from '../../platform/lockedHolder';
 import {tryModel} from '../../platform/models';
-import {withConfirmedNumber, type CardReading} from '../../ports/cardReader';
+import {SPECIMEN_LETTERS, withConfirmedNumber, type CardReading} from '../../ports/cardReader';
 import type {Services, Writer} from '../../ports/services';
 import {describeUser} from '../accounts';
 import {pictureOf} from '../documents';
@@ -63,7 +63,7 @@ export const startRecordCheck = async (services: Services, submitted: Case): Pro
     await tx.db.update(cases).set({rosterDifferences}).where(eq(cases.id, submitted.id));
     const doubts: Finding[] = rosterDifferences.length > 0 ? ['roster_mismatch'] : [];
     // A reading that release 0.1.0 stored shows a specimen only by its number.
-    const isSpecimen = submitted.card?.isSpecimen ?? submitted.card?.fields.idNumber.startsWith('ZZ');
+    const isSpecimen = submitted.card?.isSpecimen ?? submitted.card?.fields.idNumber.startsWith(SPECIMEN_LETTERS);
     // The demo approves specimens, so that it can be tried without a real card.
     if (isSpecimen && (await readFact(tx.db, 'mode')) === 'serve') doubts.push('specimen');
     return ofPhoto ? doubts : [...doubts, 'model_failed'];

@@ -2,7 +2,7 @@ import type {CardReader, CardReading} from '../../../ports/cardReader';
 import {loadLineReader} from './lineReader';
 import {readingsOf} from './readings';
 import {reconcile} from './reconcile';
-import type {Side} from './side';
+import {isWholeBack, isWholeFront, type Side} from './side';
 import {loadTextFinder} from './textFinder';
 import {TRUST} from './trust';
 
@@ -11,6 +11,8 @@ const MAX_READINGS = 4;
 
 const showsNoCard = (readings: Side[]): boolean =>
   !readings.some(({numbers, birthDate, idExpiry, zone}) => numbers[0] ?? birthDate ?? idExpiry ?? zone);
+
+const isWhole = (readings: Side[]): boolean => readings.some(side => isWholeFront(side) || isWholeBack(side));
 
 /** No further reading can tell a second letter O from a leading zero. */
 const doubtsOnlyZeroOrO = ({fields, possibleNumbers = []}: CardReading): boolean =>
@@ -28,6 +30,8 @@ export async function loadCardReader(): Promise<CardReader> {
       let reading: CardReading | undefined;
       for (let round = 0; round < MAX_READINGS; round++) {
         for (const side of SIDES) {
+          // While a field is missing, only the side that lacks it is read again.
+          if (!reading && isWhole(seen[side])) continue;
           const {value} = await sources[side].next();
           if (value) seen[side].push(value);
           if (seen[side].length === 0) return undefined;

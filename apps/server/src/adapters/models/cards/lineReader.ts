@@ -5,7 +5,7 @@ import {openModel} from '../runtime';
 import {widestGap} from './gaps';
 import {lengthened, type Quad, shapeOf, trimmed} from './geometry';
 import {cutOut, toTensor, type Image} from './pictures';
-import type {Transcript} from './textLine';
+import {type Transcript, UNCLEAR} from './textLine';
 
 export type LineReader = (picture: Image, quad: Quad, stretch?: number) => Promise<Transcript>;
 
@@ -21,6 +21,8 @@ const [SURE_SPACE, POSSIBLE_SPACE, SPACE_WIDTH] = [0.5, 0.02, 9];
 const STEP_WIDTH = 8;
 /** A printed 1 seldom gets this probability of being an I. */
 const MAY_BE_I = 0.02;
+/** The model often misses a Q's short tail. A printed O seldom gets this probability of being a Q. */
+const MAY_BE_Q = 0.005;
 const LATIN = /^[\w<>.,:/'°\-À-ÿ]$/;
 
 /** A letter in all its cases and accents, each with its index in the model's output. */
@@ -49,7 +51,8 @@ function certaintyOf(character: string, family: Family, isSecond: boolean, step:
   const own = chanceOf(step, family);
   if (isSecond && character === '1') return chanceOf(step, among('Il')) > MAY_BE_I ? own / 2 : own;
   const alike = (isSecond ? ['Il', 'Oo0'] : ['Il1', 'Oo0']).find(group => group.includes(character));
-  return alike ? Math.max(own, chanceOf(step, among(alike))) : own;
+  const certainty = alike ? Math.max(own, chanceOf(step, among(alike))) : own;
+  return alike === 'Oo0' && chanceOf(step, among('Q')) > MAY_BE_Q ? Math.min(certainty, UNCLEAR) : certainty;
 }
 
 /** Greedy CTC decoding within the Latin alphabet. `hasGap` says whether the picture has room for a space between two steps. */

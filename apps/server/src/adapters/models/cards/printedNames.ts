@@ -1,9 +1,10 @@
 import {asLetters, lettersOf} from './lookalikes';
-import {joinRows, mean, type TextLine} from './textLine';
+import {joinRows, mean, type Sighting, sighting, type TextLine} from './textLine';
 
-export interface Names {
-  surname: string;
-  givenNames: string;
+export interface PrintedNames {
+  surname: Sighting;
+  /** Missing when the card has a single name, or when one of its two could not be read. */
+  givenNames?: Sighting;
 }
 
 export const HEADING = /ROYAUME|DU ?MAROC|CARTE|NATIONALE|IDENTIT|SP[EÉ]CIM|^(PR[EÉ])?NOMS?$/;
@@ -33,15 +34,20 @@ const tidy = ({text}: TextLine): string =>
     .replace(/ *([ '-]) */g, '$1')
     .replace(/^\P{L}+|\P{L}+$/gu, '');
 
-/** Names have no label. They are the two aligned lines of capitals nearest above the birth date, the given names first. */
-export function findNames(lines: TextLine[], birthRow: TextLine): Names | undefined {
+const nameOn = (line: TextLine): Sighting => sighting(tidy(line), line);
+
+/** Names have no label. They are the two aligned lines of capitals nearest above the birth date, the given names first. A single name is the surname. */
+export function findNames(lines: TextLine[], birthRow: TextLine): PrintedNames | undefined {
   const above = lines.filter(({middle, height}) => middle < birthRow.middle - height / 2 && height < 2 * birthRow.height);
   const candidates = joinRows(above.flatMap(latinPart), 1).filter(({text}) => !HEADING.test(text));
-  for (const lower of candidates.toReversed()) {
-    const upper = candidates.findLast(
+  const nameAbove = (lower: TextLine): TextLine | undefined =>
+    candidates.findLast(
       ({left, middle}) => middle < lower.middle && lower.middle - middle < 4.5 * lower.height && Math.abs(left - lower.left) < 1.5 * lower.height,
     );
-    if (upper) return {surname: tidy(lower), givenNames: tidy(upper)};
+  for (const lower of candidates.toReversed()) {
+    const upper = nameAbove(lower);
+    if (upper) return {surname: nameOn(lower), givenNames: nameOn(upper)};
   }
-  return undefined;
+  const single = nameAbove(birthRow);
+  return single && {surname: nameOn(single)};
 }

@@ -1,5 +1,4 @@
-import type {CardReading} from '../../../ports/cardReader';
-import {SPECIMEN_LETTERS} from '../../../specimens/invention';
+import {type CardReading, SPECIMEN_LETTERS} from '../../../ports/cardReader';
 import {dateDiffers, settleDate} from './settleDate';
 import {settleNames} from './settleNames';
 import {settleNumber} from './settleNumber';

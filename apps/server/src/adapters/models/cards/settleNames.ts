@@ -1,11 +1,14 @@
+import type {Names} from '@badge/contract';
 import {lettersOf} from './lookalikes';
-import type {Names} from './printedNames';
+import type {PrintedNames} from './printedNames';
 import type {Side} from './side';
 import {present, type Settled, TRUST} from './trust';
 
 /** A filler, or a letter that fillers are often read as. */
 const FILLER = '[<KSC]';
 const FULL_LINE = 28;
+
+const textOf = ({surname, givenNames}: PrintedNames): Names => ({surname: surname.value, givenNames: givenNames?.value ?? ''});
 
 const allLetters = ({surname, givenNames}: Names): string => lettersOf(surname + givenNames);
 
@@ -14,19 +17,22 @@ const spelling = ({surname, givenNames}: Names): string => `${surname}<${givenNa
 
 /** The zone spells printed names when it has their letters, then only fillers. It cuts long names short. */
 function spells(nameLine: string, names: Names): boolean {
-  if (nameLine.length >= FULL_LINE && !nameLine.endsWith('<<') && allLetters(names).startsWith(lettersOf(nameLine))) return true;
   const pattern = (name: string): string =>
     name
       .split(/[ '-]/)
       .map(word => [...lettersOf(word)].join('<?'))
       .join(`${FILLER}?`);
+  if (!names.givenNames) return new RegExp(`^${pattern(names.surname)}<<<${FILLER}*$`).test(nameLine);
+  if (nameLine.length >= FULL_LINE && !nameLine.endsWith('<<') && allLetters(names).startsWith(lettersOf(nameLine))) return true;
   // One last K or S may be a letter that the front's reading lost.
   const end = `(<<|(<|[KSC]{2})${FILLER}*$|$)`;
   return new RegExp(`^${pattern(names.surname)}${FILLER}{1,2}${pattern(names.givenNames)}${end}`).test(nameLine);
 }
 
+const partsOf = (nameLine: string): string[] => nameLine.split('<<').map(part => part.replaceAll('<', ' ').trim());
+
 function namesIn(nameLine: string): Names | undefined {
-  const [surname, givenNames] = nameLine.split('<<').map(part => part.replaceAll('<', ' ').trim());
+  const [surname, givenNames] = partsOf(nameLine);
   return surname && givenNames ? {surname, givenNames} : undefined;
 }
 
@@ -41,26 +47,37 @@ function respaced(printed: string, coded = ''): string {
   });
 }
 
+/** Whether the readings of a front are enough to trust these names, where no zone confirms them. */
+function isSteady(value: Names, readings: (PrintedNames | undefined)[]): boolean {
+  const agreeing = readings.map(names => (names && spelling(textOf(names)) === spelling(value) ? names : undefined));
+  const [votes, all] = [present(agreeing).length, present(readings).length];
+  // Every second reading sees the same picture, and may repeat its mistake. So a disputed name needs two readings in a row.
+  const isBackedUp = votes === all || agreeing.some((names, index) => names && agreeing[index + 1]);
+  // A single name fails this: glare over the other name would look the same.
+  const isClear = (['surname', 'givenNames'] as const).every(part => agreeing.some(names => names?.[part]?.isClear));
+  return isClear && isBackedUp && votes > Math.max(1, all / 2);
+}
+
 /** The front's names are used, since the zone shortens names and its fillers are often read as letters. */
 export function settleNames(fronts: Side[], backs: Side[]): (Settled<Names> & {readings: Names[]}) | undefined {
-  const printed = present(fronts.map(({names}) => names));
   const nameLines = present(backs.map(({zone}) => zone?.nameLine));
-  const readings = [...printed, ...present(nameLines.map(namesIn))];
+  const inZone = present(nameLines.map(namesIn));
+  // Once a reading of the front has two names, one with a single name has lost the other.
+  const hasTwo = fronts.some(({names}) => names?.givenNames);
+  const onFront = fronts.map(({names}) => (hasTwo && !names?.givenNames ? undefined : names));
+  const printed = present(onFront).map(textOf);
+  const readings = [...printed, ...inZone];
 
   for (const names of printed) {
     const nameLine = nameLines.find(line => spells(line, names));
     if (nameLine === undefined) continue;
-    const coded = namesIn(nameLine);
-    const value = {surname: respaced(names.surname, coded?.surname), givenNames: respaced(names.givenNames, coded?.givenNames)};
+    const [surname, givenNames] = partsOf(nameLine);
+    const value = {surname: respaced(names.surname, surname), givenNames: respaced(names.givenNames, givenNames)};
     return {value, trust: TRUST.confirmed, readings};
   }
 
   const votes = (names: Names): number => printed.filter(other => spelling(other) === spelling(names)).length;
-  const [value] = readings.toSorted((a, b) => votes(b) - votes(a));
-  if (!value) return undefined;
-  // Every second reading sees the same picture, and may repeat its mistake. So a disputed name needs two readings in a row.
-  const agrees = fronts.map(({names}) => names !== undefined && spelling(names) === spelling(value));
-  const isBackedUp = votes(value) === printed.length || agrees.some((agreement, index) => agreement && agrees[index + 1]);
-  const isSteady = nameLines.length === 0 && isBackedUp && votes(value) > Math.max(1, printed.length / 2);
-  return {value, trust: isSteady ? TRUST.reread : TRUST.doubtful, readings};
+  const [value] = readings.toSorted((a, b) => Number(!a.givenNames) - Number(!b.givenNames) || votes(b) - votes(a));
+  if (!value || (!value.givenNames && votes(value) < 2)) return undefined;
+  return {value, trust: nameLines.length === 0 && isSteady(value, onFront) ? TRUST.reread : TRUST.doubtful, readings};
 }

@@ -1,6 +1,6 @@
 import {findMachineZone, type MachineZone} from './machineZone';
 import {findDates} from './printedDates';
-import {findNames, type Names} from './printedNames';
+import {findNames, type PrintedNames} from './printedNames';
 import {findNumbers} from './printedNumbers';
 import {joinRows, type Sighting, type TextLine} from './textLine';
 
@@ -9,7 +9,7 @@ export interface Side {
   numbers: Sighting[];
   birthDate?: Sighting;
   idExpiry?: Sighting;
-  names?: Names;
+  names?: PrintedNames;
   zone?: MachineZone;
   hasSpecimenMark: boolean;
 }
@@ -23,7 +23,9 @@ const SPECIMEN_MARK = /SP[EÉ]C[Il1]M|SANSVALEUR|ESSA[Il1]F[Il1]CT|^[I1]DUT[O0]/
 export const showsField = ({numbers, birthDate, idExpiry, zone}: Side): boolean =>
   Boolean(birthDate ?? idExpiry ?? zone?.number ?? zone?.birthDate ?? numbers.find(({isClear}) => isClear));
 
-export const isWholeFront = ({numbers, birthDate, idExpiry, names}: Side): boolean => Boolean(numbers[0] && birthDate && idExpiry && names);
+/** A front with a single name never counts as whole, so that the search for a second name goes on. */
+export const isWholeFront = ({numbers, birthDate, idExpiry, names}: Side): boolean =>
+  Boolean(numbers[0] && birthDate && idExpiry && names?.givenNames);
 
 /** A back holds no more than its zone or, without one, its number. */
 export const isWholeBack = ({zone, numbers, birthDate}: Side): boolean =>

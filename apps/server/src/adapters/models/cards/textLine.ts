@@ -21,6 +21,8 @@ export interface Sighting {
 }
 
 const CLEAR = 0.8;
+/** The certainty of a character that is legible, but may be another. */
+export const UNCLEAR = 0.79;
 
 export const sighting = (value: string, {text, certainties}: Transcript, start = 0, end = text.length): Sighting => ({
   value,
