@@ -60,6 +60,7 @@ const reportReplay = async (admin: Administration, {isWhole, lastEntryAt, keysAr
     );
     for (const gate of await listGates(admin, COMMAND_LINE)) if (!gate.revokedAt) console.log(`  ${gate.institution}  ${gate.name}`);
   }
+  console.log('All else is as it was then. Repeat any later change of the rosters, zones, gates, staff and institutions.');
   if (withoutAddress.length > 0) console.log('These holders changed their address after the backup. A reviewer must enter the new one again:');
   for (const {email, name} of withoutAddress) console.log(`  ${email}  ${name ?? ''}`);
   if (keysAreOld)
