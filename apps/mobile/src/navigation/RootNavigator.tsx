@@ -16,7 +16,8 @@ import {useStored} from '../store';
 import {initialsOf} from '../utils/initialsOf';
 import {NAVIGATION_THEME} from './options';
 import {SignUpStack} from './SignUpStack';
-import {useRoleStack} from './stacks';
+import {ROLE_STACKS} from './stacks';
+import {useDownloaded} from './useDownloaded';
 
 const VERIFICATION_OVER_TABS: InitialState = {index: 1, routes: [{name: 'Tabs'}, {name: 'Verification'}]};
 
@@ -57,7 +58,7 @@ function Unlocked({user, isNew, Stack}: {user: User; isNew: boolean; Stack: Comp
 /** The role's screens load while the PIN is typed. */
 function SignedIn({user}: {user: User}): ReactElement {
   const {locked, isNew} = useStored(state => state.session);
-  const Stack = useRoleStack(user.role);
+  const Stack = useDownloaded(ROLE_STACKS[user.role]);
   return (
     <UserContext value={user}>
       {locked ? (

@@ -6,12 +6,15 @@ import type {signUpMachine} from '../machines/signUp';
 import {SignUpFlow} from '../providers/SignUpFlow';
 import {BiometricOffer} from '../screens/BiometricOffer';
 import {CodeEntry} from '../screens/CodeEntry';
-import {Register} from '../screens/Register';
 import {SetPin} from '../screens/SetPin';
-import {SignIn} from '../screens/SignIn';
 import {Welcome} from '../screens/Welcome';
 import {useStored} from '../store';
 import {FlowNavigator} from './FlowNavigator';
+import {type Download, useDownloaded} from './useDownloaded';
+
+// The forms and their library download while Welcome is on screen.
+const registerForm: Download = async () => (await import('../screens/Register')).Register;
+const signInForm: Download = async () => (await import('../screens/SignIn')).SignIn;
 
 const Opening = (): ReactElement => (
   <Screen>
@@ -19,16 +22,17 @@ const Opening = (): ReactElement => (
   </Screen>
 );
 
-const SCREENS = {welcome: Welcome, register: Register, signIn: SignIn, code: CodeEntry, pin: SetPin, biometrics: BiometricOffer, opening: Opening};
+const SCREENS = {welcome: Welcome, code: CodeEntry, pin: SetPin, biometrics: BiometricOffer, opening: Opening};
 
-const screenFor = (state: SnapshotFrom<typeof signUpMachine>): keyof typeof SCREENS =>
+const screenFor = (state: SnapshotFrom<typeof signUpMachine>): keyof typeof SCREENS | 'register' | 'signIn' =>
   state.matches('form') ? state.context.form : ((['welcome', 'code', 'pin', 'biometrics'] as const).find(step => state.matches(step)) ?? 'opening');
 
 function CurrentStep(): ReactElement {
   const flow = SignUpFlow.useActorRef();
   const name = SignUpFlow.useSelector(screenFor);
   const canGoBack = SignUpFlow.useSelector(state => state.can({type: 'back'}));
-  return <FlowNavigator screens={SCREENS} current={name} onBack={canGoBack ? () => flow.send({type: 'back'}) : undefined} />;
+  const screens = {...SCREENS, register: useDownloaded(registerForm), signIn: useDownloaded(signInForm)};
+  return <FlowNavigator screens={screens} current={name} onBack={canGoBack ? () => flow.send({type: 'back'}) : undefined} />;
 }
 
 export function SignUpStack(): ReactElement {
