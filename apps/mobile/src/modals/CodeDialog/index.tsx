@@ -59,6 +59,8 @@ export function CodeDialog({title, message, email, sendCode, confirm, onClose}: 
     onSuccess: onClose,
   });
   const latest = confirming.submittedAt > sending.submittedAt ? confirming : sending;
+  const send = handleSubmit(typed => (sentTo ? confirming.mutate(typed) : sending.mutate(typed.email)));
+  const sendOnEnter = (): unknown => latest.isPending || send();
 
   return (
     <ConfirmDialog
@@ -68,15 +70,31 @@ export function CodeDialog({title, message, email, sendCode, confirm, onClose}: 
       confirmLabel={t(sentTo ? 'continue' : 'address_send_code')}
       busy={latest.isPending}
       error={latest.error}
-      onConfirm={handleSubmit(typed => (sentTo ? confirming.mutate(typed) : sending.mutate(typed.email)))}
+      onConfirm={send}
       onCancel={onClose}
     >
       {!sentTo && !email && (
-        <TextField {...EMAIL_INPUT} autoComplete="off" control={control} name="email" label={t('address_new')} invalidText={t('email_invalid')} />
+        <TextField
+          {...EMAIL_INPUT}
+          autoComplete="off"
+          control={control}
+          name="email"
+          label={t('address_new')}
+          invalidText={t('email_invalid')}
+          onSubmitEditing={sendOnEnter}
+        />
       )}
       {sentTo && (
         <>
-          <TextField control={control} name="code" label={t('code')} inputMode="numeric" autoComplete="one-time-code" autoFocus />
+          <TextField
+            control={control}
+            name="code"
+            label={t('code')}
+            inputMode="numeric"
+            autoComplete="one-time-code"
+            autoFocus
+            onSubmitEditing={sendOnEnter}
+          />
           <Button kind="link" label={t('code_resend')} disabled={latest.isPending} onPress={() => sending.mutate(sentTo)} />
         </>
       )}

@@ -44,9 +44,9 @@ export function AuditLog(): ReactElement {
         keyOf={({id}) => id}
         header={
           <ListFilters search={<SearchBox label={t('audit_person')} onSearch={setPerson} />}>
-            <Filter label={t('audit_action')} choices={actions} value={action} onChange={setAction} />
             <DateFilter end="from" dates={dates} onChange={setDates} />
             <DateFilter end="to" dates={dates} onChange={setDates} />
+            <Filter label={t('audit_action')} choices={actions} value={action} onChange={setAction} />
           </ListFilters>
         }
         empty={

@@ -111,7 +111,7 @@ export function CaseView({opened, error, takenPortraitId, onDecided, onSkip}: Ca
     <TaskPage
       wide
       title={fields ? `${fields.givenNames} ${fields.surname}` : t('case')}
-      description={[email, t(`role_${role}`), number, unit].filter(Boolean).join(' · ')}
+      description={[t(`role_${role}`), number, unit, email].filter(Boolean).join(' · ')}
       userId={userId}
       actions={skip && <Button kind="link" label={t('case_skip')} onPress={skip} />}
       // After a lost reply, the decision that closed the case may be this reviewer's own. Only sending the decision again shows that.

@@ -20,7 +20,7 @@ function Answers({report: {id, userId}}: {report: ScanReport}): ReactElement {
   const navigation = useDeskNavigation();
   const closing = useDeskChange(() => call(scanApi.closeReport, {params: {id}}), t('report_closed'));
   return (
-    <Column $gap={4}>
+    <Column $gap={4} style={{paddingVertical: 8}}>
       <ButtonRow>
         <Button kind="outlined" label={t('report_suspend')} onPress={() => navigation.navigate('Holder', {userId})} />
         <Button kind="outlined" label={t('report_close')} busy={closing.isPending} onPress={closing.mutate} />
