@@ -18,7 +18,7 @@ const linesOf = (rows: CsvCell[][], bom = false): string =>
   );
 
 /** A batch is small, so that a scan never waits long for the process. */
-export const CSV_BATCH = 250;
+export const CSV_BATCH = 100;
 
 /**
  * `readAfter` gives the next `CSV_BATCH` items, or fewer at the end.

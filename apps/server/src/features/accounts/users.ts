@@ -80,7 +80,7 @@ export const takeRolesFromRoster = async ({db}: Transaction, institutionId: stri
   const wrongRole = sql`roster_entries.institution_id = ${institutionId} and users.institution_id = ${institutionId} and users.email = roster_entries.email
     and users.role in ('student', 'staff') and users.role <> roster_entries.role`;
   const changed = await db.$count(sql`users, roster_entries`, wrongRole);
-  await db.execute(sql`update users set role = roster_entries.role from roster_entries where ${wrongRole}`);
+  if (changed > 0) await db.execute(sql`update users set role = roster_entries.role from roster_entries where ${wrongRole}`);
   return changed;
 };
 

@@ -1,9 +1,9 @@
-import {showsNames, type Entry, type EntryFilter, type Page, type PageQuery} from '@badge/contract';
+import {showsNames, type Entry, type EntryFilter, type FoundPerson, type Page, type PageQuery} from '@badge/contract';
 import {and, between, desc, eq, inArray, lt, sql, type SQL} from 'drizzle-orm';
 import type {Readable} from 'node:stream';
 import * as z from 'zod';
 import {readCursor, toPage} from '../../database/paging';
-import {badges, gates, rosterEntries, scanEvents, users} from '../../database/schema';
+import {badges, rosterEntries, scanEvents, users} from '../../database/schema';
 import {notFound} from '../../errors/refusal';
 import type {Caller} from '../../http/caller';
 import {CSV_BATCH, csvStream, type CsvCell} from '../../platform/csv';
@@ -52,31 +52,30 @@ const isWanted = async (services: Services, institutionId: string, filter: Entry
   );
 };
 
+const holdersByBadge = async ({db}: Services, scans: {badgeId: string | null}[]): Promise<Map<string | null, FoundPerson>> => {
+  const rows = await db
+    .select({badgeId: badges.id, userId: users.id, name: users.name, email: users.email, number: rosterEntries.number, unit: rosterEntries.unit})
+    .from(badges)
+    .innerJoin(users, eq(users.id, badges.userId))
+    .leftJoin(rosterEntries, isLineOf(users))
+    .where(sql`${badges.id} = any(${sql.param(scans.map(({badgeId}) => badgeId))})`);
+  return new Map(rows.map(({badgeId, ...holder}) => [badgeId, holder]));
+};
+
 const entryReader = async (services: Services, institutionId: string, filter: EntryFilter): Promise<EntryReader> => {
   const wanted = await isWanted(services, institutionId, filter);
-  const {name, email} = users;
+  const gate = sql<string | null>`(select name from gates where gates.id = gate_id)`;
+  // `+ 0` keeps the planner from walking all scans by id in search of one person's, who has an index.
+  const order = filter.userId ? sql`${id} + 0` : sql`${id}`;
   return async (limit, last) => {
-    // `+ 0` keeps the planner from walking all scans by id in search of one person's, who has an index.
-    const order = filter.userId ? sql`${id} + 0` : id;
-    const page = services.db
-      .select({id})
+    const rows = await services.db
+      .select({id, scannedAt, zone, admitted, manual, result, detail, denied, shown, gate, badgeId: scanEvents.badgeId})
       .from(scanEvents)
-      .where(and(wanted, last === undefined ? undefined : lt(order as SQL, last)))
+      .where(and(wanted, last === undefined ? undefined : lt(order, last)))
       .orderBy(desc(order))
       .limit(limit);
-    const rows = await services.db
-      .select({
-        ...{id, scannedAt, zone, admitted, manual, result, detail, denied, shown, gate: gates.name},
-        ...{userId: users.id, name, email, number: rosterEntries.number, unit: rosterEntries.unit},
-      })
-      .from(scanEvents)
-      .leftJoin(gates, eq(gates.id, scanEvents.gateId))
-      .leftJoin(badges, showsNames(filter) ? eq(badges.id, scanEvents.badgeId) : sql`false`)
-      .leftJoin(users, eq(users.id, badges.userId))
-      .leftJoin(rosterEntries, isLineOf(users))
-      .where(sql`${id} = any(array${page})`)
-      .orderBy(desc(id));
-    return rows.map(({userId, name, email, number, unit, shown, ...scan}) => ({
+    const holders = showsNames(filter) ? await holdersByBadge(services, rows) : undefined;
+    return rows.map(({badgeId, shown, ...scan}) => ({
       ...scan,
       id: String(scan.id),
       scannedAt: scan.scannedAt.toISOString(),
@@ -84,7 +83,7 @@ const entryReader = async (services: Services, institutionId: string, filter: En
       detail: scan.detail ?? undefined,
       denied: scan.denied ?? undefined,
       unverified: shown === 'unverified',
-      holder: userId && email ? {userId, name, email, number, unit} : null,
+      holder: holders?.get(badgeId) ?? null,
     }));
   };
 };

@@ -1,5 +1,6 @@
 /** Turns rows into roster lines, one for each address. */
 import {plainText, type LineFault, type RosterField} from '@badge/contract';
+import {LRUCache} from 'lru-cache';
 import type {Layout} from './columns';
 import {merge} from './merge';
 import {ENCODING_ADVICE, quote, RosterFileError} from './problems';
@@ -33,6 +34,13 @@ const idNumberOf = (cell: string): string | undefined => {
 
 const isBadText = (text: string | undefined): text is string => text !== undefined && (text.length > MAX_TEXT_CHARS || /[\p{Cc}\p{Cs}]/u.test(text));
 
+/** Roles, units and groups repeat from line to line, so each is read once. */
+const remembering = <Value extends string>(read: (cell: string) => Value | undefined): typeof read => {
+  const known = new LRUCache<string, [Value?]>({max: 1000, memoMethod: cell => [read(cell)]});
+  return cell => (known.get(cell) ?? known.memo(cell))[0];
+};
+const [repeatedRoleOf, repeatedValueOf] = [remembering(roleOf), remembering(valueOf)];
+
 const readLine = (row: Row, {fields}: Layout, options: ReadOptions): RosterLine | Fault => {
   const cell = (field: RosterField): string => row[fields[field].find(column => row[column]?.trim()) ?? -1] ?? '';
   const name = (field: RosterField): string | undefined => (isDamaged(cell(field)) ? undefined : valueOf(cell(field)));
@@ -41,11 +49,11 @@ const readLine = (row: Row, {fields}: Layout, options: ReadOptions): RosterLine 
 
   if (row.some(swallowsLines)) return faulty('open_quote');
   if (!email) return faulty(cell('email') ? 'bad_email' : 'no_email', cell('email').trim());
-  const role = cell('role') ? roleOf(cell('role')) : options.role;
+  const role = cell('role') ? repeatedRoleOf(cell('role')) : options.role;
   if (!role) return faulty(cell('role') ? 'bad_role' : 'no_role', cell('role').trim());
 
-  const [number, surname, givenNames, unit] = [valueOf(cell('number')), name('surname'), name('givenNames'), valueOf(cell('unit'))];
-  const groups = fields.groups.flatMap(column => row[column]?.split(GROUP_SEPARATORS) ?? []).flatMap(group => valueOf(group) ?? []);
+  const [number, surname, givenNames, unit] = [valueOf(cell('number')), name('surname'), name('givenNames'), repeatedValueOf(cell('unit'))];
+  const groups = fields.groups.flatMap(column => row[column]?.split(GROUP_SEPARATORS) ?? []).flatMap(group => repeatedValueOf(group) ?? []);
   const badText = [number, surname, givenNames, unit, ...groups].find(isBadText);
   if (badText) return faulty('bad_text', badText);
   if (number && ROUNDED_NUMBER.test(number)) return faulty('rounded_number', number);

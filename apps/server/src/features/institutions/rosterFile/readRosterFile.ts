@@ -14,7 +14,9 @@ export const requireRosterSize = (bytes: number): void => {
 /** Reads the file in a process of its own, so that a server keeps answering scans, and no file can use up its memory. */
 export const readRosterFile = async (bytes: Buffer, options: ReadOptions = {}): Promise<RosterFile> => {
   requireRosterSize(bytes.length);
-  const reader = forkEntry(import.meta.url, 'rosterReader', {nodeFlags: [`--max-old-space-size=${heapMegabytes(bytes.length)}`], silent: true});
+  // Left to itself, V8 lets the heap grow to several times what is in use.
+  const nodeFlags = [`--max-old-space-size=${heapMegabytes(bytes.length)}`, '--heap-growing-percent=30'];
+  const reader = forkEntry(import.meta.url, 'rosterReader', {nodeFlags, silent: true});
   const tooLarge = {code: 'too_large', message: 'The file has too many cells. Delete the rows and columns that are not needed.'} as const;
   const batches: LineBatch[] = [];
   const reply = await new Promise<ReaderReply>((resolve, reject) => {
