@@ -20,11 +20,13 @@ export const asRefusal = (error: FastifyError): Refusal | undefined => {
   return undefined;
 };
 
+export const logFault = (request: FastifyRequest, error: unknown): void =>
+  request.log.error({route: request.routeOptions.url, fault: describeFault(error)}, 'request failed');
+
 /** The one way out for errors. A refusal names its cause; anything else is logged and told as a bare 500. */
 export const answerError = (error: FastifyError, request: FastifyRequest, reply: FastifyReply): void => {
   const refusal = asRefusal(error);
-  if (!refusal || (refusal.status === 503 && refusal !== error))
-    request.log.error({route: request.routeOptions.url, fault: describeFault(error)}, 'request failed');
+  if (!refusal || (refusal.status === 503 && refusal !== error)) logFault(request, error);
   if (refusal?.retryAfter) reply.header('retry-after', refusal.retryAfter);
   const body: ErrorReply = refusal
     ? {error: refusal.code, message: refusal.message, retryAfter: refusal.retryAfter}

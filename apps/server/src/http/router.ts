@@ -1,10 +1,11 @@
-import type {Readable} from 'node:stream';
+import {Readable} from 'node:stream';
 import {errorSchema, type Endpoint, type Received, type Reply} from '@badge/contract';
 import type {FastifyInstance, FastifyReply, FastifyRequest, FastifySchema} from 'fastify';
 import * as z from 'zod';
 import type {Services} from '../ports/services';
 import {readForm} from './bodies';
 import {createCallerCheck, type Caller} from './caller';
+import {logFault} from './errorExit';
 import {createUploadTurns} from './uploadTurns';
 
 type Call<E extends Endpoint> = Received<E> &
@@ -63,7 +64,9 @@ export const createRouter = (app: FastifyInstance, services: Services): Router =
         reply.code(endpoint.status ?? 200).header('cache-control', 'no-store');
         if (typeof endpoint.reply === 'string') reply.type(FILE_REPLIES[endpoint.reply].type);
         if (endpoint.reply === 'csv') reply.header('content-disposition', 'attachment');
-        return reply.send(endpoint.reply && answer);
+        // A stream that fails after its first byte never reaches the error handler.
+        if (answer instanceof Readable) answer.once('error', error => reply.raw.headersSent && logFault(request, error));
+        return endpoint.reply && answer;
       },
     });
 
