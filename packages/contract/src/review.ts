@@ -27,7 +27,6 @@ export const COMMON_REASONS = [
 export type CommonReason = (typeof COMMON_REASONS)[number];
 
 export const ID_DOCUMENTS = ['cnie', 'passport', 'residence_card'] as const;
-export type IdDocument = (typeof ID_DOCUMENTS)[number];
 
 /** What a reviewer types from a document. */
 export const typedDocumentSchema = cardFieldsSchema

@@ -5,7 +5,6 @@ import {endpoint} from './endpoint';
 import {idParams, instant, pageOf, pageQuery, plainLine, typedText} from './fields';
 
 export const SCAN_RESULTS = ['valid', 'expired_code', 'suspended', 'unknown', 'bad_signature'] as const;
-export type ScanResult = (typeof SCAN_RESULTS)[number];
 
 /** Why a valid badge is not admitted. */
 export const DENIALS = ['not_allowed', 'daily_limit', 're_entry'] as const;

@@ -44,7 +44,6 @@ export const HOLDER_REASONS = ['id_expired', 'card_unclear', 'selfie_failed', 'n
 export type HolderReason = (typeof HOLDER_REASONS)[number];
 
 export const PERSON_REQUEST_CAUSES = ['no_cnie', 'card_refused', 'no_camera', 'cannot_move', 'no_consent', 'rejected', 'other'] as const;
-export type PersonRequestCause = (typeof PERSON_REQUEST_CAUSES)[number];
 
 const printedName = plainLine(100);
 const typedName = printedName.refine(

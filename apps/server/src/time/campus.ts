@@ -14,6 +14,7 @@ export const toCampusTime = (instant: Date): string =>
     .toISOString()
     .slice(0, -':00.000Z'.length);
 export const fromCampusTime = (wallClock: string): Date => moment.tz(wallClock, WALL_CLOCK, ZONE).toDate();
+export const startOfDay = (date: string): Date => fromCampusTime(`${date}T00:00`);
 export const campusDate = (instant: Date): string => toCampusTime(instant).slice(0, 10);
 
 /** The next 31 August, the year end of an institution that names none. */
@@ -28,6 +29,6 @@ export const addDays = (date: string, days: number): string => moment.utc(date).
 
 /** A condition on a column of instants. */
 export const isWithinDates = (column: SQLWrapper, {from, to}: DateRange): SQL | undefined => {
-  const startOf = (date: string): string => fromCampusTime(`${date}T00:00`).toISOString();
+  const startOf = (date: string): string => startOfDay(date).toISOString();
   return and(from ? sql`${column} >= ${startOf(from)}` : undefined, to ? sql`${column} < ${startOf(addDays(to, 1))}` : undefined);
 };

@@ -33,7 +33,7 @@ describe('a zone', () => {
   test('admits its roles, units and groups at a gate and at a post alike, and follows a change at the next scan', async () => {
     await zone('Lab', {allow: ['staff', 'chimie', 'Cité A']});
     const gate = await server.gate({zone: 'LAB'});
-    const outsider = await listed({unit: 'Droit', groups: ['Cité B']});
+    const outsider = await listed({unit: 'Droit', groups: ['Cité B', 'Staff']});
     const members = [await server.activeHolder({role: 'staff'}), await listed({unit: 'Chimie'}), await listed({groups: ['Sport', 'CITÉ A']})];
     for (const member of members) expect([await answer(gate, member), await answer(guard, member, 'lab')]).toEqual([true, true]);
     expect(await scan(gate, outsider)).toEqual({result: 'valid', admit: false, denied: 'not_allowed'});

@@ -1,11 +1,15 @@
 import type {Standing} from '@badge/contract';
 import type {badges} from '../../database/schema';
 
-export type StandingFacts = Pick<typeof badges.$inferSelect, 'status' | 'validUntil'> & {institutionActive: boolean};
+export type StandingFacts = Pick<typeof badges.$inferSelect, 'status' | 'validUntil'> & {
+  institutionActive: boolean;
+  /** The holder's account is disabled. */
+  disabled?: boolean;
+};
 
-/** A badge's stored status, narrowed by its institution and by today's campus date. */
-export const standingOf = ({status, validUntil, institutionActive}: StandingFacts, today: string): Standing => {
+/** A badge's stored status, narrowed by its account, its institution and today's campus date. */
+export const standingOf = ({status, validUntil, institutionActive, disabled}: StandingFacts, today: string): Standing => {
   if (status !== 'active') return status;
-  if (!institutionActive) return 'inactive';
+  if (disabled || !institutionActive) return 'inactive';
   return validUntil < today ? 'lapsed' : 'active';
 };

@@ -27,7 +27,7 @@ export {
   type StoredLine,
 } from './roster';
 export {causeOf, ENCODING_ADVICE, quote, RosterFileError} from './rosterFile/problems';
-export {MAX_ROSTER_BYTES, readRosterFile, requireRosterSize} from './rosterFile/readRosterFile';
+export {readRosterFile, requireRosterSize} from './rosterFile/readRosterFile';
 export {faultyLinesCsv} from './rosterFile/rejects';
 export type {ReadOptions, RosterFile, RosterLine} from './rosterFile/types';
 export {eraseRosterPhoto, findRosterPhoto, saveRosterPhoto, sealRosterPhoto} from './rosterPhotos';

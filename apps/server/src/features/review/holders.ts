@@ -47,7 +47,7 @@ export const describeHolders = async ({db, clock}: Services, institutionId: stri
     .map((row): Holder => ({
       ...row,
       role: row.role as HolderRole,
-      status: row.disabledAt ? 'inactive' : standingOf(row, today),
+      status: standingOf({...row, disabled: row.disabledAt !== null}, today),
       applicantName: row.caseFields && fullName(row.caseFields),
       version: badgeVersion(row),
     }))

@@ -1,5 +1,5 @@
 /** Whether a valid badge may enter here and now. Gates, guards and look-ups all ask this one function. */
-import type {Denial, Verdict} from '@badge/contract';
+import {HOLDER_ROLES, type Denial, type HolderRole, type Verdict} from '@badge/contract';
 import {MINUTE, SECOND} from '../../time/durations';
 
 export const RE_ENTRY_MS = 2 * MINUTE;
@@ -20,20 +20,29 @@ export interface EarlierScan {
   admitted: boolean;
 }
 
+interface Member {
+  role: HolderRole;
+  unit: string | null;
+  groups: string[] | null;
+}
+
 export interface EntryRequest {
   /** Null for a guard with no post, and for a gate of the whole institution. */
   zone: ZoneRule | null;
   byGate: boolean;
-  /** The holder's role, unit and groups. */
-  memberships: string[];
+  holder: Member;
   /** Newest first. */
   earlier: EarlierScan[];
   nowMs: number;
   dayStartMs: number;
 }
 
-const denialOf = ({zone, byGate, memberships, earlier, nowMs, dayStartMs}: EntryRequest): Denial | undefined => {
-  if (zone?.allow.length && !zone.allow.some(who => memberships.some(own => own.toLowerCase() === who.toLowerCase()))) return 'not_allowed';
+/** A role's word means that role alone, so a student in a group named Staff is not staff. */
+const belongsTo = ({role, unit, groups}: Member, who: string): boolean =>
+  HOLDER_ROLES.some(word => word === who) ? role === who : [unit, ...(groups ?? [])].some(own => own?.toLowerCase() === who);
+
+const denialOf = ({zone, byGate, holder, earlier, nowMs, dayStartMs}: EntryRequest): Denial | undefined => {
+  if (zone?.allow.length && !zone.allow.some(who => belongsTo(holder, who.toLowerCase()))) return 'not_allowed';
   const entries = earlier.filter(scan => scan.admitted && scan.zone === (zone?.name ?? null));
   if (entries.filter(({atMs}) => atMs >= dayStartMs).length >= (zone?.perDay ?? Infinity)) return 'daily_limit';
   // A guard can compare the face, and gets a warning instead.

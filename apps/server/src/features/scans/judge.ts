@@ -6,8 +6,6 @@ export type Judgement = Pick<Verdict, 'result' | 'detail'>;
 
 export interface BadgeFacts extends StandingFacts {
   keyVersion: number;
-  /** The holder's account is disabled. */
-  disabled: boolean;
 }
 
 export interface ScanMoment {
@@ -18,8 +16,7 @@ export interface ScanMoment {
 
 export const judgeBadge = (badge: BadgeFacts, today: string): Judgement => {
   const standing = standingOf(badge, today);
-  if (standing !== 'active') return {result: 'suspended', detail: standing};
-  return badge.disabled ? {result: 'suspended', detail: 'inactive'} : {result: 'valid'};
+  return standing === 'active' ? {result: 'valid'} : {result: 'suspended', detail: standing};
 };
 
 /** The verdict on a code, in order. `badge` is the scanner's institution's badge of that id, if it has one. */

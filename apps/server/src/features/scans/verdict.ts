@@ -2,7 +2,7 @@ import type {ScannedHolder, Verdict} from '@badge/contract';
 import {Refusal} from '../../errors/refusal';
 import {thumbnailUri} from '../../pictures/dataUri';
 import type {Services} from '../../ports/services';
-import {addDays, campusDate, fromCampusTime} from '../../time/campus';
+import {addDays, campusDate, startOfDay} from '../../time/campus';
 import {decideEntry, RE_ENTRY_MS} from './entry';
 import {judgeBadge, judgeCode, type Judgement, type ScanMoment} from './judge';
 import type {HolderFacts, ScanFacts, ScanPeriod, ScanRequest} from './queries';
@@ -12,13 +12,11 @@ export type Moment = ScanMoment & ScanPeriod & {dayStartMs: number};
 /** Working out the campus day costs as much as several scans, so the last one is kept. */
 let day = {today: '', dayStartMs: 0, dayEndMs: 0};
 
-const startOf = (date: string): number => fromCampusTime(`${date}T00:00`).getTime();
-
 export const momentAt = (now: Date): Moment => {
   const nowMs = now.getTime();
   if (nowMs < day.dayStartMs || nowMs >= day.dayEndMs) {
     const date = campusDate(now);
-    day = {today: date, dayStartMs: startOf(date), dayEndMs: startOf(addDays(date, 1))};
+    day = {today: date, dayStartMs: startOfDay(date).getTime(), dayEndMs: startOfDay(addDays(date, 1)).getTime()};
   }
   const {today, dayStartMs} = day;
   return {now, nowMs, today, dayStartMs, since: new Date(Math.min(dayStartMs, nowMs - RE_ENTRY_MS))};
@@ -35,7 +33,7 @@ export const decideScan = ({keys}: Services, request: ScanRequest, facts: ScanFa
   const {admit, denied, previous} = decideEntry({
     zone: facts.zone,
     byGate: facts.kind === 'gate',
-    memberships: [facts.role, ...(facts.unit === null ? [] : [facts.unit]), ...(facts.groups ?? [])],
+    holder: facts,
     earlier: facts.earlier ?? [],
     nowMs: moment.nowMs,
     dayStartMs: moment.dayStartMs,
