@@ -1,6 +1,5 @@
 import {expect, type Page} from '@playwright/test';
 import {DEMO_PIN, signedInStorage} from '../../apps/demo/src/signedInStorage';
-import type {Account} from './api';
 
 export const PIN = DEMO_PIN;
 
@@ -15,7 +14,7 @@ export async function unlock(page: Page) {
 }
 
 /** Opens the app as it is after a sign-in and a restart, and unlocks it. */
-export async function openAs(page: Page, session: Pick<Account, 'token' | 'user'>) {
+export async function openAs(page: Page, session: Parameters<typeof signedInStorage>[1]) {
   await page.goto('/health');
   await page.evaluate(
     entries => {
