@@ -1,6 +1,9 @@
 import {randomUUID} from 'node:crypto';
 import {describe, expect, test} from 'vitest';
-import {refusal, useVerificationServer} from '../verification/applicants';
+import {importRosterPhotos} from '../../src/features/admin/rosterPhotos';
+import {COMMAND_LINE} from '../../src/platform/actor';
+import {importLines} from '../roster/support';
+import {PHOTO, refusal, useVerificationServer} from '../verification/applicants';
 
 const campus = useVerificationServer();
 const CODE = {code: '123456'};
@@ -65,6 +68,20 @@ describe('a new address', () => {
     expect((await campus.reviewer.get(`/review/holders?q=${email}`)).body.items).toMatchObject([{userId: holder.id}]);
     expect((await campus.server.signIn(email)).id).toBe(holder.id);
     expect((await campus.server.register({email: holder.email})).id).not.toBe(holder.id);
+  });
+
+  test("takes the roster's line and photo along, unless it has a line of its own", async () => {
+    const {server} = campus;
+    const [holder, unlisted, listed] = [await campus.applicant(), newAddress(), newAddress()];
+    await importLines(server.services, 'DEMO', ['email,role,number', `${holder.email},student,1`, `${listed},student,2`]);
+    await importRosterPhotos(server.services, COMMAND_LINE, {code: 'DEMO', photos: [{name: '1.jpg', admit: async () => PHOTO}]});
+    const recordAt = async (email: string) => {
+      for (const send of [sendCode, change]) await send(holder, {email});
+      return (await holder.get('/me/export')).body;
+    };
+    expect(await recordAt(unlisted)).toMatchObject({account: {email: unlisted}, roster: [{number: '1'}], rosterPhoto: expect.any(String)});
+    expect((await (await campus.applicant({email: holder.email})).get('/me/export')).body.roster).toEqual([]);
+    expect(await recordAt(listed)).toMatchObject({roster: [{number: '2'}], rosterPhoto: null});
   });
 
   test('has a code that signs nobody in and moves no other holder', async () => {

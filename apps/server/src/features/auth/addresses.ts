@@ -2,13 +2,14 @@
 import type {addressApi, Received} from '@badge/contract';
 import {Refusal} from '../../errors/refusal';
 import type {Caller} from '../../http/caller';
-import {lockHolder, withHolder, type Account} from '../../platform/lockedHolder';
+import {lockHolder, withHolder, type Account, type LockedHolder} from '../../platform/lockedHolder';
 import {countUse, type RateLimit} from '../../platform/rateLimit';
 import type {Services} from '../../ports/services';
 import {DAY} from '../../time/durations';
 import {describeUser, findAccount, setAddress} from '../accounts';
 import {recordAboutHolder} from '../audit';
 import {renewByProof} from '../badges';
+import {lockInstitution, moveLine} from '../institutions';
 import {queueMailToOldAddress} from '../notifications';
 import {recheckRecord} from '../verification';
 import {sendCode, withCode} from './codes';
@@ -44,6 +45,13 @@ export const sendChangeCode = async (
   await sendCode(services, {...body, language, purpose: 'address_change', userId: id}, 'anyone');
 };
 
+/** The roster's line follows the holder, so that they keep their number and their zones, and the old mailbox is no longer a member's. */
+export const moveToAddress = async (tx: LockedHolder, email: string): Promise<void> => {
+  await moveLine(tx, tx.holder, email);
+  await setAddress(tx, email);
+  await recheckRecord(tx);
+};
+
 export const changeAddress = async (
   services: Services,
   reviewer: Caller,
@@ -52,15 +60,15 @@ export const changeAddress = async (
 ): Promise<void> => {
   const {id, email: oldEmail} = await findHolder(services, reviewer, userId);
   await withCode(services, {email, purpose: 'address_change', userId: id, requestId, typed: code, sender: 'anyone'}, async unlocked => {
-    // A sign-in locks the address and then the user, so this must take them in that order too.
+    // A roster import locks the institution before the holders, and a sign-in the address before the user. This keeps both orders.
+    await lockInstitution(unlocked, reviewer, (await describeUser(unlocked, id)).institution.code);
     await lockAddress(unlocked, oldEmail);
     const tx = await lockHolder(unlocked, {userId, institutionId: reviewer.institutionId});
     const owner = await findAccount(tx, email);
     if (owner) return owner.id === id ? undefined : new Refusal(409, 'address_taken', 'Another account has this address.');
     await resetSignIn(tx, oldEmail);
     await queueMailToOldAddress(tx, 'address_changed');
-    await setAddress(tx, email);
-    await recheckRecord(tx);
+    await moveToAddress(tx, email);
     await recordAboutHolder(tx, reviewer, 'address_changed');
     return undefined;
   });

@@ -1,3 +1,4 @@
+export {moveToAddress} from './addresses';
 export {authData} from './data';
 export {LOCK_MS, lockAddress, lockedRefusal, resetSignIn} from './lock';
 export {createAccount} from './register';

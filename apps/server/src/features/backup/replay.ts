@@ -6,8 +6,8 @@ import {SERVER} from '../../platform/actor';
 import {withHolder, type LockedHolder} from '../../platform/lockedHolder';
 import {inTransaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
-import {markDisabled, setAddress} from '../accounts';
-import {dropSessions} from '../auth';
+import {markDisabled} from '../accounts';
+import {dropSessions, moveToAddress} from '../auth';
 import {endBadge, revokeBadge, reinstateBadge, suspendUnlessSanctioned} from '../badges';
 import {discardDocuments} from '../documents';
 import {endGateKey} from '../institutions';
@@ -32,7 +32,7 @@ const unlessCounted =
   };
 
 /** The record does not hold the new address. Until a reviewer enters it again, the account has one that no mail can reach. */
-const dropAddress = (tx: LockedHolder): Promise<void> => setAddress(tx, tx.holder.email.replace(/@[^@]*$/, `@${tx.holder.id}.invalid`));
+const dropAddress = (tx: LockedHolder): Promise<void> => moveToAddress(tx, tx.holder.email.replace(/@[^@]*$/, `@${tx.holder.id}.invalid`));
 
 const liftSuspension = async (tx: LockedHolder): Promise<void> => {
   if (await tx.db.$count(badges, and(eq(badges.userId, tx.holder.id), eq(badges.status, 'suspended'))))

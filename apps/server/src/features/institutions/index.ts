@@ -19,6 +19,7 @@ export {
   insertLines,
   isLineOf,
   isListedElsewhere,
+  moveLine,
   readAllLines,
   refreshRosterStatistics,
   renewCurrentLines,

@@ -52,6 +52,15 @@ export const dropLines = async ({db}: Transaction, institutionId: string, lines:
   await db.delete(rosterEntries).where(and(eq(rosterEntries.institutionId, institutionId), sql`email in (select unnest(${emails}::text[]))`));
 };
 
+/** Gives a line and its photo to another address, unless that one has a line already. The photo's foreign key needs both in one statement. */
+export const moveLine = async ({db}: Transaction, from: Listed, email: string): Promise<void> =>
+  void (await db.execute(sql`
+    with moved as (
+      update roster_entries set email = ${email}
+      where ${isLineOf(from)} and not exists (select from roster_entries where ${isLineOf({...from, email})}) returning institution_id
+    )
+    update roster_photos set email = ${email} from moved where roster_photos.institution_id = moved.institution_id and email = ${from.email}`));
+
 /** After many lines have changed, a join that is planned for the table as it was, perhaps empty, could take quadratic time. */
 export const refreshRosterStatistics = async ({db}: Transaction): Promise<void> =>
   void (await db.execute(sql`analyze roster_entries (institution_id, email, role, valid_until, renewed_until, id_hash)`));
