@@ -156,7 +156,7 @@ test("a reviewer changes a holder's address through lost replies", async ({page,
   await field(page, 'address_new').fill(email);
   await confirmThroughLostReply(page, 'address_send_code', /address\/code$/);
   await field(page, 'code').fill('000000');
-  await confirm(page, 'continue');
+  await page.keyboard.press('Enter');
   await expect(shown(page, t('error_wrong_code'))).toBeVisible();
   await field(page, 'code').fill('١٢٣٤٥٦');
   await confirmThroughLostReply(page, 'continue', /address$/);

@@ -34,6 +34,7 @@ const domains = z.array(domainSchema).max(50);
 const institutionDetailsSchema = z.object({
   name: z.string(),
   yearEnd: calendarDate,
+  nextYearEnd: calendarDate.describe('The year end or, once that has passed, the next 31 August.'),
   membership: z.object({kind: z.enum(MEMBERSHIP_KINDS), studentDomains: z.array(z.string()), staffDomains: z.array(z.string())}),
   controller: z.string().nullable(),
   contact: z.string().nullable(),

@@ -112,3 +112,9 @@ test('a holder who can still renew by a code is not erased', async () => {
   };
   expect([await isErasableAfter(10), await isErasableAfter(60)]).toEqual([false, true]);
 });
+
+test('once the year end has passed, an import is offered the next one', async () => {
+  server.advance(200 * DAY);
+  const {body} = await (await server.signIn('admin@demo.test')).get('/admin/institution');
+  expect([body.yearEnd, body.nextYearEnd]).toEqual(['2027-08-31', '2028-08-31']);
+});

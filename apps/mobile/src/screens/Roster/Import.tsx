@@ -27,7 +27,7 @@ export function Import(): ReactElement {
       {tooLarge && <Banner tone="danger" text={t('roster_problem_too_large')} />}
       {file && !tooLarge && (
         <QueryView query={institution}>
-          {({yearEnd}) => <ImportForm key={file.uri} file={file.uri} yearEnd={yearEnd} onDone={changes => setState({done: changes})} />}
+          {({nextYearEnd}) => <ImportForm key={file.uri} file={file.uri} yearEnd={nextYearEnd} onDone={changes => setState({done: changes})} />}
         </QueryView>
       )}
     </Gutter>

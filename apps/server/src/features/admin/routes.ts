@@ -5,7 +5,7 @@ import {notFound, Refusal} from '../../errors/refusal';
 import type {Caller} from '../../http/caller';
 import type {Routes} from '../../http/router';
 import {toCampusTime} from '../../time/campus';
-import {findZone, institutionOf} from '../institutions';
+import {findZone, institutionOf, nextYearEnd} from '../institutions';
 import {addGate, listGates, revokeGate} from './gates';
 import {changeInstitution, membershipChanges} from './institutions';
 import {setLogo} from './logo';
@@ -57,7 +57,7 @@ export const adminRoutes: Routes = (router, services) => {
     const institution = await institutionOf(services, caller);
     const {open, usesRoster, studentDomains, staffDomains} = institution;
     const kind = open ? ('open' as const) : usesRoster ? ('roster' as const) : ('domains' as const);
-    return {...institution, membership: {kind, studentDomains, staffDomains}};
+    return {...institution, nextYearEnd: nextYearEnd(services, institution), membership: {kind, studentDomains, staffDomains}};
   });
 
   router.answer(adminApi.changeInstitution, async ({caller, body: {membership, ...changes}}) =>

@@ -2,6 +2,7 @@
 import {sql, type SQL} from 'drizzle-orm';
 import {onlyRow} from '../../database/database';
 import {readFact, setFact} from '../../platform/installation';
+import {lockByName} from '../../platform/namedLock';
 import {inTransaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
 import {before, MINUTE} from '../../time/durations';
@@ -18,7 +19,7 @@ const totalsOf = (scans: SQL): SQL => sql`
 /** Returns whether there may be more to add. */
 const addUpBatch = (services: Writer): Promise<boolean> =>
   inTransaction(services, async ({db, clock}) => {
-    await db.execute(sql`select pg_advisory_xact_lock(hashtext('student-badge scan totals'))`);
+    await lockByName(db, 'scan totals');
     const done = Number((await readFact(db, 'lastCountedScan')) ?? 0);
     const isRecent = sql`scanned_at > ${before(clock.now(), SETTLED_MS).toISOString()}`;
     const {last} = onlyRow(

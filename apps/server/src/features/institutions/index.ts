@@ -5,6 +5,7 @@ export {
   insertInstitution,
   institutionOf,
   lockInstitution,
+  nextYearEnd,
   updateInstitution,
   type InstitutionChanges,
   type InstitutionRow,

@@ -5,7 +5,7 @@ import {Refusal} from '../../errors/refusal';
 import {mayActIn, type Actor} from '../../platform/actor';
 import type {Transaction} from '../../platform/transaction';
 import type {Writer} from '../../ports/services';
-import {defaultYearEnd} from '../../time/campus';
+import {campusDate, defaultYearEnd} from '../../time/campus';
 
 export type InstitutionRow = typeof institutions.$inferSelect;
 export type InstitutionChanges = Partial<Omit<InstitutionRow, 'id' | 'code'>>;
@@ -38,3 +38,7 @@ export const updateInstitution = async ({db}: Transaction, id: string, changes: 
 
 export const institutionOf = async ({db}: Writer, {institutionId}: {institutionId: string}): Promise<InstitutionRow> =>
   onlyRow(await db.select().from(institutions).where(eq(institutions.id, institutionId)));
+
+/** The institution's year end or, once that has passed, the next 31 August. */
+export const nextYearEnd = ({clock}: Writer, {yearEnd}: InstitutionRow): string =>
+  yearEnd >= campusDate(clock.now()) ? yearEnd : defaultYearEnd(clock.now());

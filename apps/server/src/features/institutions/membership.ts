@@ -3,8 +3,8 @@ import {and, eq, gte, inArray, sql} from 'drizzle-orm';
 import {badges, institutions, rosterEntries, users} from '../../database/schema';
 import type {Account} from '../../platform/lockedHolder';
 import type {Writer} from '../../ports/services';
-import {campusDate, defaultYearEnd} from '../../time/campus';
-import {institutionOf} from './institutions';
+import {campusDate} from '../../time/campus';
+import {institutionOf, nextYearEnd} from './institutions';
 import {isLineOf} from './roster';
 
 export interface Membership {
@@ -34,7 +34,7 @@ export const lookUpMembers = async (services: Writer, institutionId: string, hol
   const {db, clock} = services;
   const institution = await institutionOf(services, {institutionId});
   const today = campusDate(clock.now());
-  const yearEnd = institution.yearEnd >= today ? institution.yearEnd : defaultYearEnd(clock.now());
+  const yearEnd = nextYearEnd(services, institution);
   const holderIds = holders.map(({id}) => id);
   const found = await db
     .select({badge: badges, line: rosterEntries, isInDomain: IS_IN_DOMAIN, hadEndedBadge: HAD_ENDED_BADGE})

@@ -1,3 +1,4 @@
+import {setImmediate as letOthersRun} from 'node:timers/promises';
 import {forkEntry} from '../../../forkEntry';
 import {RosterFileError} from './problems';
 import type {LineBatch, ReaderReply} from './rosterReader';
@@ -18,13 +19,21 @@ export const readRosterFile = async (bytes: Buffer, options: ReadOptions = {}): 
   const nodeFlags = [`--max-old-space-size=${heapMegabytes(bytes.length)}`, '--heap-growing-percent=30'];
   const reader = forkEntry(import.meta.url, 'rosterReader', {nodeFlags, silent: true});
   const tooLarge = {code: 'too_large', message: 'The file has too many cells. Delete the rows and columns that are not needed.'} as const;
-  const batches: LineBatch[] = [];
+  const texts: string[] = [];
+  let last: ReaderReply | undefined;
   const reply = await new Promise<ReaderReply>((resolve, reject) => {
-    reader.on('message', (message: LineBatch | ReaderReply) => ('lines' in message ? batches.push(message) : resolve(message))).once('error', reject);
+    reader
+      .on('message', (message: string | ReaderReply) => (typeof message === 'string' ? texts.push(message) : (last = message)))
+      .once('error', reject);
     // Node aborts when its heap is full.
-    reader.once('close', (status, signal) => (signal ? resolve({problem: tooLarge}) : reject(new Error(`The roster reader ended (${status}).`))));
+    reader.once('close', (status, signal) =>
+      last || signal ? resolve(last ?? {problem: tooLarge}) : reject(new Error(`The roster reader ended (${status}).`)),
+    );
     reader.send({bytes, options});
   });
   if ('problem' in reply) throw new RosterFileError(reply.problem);
+  // The lines are decoded only now that the reader has given its memory back.
+  const batches: LineBatch[] = [];
+  for (const text of texts) batches.push(await letOthersRun(JSON.parse(text)));
   return {...reply.file, lines: batches.flatMap(batch => batch.lines), faultyLines: batches.flatMap(batch => batch.faultyLines)};
 };

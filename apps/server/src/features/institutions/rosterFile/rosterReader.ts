@@ -4,7 +4,7 @@ import {RosterFileError} from './problems';
 import type {FileProblem, ReadOptions, RosterFile} from './types';
 
 export type ReaderReply = {file: RosterFile} | {problem: FileProblem};
-/** The lines go ahead of the reply in small messages, because a server answers no scan while it decodes one. */
+/** The lines go ahead of the reply in small JSON texts, because a server answers no scan while it decodes one. */
 export type LineBatch = Pick<RosterFile, 'lines' | 'faultyLines'>;
 
 const BATCH_LINES = 2000;
@@ -12,7 +12,7 @@ const BATCH_LINES = 2000;
 const sendLinesAhead = ({lines, faultyLines, ...rest}: RosterFile): RosterFile => {
   for (let start = 0; start < Math.max(lines.length, faultyLines.length); start += BATCH_LINES) {
     const end = start + BATCH_LINES;
-    process.send?.({lines: lines.slice(start, end), faultyLines: faultyLines.slice(start, end)} satisfies LineBatch);
+    process.send?.(JSON.stringify({lines: lines.slice(start, end), faultyLines: faultyLines.slice(start, end)} satisfies LineBatch));
   }
   return {...rest, lines: [], faultyLines: []};
 };
