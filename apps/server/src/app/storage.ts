@@ -10,6 +10,7 @@ import {CommandError} from '../errors/commandError';
 import {reasonOf} from '../errors/reason';
 import {finishRestore, isBeingRestored, type Replay} from '../features/backup';
 import {MIGRATIONS_DIR} from '../paths';
+import {requireRightClock} from '../platform/databaseClock';
 import {readFact, setFactOnce} from '../platform/installation';
 import type {Writer} from '../ports/services';
 
@@ -60,7 +61,9 @@ export const openDatabase = async (settings: Settings, inMemory = false): Promis
 /** Migrates a database that a restore has filled, and does that restore's last steps. */
 export const completeRestore = async (settings: Settings, secret: string): Promise<Replay> => {
   const {db, close} = await openMigrated(settings, false);
-  return finishRestore(commandServices(db, settings), secret).finally(close);
+  return requireRightClock(db)
+    .then(() => finishRestore(commandServices(db, settings), secret))
+    .finally(close);
 };
 
 /** A database remembers the mode that first ran on it, so that demo accounts and fixed codes never meet real data. */

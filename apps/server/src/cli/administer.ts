@@ -5,7 +5,7 @@ import {embeddedFolder, readSettings, type Settings} from '../config/settings';
 import {CommandError} from '../errors/commandError';
 import {saveEndings} from '../features/backup';
 import {guardStores} from '../pictures/storeMark';
-import {findClockProblem, readDatabaseClock} from '../platform/databaseClock';
+import {requireRightClock} from '../platform/databaseClock';
 import type {Writer} from '../ports/services';
 
 export type Administration = Writer & {settings: Settings};
@@ -25,8 +25,7 @@ export const administer = async (work: (administration: Administration) => Promi
   requireDatabase(settings);
   const {db, close} = await openDatabase(settings);
   try {
-    const clockProblem = findClockProblem(await readDatabaseClock(db));
-    if (clockProblem) throw new CommandError(clockProblem);
+    await requireRightClock(db);
     const services = {...commandServices(db, settings), ...(await guardStores(db, openStores(settings)))};
     await work({...services, settings});
     // No server may be running to do this. If it fails, the next server does it.

@@ -1,6 +1,7 @@
 import {performance} from 'node:perf_hooks';
 import {sql} from 'drizzle-orm';
 import {onlyRow, type Db} from '../database/database';
+import {CommandError} from '../errors/commandError';
 import {SECOND} from '../time/durations';
 
 /** One window of the badge's code. A process that is further off would judge codes wrongly. */
@@ -28,4 +29,9 @@ export const findClockProblem = (reading: ClockReading): string | undefined => {
   const drift = driftMs(reading);
   if (Math.abs(drift) <= FAR_OFF_MS + reading.tookMs / 2) return undefined;
   return `This machine's clock is ${drift > 0 ? 'ahead of' : 'behind'} the database's by more than ${FAR_OFF_MS / SECOND} seconds. Set up NTP on both.`;
+};
+
+export const requireRightClock = async (db: Db): Promise<void> => {
+  const problem = findClockProblem(await readDatabaseClock(db));
+  if (problem) throw new CommandError(problem);
 };

@@ -136,6 +136,15 @@ describe.skipIf(!POSTGRES_URL)('on PostgreSQL (needs TEST_DATABASE_URL)', () => 
     expect(await restoreBackup(target, path)).toBe(server.files.size);
   });
 
+  test('a picture that cannot be written fails the restore, and the slower writes beside it are undone too', async () => {
+    const [path, target, [refusedKey]] = [newPath(), await emptyTarget(), server.files.keys()];
+    await backUp(path);
+    const write = (key: string, content: Buffer) => (key === refusedKey ? Promise.reject(new Error('No room')) : target.files.write(key, content));
+    await expect(restoreBackup({...target, files: {...target.files, write}}, path)).rejects.toThrow('No room');
+    expect(await keysIn(target.files)).toEqual([]);
+    expect(await queryOnce(target.databaseUrl, `select from pg_tables where schemaname = 'public'`)).toEqual([]);
+  });
+
   test('a restore keeps out of a folder that holds pictures', async () => {
     const [target, key] = [await emptyTarget(), randomUUID()];
     await target.files.write(key, Buffer.from('kept'));

@@ -2,6 +2,7 @@ import {mkdir, open, writeFile, type FileHandle} from 'node:fs/promises';
 import {Readable} from 'node:stream';
 import {buffer} from 'node:stream/consumers';
 import {finished} from 'node:stream/promises';
+import PQueue from 'p-queue';
 import pg from 'pg';
 import {unwrapKey} from '../../crypto/keyring';
 import {CommandError} from '../../errors/commandError';
@@ -24,6 +25,8 @@ export interface RestoreTarget {
 }
 
 const LARGEST_PICTURE = 64 * 2 ** 20;
+/** A write mostly waits for the disk or the bucket. */
+const WRITES_AT_ONCE = 16;
 
 /** Opening the database in the usual way would migrate it, and it would no longer be empty. */
 const queryUnmigrated = async (connectionString: string, statement: string): Promise<unknown[]> => {
@@ -65,6 +68,22 @@ const unpack = async (backup: FileHandle, secret: string, take: Partial<Unpacker
     await (unpacker ? unpacker(content, key) : finished(Readable.from(content).resume()));
   });
 
+/** Hands the pictures to `write`, several at a time. Even after a failure, it ends only once no write is under way. */
+const unpackPictures = async (backup: FileHandle, secret: string, write: FileStore['write'], signal?: AbortSignal): Promise<void> => {
+  const writes = new PQueue({concurrency: WRITES_AT_ONCE});
+  const failure = new AbortController();
+  const picture: Unpackers['picture'] = async (content, key) => {
+    const sealed = await buffer(content);
+    await writes.onEmpty();
+    failure.signal.throwIfAborted();
+    void writes.add(() => write(key, sealed).catch((error: unknown) => failure.abort(error)));
+  };
+  await unpack(backup, secret, {picture}, signal).finally(async () => {
+    await writes.onIdle();
+    failure.signal.throwIfAborted();
+  });
+};
+
 /** A backup of release 0.1.0 is not encrypted, so only the keys inside it show whether the secret is the right one. */
 const requireSecret = async (dump: FileHandle, secret: string): Promise<void> => {
   const wrapped = /^pictures\t.*?\\x([\da-f]+)/m.exec(await readDumpedTable(dump, 'keys'))?.[1];
@@ -90,15 +109,15 @@ export const restoreBackup = async (target: RestoreTarget, path: string, signal?
     await unpack(backup, secret, {dump: content => writeFile(dump, content)}, signal);
     await requireSecret(dump, secret);
 
-    const addPicture = async (content: AsyncIterable<Buffer>, key: string): Promise<void> => {
+    const addPicture = async (key: string, sealed: Buffer): Promise<void> => {
       if (!inUse || !(await files.read(key))) added.push(key);
-      await files.write(key, await buffer(content));
+      await files.write(key, sealed);
       pictures++;
     };
     const earlierMark = await readMark(files);
     try {
       await writeMark(files, RESTORING_MARK);
-      await unpack(backup, secret, {picture: addPicture}, signal);
+      await unpackPictures(backup, secret, addPicture, signal);
       await restoreDatabase(databaseUrl, dump, signal);
     } catch (error) {
       // An abort can come just after the commit, and that database needs its pictures.
