@@ -107,7 +107,8 @@ test('a passport and a portrait are approved at the counter, through lost replie
   await press(page, 'holder_open_case');
   await expectAwkwardText(page);
   await press(page, 'desk_approve');
-  await expect(page.getByText(t('field_required'))).toHaveCount(5);
+  // The given names may be empty, for a person with a single name.
+  await expect(page.getByText(t('field_required'))).toHaveCount(4);
 
   await openTab(page, 'document_passport');
   const typed = {
