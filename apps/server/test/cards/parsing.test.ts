@@ -69,6 +69,14 @@ describe('a 2020 card', () => {
     expect(readOnce(front({surname}), newBack())?.fields.surname).toBe(expected);
   });
 
+  test('takes IJ for a U from the zone, and Q for an O only in an unclear name', () => {
+    const names = {surname: 'MAQUETTI', givenNames: 'KHADIJA'};
+    const [onFront, onBack] = [sideOf(front({surname: 'MAOUETTI', given: 'KHADUA'})), sideOf(newBack(zone(names)))];
+    expect(reconcile([onFront], [onBack], 2027)?.confidence).toBe(0.7);
+    onFront.names.surname.isClear = false;
+    expect(reconcile([onFront], [onBack], 2027)).toMatchObject({fields: names, confidence: 0.97});
+  });
+
   test('gives names that are too long for the zone in full', () => {
     const names = {surname: 'OULD ECHANTILLON', givenNames: 'FATIMA ZAHRA NOUR'};
     const reading = readOnce(front({surname: names.surname, given: names.givenNames}), newBack(zone(names)));
@@ -139,14 +147,18 @@ describe('a 2008 card', () => {
 
   test.each([...'ABCDEFGHIJKLMNOPQRSTUVWXYZ'])('may have a number that starts with %s', letter => {
     for (const idNumber of [`${letter}412345`, `${letter}B4123`]) {
-      expect(readTwice(front({number: idNumber}), oldBack(`N° ${idNumber}`))).toMatchObject({fields: {idNumber}, confidence: 0.9});
+      expect(readTwice(front({number: idNumber}), oldBack(`N° ${idNumber}`))).toMatchObject({
+        fields: {idNumber},
+        confidence: letter === 'O' ? 0.7 : 0.9,
+      });
     }
   });
 
   test.each([
     ['1412345', 'I412345', 0.9],
     ['l412345', 'I412345', 0.9],
-    ['0412345', 'O412345', 0.9],
+    ['0412345', 'O412345', 0.7],
+    ['1Z41234', 'IZ41234', 0.9],
     ['5412345', 'S412345', 0.7],
   ])('takes the first character of %s for a letter', (printed, idNumber, confidence) => {
     expect(readTwice(front({number: printed}), oldBack(`N° ${printed}`))).toMatchObject({fields: {idNumber}, confidence});
@@ -236,6 +248,7 @@ describe('a number on record', () => {
   test('settles a doubtful reading that agrees with it', () => {
     expect(confirmed('~AB128456', '~AB123456', 'AB123456')).toEqual(['AB123456', 0.9]);
     expect(confirmed('B012345', 'B012345', 'BO12345')).toEqual(['BO12345', 0.9]);
+    for (const number of ['O44066', 'Q44066']) expect(confirmed('044066', 'N° 044066', number)).toEqual([number, 0.9]);
   });
 
   test('never replaces a number that a side shows clearly', () => {

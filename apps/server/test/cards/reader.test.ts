@@ -30,10 +30,15 @@ const expectRead = async ({front, back, fields}: Specimen) => {
 test.each([
   ['I412345', '2008'],
   ['I412345', '2020'],
-  ['O493697', '2008'],
   ['QB41234', '2020'],
 ] as const)('reads the number %s on a patterned card of the %s model, and still sees the mark', async (idNumber, model) => {
   await expectRead(await makeSpecimen({...variedCard(510), model, fields: {idNumber}}));
+});
+
+test('leaves it to the roster whether a number starts with O or Q', async () => {
+  const {front, back, fields} = await makeSpecimen({...variedCard(510), model: '2008', fields: {idNumber: 'O493697'}});
+  const possibleNumbers = ['O493697', 'Q493697'].map(idNumber => ({idNumber, confidence: 0.9}));
+  expect(await read(front, back)).toMatchObject({fields, isSpecimen: true, confidence: 0.7, possibleNumbers});
 });
 
 test('reads a surname of two letters on a 2008 card', async () => {

@@ -14,9 +14,9 @@ const showsNoCard = (readings: Side[]): boolean =>
 
 const isWhole = (readings: Side[]): boolean => readings.some(side => isWholeFront(side) || isWholeBack(side));
 
-/** No further reading can tell a second letter O from a leading zero. */
-const doubtsOnlyZeroOrO = ({fields, possibleNumbers = []}: CardReading): boolean =>
-  fields.idNumber.charAt(1) === 'O' && possibleNumbers.some(({confidence}) => confidence >= TRUST.reread);
+/** No further reading can tell a letter O from a zero or a Q. */
+const doubtsOnlyAnO = ({fields, possibleNumbers = []}: CardReading): boolean =>
+  fields.idNumber.includes('O') && possibleNumbers.some(({confidence}) => confidence >= TRUST.reread);
 
 export async function loadCardReader(): Promise<CardReader> {
   const finder = await loadTextFinder();
@@ -38,7 +38,7 @@ export async function loadCardReader(): Promise<CardReader> {
           reading = reconcile(seen.front, seen.back, new Date().getFullYear());
           if (reading && reading.confidence >= TRUST.reread) return reading;
         }
-        if (round > 0 && reading && doubtsOnlyZeroOrO(reading)) break;
+        if (round > 0 && reading && doubtsOnlyAnO(reading)) break;
         if (showsNoCard([...seen.front, ...seen.back])) break;
       }
       return reading;

@@ -21,8 +21,10 @@ const [SURE_SPACE, POSSIBLE_SPACE, SPACE_WIDTH] = [0.5, 0.02, 9];
 const STEP_WIDTH = 8;
 /** A printed 1 seldom gets this probability of being an I. */
 const MAY_BE_I = 0.02;
-/** The model often misses a Q's short tail. A printed O seldom gets this probability of being a Q. */
-const MAY_BE_Q = 0.005;
+/** The model often misses a Q's short tail, and joins IJ into a U. Each of these letters may hide another. */
+const MAY_HIDE: Record<string, string> = {O: 'Q', o: 'Q', 0: 'Q', U: 'J'};
+/** A letter that hides none seldom gives the other this probability. */
+const MAY_BE_HIDDEN = 0.005;
 const LATIN = /^[\w<>.,:/'°\-À-ÿ]$/;
 
 /** A letter in all its cases and accents, each with its index in the model's output. */
@@ -52,7 +54,7 @@ function certaintyOf(character: string, family: Family, isSecond: boolean, step:
   if (isSecond && character === '1') return chanceOf(step, among('Il')) > MAY_BE_I ? own / 2 : own;
   const alike = (isSecond ? ['Il', 'Oo0'] : ['Il1', 'Oo0']).find(group => group.includes(character));
   const certainty = alike ? Math.max(own, chanceOf(step, among(alike))) : own;
-  return alike === 'Oo0' && chanceOf(step, among('Q')) > MAY_BE_Q ? Math.min(certainty, UNCLEAR) : certainty;
+  return chanceOf(step, among(MAY_HIDE[character] ?? '')) > MAY_BE_HIDDEN ? Math.min(certainty, UNCLEAR) : certainty;
 }
 
 /** Greedy CTC decoding within the Latin alphabet. `hasGap` says whether the picture has room for a space between two steps. */

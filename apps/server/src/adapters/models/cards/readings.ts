@@ -11,6 +11,8 @@ import type {Place, Transcript} from './textLine';
 
 type Box = Place & {quad: Quad};
 type FoundLine = Box & Transcript;
+/** Made only when it is read. */
+type Picture = () => Promise<Image>;
 
 /** A first reading sees narrow letters, which costs less. A second sees wide ones, so that it makes other mistakes. */
 const [NARROW, WIDE] = [0.9, 1.1];
@@ -24,11 +26,11 @@ const boxesOf = (quads: Quad[], orientation: Orientation): Box[] =>
 /** A field has four digits, or fillers, or is in capitals. Headings, labels, parents' names and Arabic are not read twice. */
 const holdsField = ({text}: Transcript): boolean => /(\d.*){4}|</.test(text) || (/^(?!.*[a-z]{2})[A-Z01]/.test(text) && !HEADING.test(text));
 
+/** The start of a zone's line, with room for this text and a few fillers. */
+const cutAfter = (text: string, quad: Quad): Quad => startOf(quad, Math.min(1, (text.replace(/ |<[< ]*\d?$/g, '').length + 7) / ZONE_WIDTH));
+
 /** A long run of fillers makes the model drop the characters before it. */
-function withoutFillers({text, quad}: FoundLine): Quad {
-  const fillers = text.replaceAll(' ', '').search(/<{9,}\d?$/);
-  return fillers < 0 ? quad : startOf(quad, Math.min(1, (fillers + 7) / ZONE_WIDTH));
-}
+const withoutFillers = ({text, quad}: FoundLine): Quad => (/<{9,}\d?$/.test(text.replaceAll(' ', '')) ? cutAfter(text, quad) : quad);
 
 /** Reading more of its lines would add nothing. */
 const HAS_ENOUGH = {
@@ -46,37 +48,45 @@ export async function* readingsOf(
   finder: TextFinder,
   readLine: LineReader,
 ): AsyncGenerator<Side, undefined> {
+  /** If the first reading lost letters, the first cut is too early to show the fillers. */
+  async function readShortNames(picture: Picture, line: FoundLine): Promise<FoundLine> {
+    const readPart = async (quad: Quad): Promise<FoundLine> => ({...line, quad, ...(await readLine(await picture(), quad))});
+    const first = await readPart(cutAfter(line.text, line.quad));
+    return first.text.includes('<<<') ? first : readPart(cutAfter(first.text, line.quad));
+  }
+
   /** Reads the likeliest lines first, and stops when it has the side's fields. */
-  async function readFields(picture: Image, boxes: Box[]): Promise<FoundLine[]> {
+  async function readFields(picture: Picture, boxes: Box[]): Promise<FoundLine[]> {
     const lines: FoundLine[] = [];
     for (const box of expected === 'front' ? frontOrder(boxes) : backOrder(boxes)) {
-      const line = {...box, ...(await readLine(picture, box.quad, NARROW))};
-      const shorter = {...line, quad: withoutFillers(line)};
-      lines.push(SHORT_ZONE_LINE.test(line.text) ? {...shorter, ...(await readLine(picture, shorter.quad))} : line);
+      const line = {...box, ...(await readLine(await picture(), box.quad, NARROW))};
+      lines.push(SHORT_ZONE_LINE.test(line.text) ? await readShortNames(picture, line) : line);
       if (HAS_ENOUGH[expected](parseSide(lines))) break;
     }
     return lines;
   }
 
-  async function readAgain(picture: Image, lines: FoundLine[]): Promise<Side> {
+  async function readAgain(picture: Picture, lines: FoundLine[]): Promise<Side> {
     const again = [];
-    for (const line of lines.filter(holdsField)) again.push({...line, ...(await readLine(picture, withoutFillers(line), WIDE))});
+    for (const line of lines.filter(holdsField)) again.push({...line, ...(await readLine(await picture(), withoutFillers(line), WIDE))});
     return parseSide(again);
   }
 
   const card = await finder.findCard(photo);
   if (!card) return;
-  const ink = await inkOf(card.picture);
+  let madeInk: Promise<Image> | undefined;
+  const ink: Picture = () => (madeInk ??= inkOf(card.picture));
+  const colours: Picture = async () => card.picture;
 
   // The zone's thin letters are read much better on the ink.
-  const picturesFor = (orientation: Orientation): [Image, Image] =>
-    zoneShaped(boxesOf(card.quads, orientation)).length > 0 ? [ink, card.picture] : [card.picture, ink];
+  const picturesFor = (orientation: Orientation): [Picture, Picture] =>
+    zoneShaped(boxesOf(card.quads, orientation)).length > 0 ? [ink, colours] : [colours, ink];
   const readFirst = (orientation: Orientation): Promise<FoundLine[]> => readFields(picturesFor(orientation)[0], boxesOf(card.quads, orientation));
 
   const orientations = orientationFinder(card.picture, card.quads, readLine);
   const guess = await orientations.guess();
   let lines = guess ? await readFirst(guess) : [];
-  const orientation = guess && showsField(parseSide(lines)) ? guess : await orientations.compare();
+  const orientation = guess && showsField(parseSide(lines), expected) ? guess : await orientations.compare();
   if (orientation !== guess) lines = await readFirst(orientation);
   const first = parseSide(lines);
   yield first;
@@ -92,7 +102,7 @@ export async function* readingsOf(
   }
 
   // A line is missing, or its box is wrong.
-  const inkLines = await readFields(ink, boxesOf(await finder.findMoreLines(ink), orientation));
+  const inkLines = await readFields(ink, boxesOf(await finder.findMoreLines(await ink()), orientation));
   yield parseSide(inkLines);
-  yield await readAgain(card.picture, inkLines);
+  yield await readAgain(colours, inkLines);
 }

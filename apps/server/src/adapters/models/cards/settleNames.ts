@@ -2,6 +2,7 @@ import type {Names} from '@badge/contract';
 import {lettersOf} from './lookalikes';
 import type {PrintedNames} from './printedNames';
 import type {Side} from './side';
+import type {Sighting} from './textLine';
 import {present, type Settled, TRUST} from './trust';
 
 /** A filler, or a letter that fillers are often read as. */
@@ -9,6 +10,17 @@ const FILLER = '[<KSC]';
 const FULL_LINE = 28;
 
 const textOf = ({surname, givenNames}: PrintedNames): Names => ({surname: surname.value, givenNames: givenNames?.value ?? ''});
+
+/** The name as it was read, and then with one of the model's usual mistakes undone: U for IJ or, in an unclear name, O for Q. */
+const meaningsOf = ({value, isClear}: Sighting): string[] => [
+  value,
+  ...[...value.matchAll(isClear ? /U/g : /[UO]/g)].map(
+    ({0: letter, index}) => value.slice(0, index) + (letter === 'U' ? 'IJ' : 'Q') + value.slice(index + 1),
+  ),
+];
+
+const possibleNames = ({surname, givenNames}: PrintedNames): Names[] =>
+  meaningsOf(surname).flatMap(surname => (givenNames ? meaningsOf(givenNames) : ['']).map(givenNames => ({surname, givenNames})));
 
 const allLetters = ({surname, givenNames}: Names): string => lettersOf(surname + givenNames);
 
@@ -54,7 +66,7 @@ function isSteady(value: Names, readings: (PrintedNames | undefined)[]): boolean
   // Every second reading sees the same picture, and may repeat its mistake. So a disputed name needs two readings in a row.
   const isBackedUp = votes === all || agreeing.some((names, index) => names && agreeing[index + 1]);
   // A single name fails this: glare over the other name would look the same.
-  const isClear = (['surname', 'givenNames'] as const).every(part => agreeing.some(names => names?.[part]?.isClear));
+  const isClear = (['surname', 'givenNames'] as const).every(part => agreeing.filter(names => names?.[part]?.isClear).length >= votes / 2);
   return isClear && isBackedUp && votes > Math.max(1, all / 2);
 }
 
@@ -68,7 +80,7 @@ export function settleNames(fronts: Side[], backs: Side[]): (Settled<Names> & {r
   const printed = present(onFront).map(textOf);
   const readings = [...printed, ...inZone];
 
-  for (const names of printed) {
+  for (const names of [...printed, ...present(onFront).flatMap(possibleNames)]) {
     const nameLine = nameLines.find(line => spells(line, names));
     if (nameLine === undefined) continue;
     const [surname, givenNames] = partsOf(nameLine);

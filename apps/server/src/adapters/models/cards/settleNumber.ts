@@ -13,9 +13,11 @@ export interface SettledNumber extends Settled<string> {
   differs: boolean;
 }
 
-/** A second letter O or I looks like a first digit 0 or 1. */
-const bothSpellings = (number: string): string[] =>
-  [...(['O0', 'I1'].find(pair => pair.includes(number.charAt(1))) ?? number.charAt(1))].map(second => number.charAt(0) + second + number.slice(2));
+/** A letter O may be a Q. A second letter O or I also looks like a first digit 0 or 1. */
+const spellingsOf = ([first = '', second = '', ...digits]: string): string[] =>
+  [...(first === 'O' ? 'OQ' : first)].flatMap(letter =>
+    [...({O: 'O0Q', I: 'I1', 1: 'I1'}[second] ?? second)].map(next => letter + next + digits.join('')),
+  );
 
 /** The number has no check digit, so it is trusted only when both sides show it and no clear reading disputes it. */
 export function settleNumber(fronts: Side[], backs: Side[]): SettledNumber | undefined {
@@ -43,6 +45,6 @@ export function settleNumber(fronts: Side[], backs: Side[]): SettledNumber | und
   // A place that clearly shows only other numbers speaks against a candidate.
   const isPossible = (number: string): boolean =>
     resemble(number, value) && [onFront, onBack, inZone].every(place => shows(place, number) || !place.some(({isClear}) => isClear));
-  const candidates = sidesResemble ? [...new Set(all.flatMap(({value}) => bothSpellings(value)))].filter(isPossible) : [];
+  const candidates = sidesResemble ? [...new Set(all.flatMap(({value}) => spellingsOf(value)))].filter(isPossible) : [];
   return {value, trust: differs && !sidesResemble ? TRUST.mismatched : TRUST.doubtful, candidates, differs};
 }

@@ -19,9 +19,9 @@ const LABEL_GAP = 6;
 /** A specimen's headings, and the invented state that starts its machine-readable zone. */
 const SPECIMEN_MARK = /SP[EÉ]C[Il1]M|SANSVALEUR|ESSA[Il1]F[Il1]CT|^[I1]DUT[O0]/;
 
-/** Mirrored text gives none of these. */
-export const showsField = ({numbers, birthDate, idExpiry, zone}: Side): boolean =>
-  Boolean(birthDate ?? idExpiry ?? zone?.number ?? zone?.birthDate ?? numbers.find(({isClear}) => isClear));
+/** Mirrored text gives no date or zone. It may give a number, so a number counts only on the back, which may have nothing else. */
+export const showsField = ({numbers, birthDate, idExpiry, zone}: Side, expected: 'front' | 'back'): boolean =>
+  Boolean(birthDate ?? idExpiry ?? zone?.number ?? zone?.birthDate) || (expected === 'back' && numbers.some(({isClear}) => isClear));
 
 /** A front with a single name never counts as whole, so that the search for a second name goes on. */
 export const isWholeFront = ({numbers, birthDate, idExpiry, names}: Side): boolean =>
