@@ -15,8 +15,8 @@ const CARDS = {kind: 'cards', niceness: 10, timeoutMs: 2 * MINUTE, backlog: 8} a
 /** A frame goes first, because its holder is holding a pose. */
 const PRIORITY = {frame: 3, portrait: 2, judgement: 1, upload: 0};
 /** For each worker. A selfie sends a frame every two seconds, so this many leave the worker time for judgements and uploads. */
-const SELFIE_LINE = {places: 12, secondsPerTurn: 1, idleMs: 15 * SECOND};
-const CARD_LINE = {places: 6, secondsPerTurn: 1, idleMs: Infinity};
+const SELFIE_LINE = {places: 20, secondsPerTurn: 0.5, idleMs: 15 * SECOND};
+const CARD_LINE = {places: 6, secondsPerTurn: 0.5, idleMs: Infinity};
 
 const MOST_WORKERS_BY_DEFAULT = 8;
 /** For the server and its database. A low priority is not enough: a scan that wakes on a worker's core waits for the scheduler's next tick. */
