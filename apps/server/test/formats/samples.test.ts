@@ -3,6 +3,7 @@ import {existsSync, readdirSync} from 'node:fs';
 import {cp} from 'node:fs/promises';
 import {join} from 'node:path';
 import {describe, expect, onTestFinished, test, vi} from 'vitest';
+import {systemClock} from '../../src/adapters/clock';
 import {openStores} from '../../src/adapters/files';
 import {memoryFileStore} from '../../src/adapters/files/memory';
 import type {Adapters} from '../../src/app/adapters';
@@ -43,8 +44,9 @@ describe.each(readdirSync(SAMPLES))('what release %s stored', release => {
     const settings = await emptySettings(secret);
     if (record) await cp(pathOf(record), join(settings.BADGE_DATA_DIR, record), {recursive: true});
     await restoreBackup({...openStores(settings), databaseUrl: settings.DATABASE_URL, secret, scratchFolder: settings.BADGE_DATA_DIR}, pathOf(file));
-    vi.setSystemTime(madeAt);
-    await completeRestore(settings, secret).finally(() => vi.useRealTimers());
+    // The record counts only for a backup of the last 400 days.
+    const now = vi.spyOn(systemClock, 'now').mockReturnValue(new Date(madeAt));
+    await completeRestore(settings, secret).finally(() => now.mockRestore());
     return start('stand-in', settings);
   };
 
