@@ -3,11 +3,9 @@ import './build';
 import {installBrowser} from './steps/browser';
 import {runEach} from './steps/run';
 
-const MAIN_FLOWS = ['accounts-mail', 'verification', 'desk-review', 'badge', 'scanner', 'guardPost', 'demoPage'];
-
 installBrowser();
 runEach({
   server: ['vitest', 'run', '--project', 'server'],
   app: ['jest', '--config', 'apps/mobile/jest.config.js', '--selectProjects', 'android'],
-  browser: ['playwright', 'test', ...MAIN_FLOWS.map(name => `e2e/${name}.spec.ts`)],
+  browser: ['playwright', 'test', '--project', 'main'],
 });
