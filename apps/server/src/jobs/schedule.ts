@@ -9,6 +9,8 @@ export interface Job {
   everyMs: number;
   /** It destroys what is old, so it needs a trusted date and the right picture store. */
   purges?: true;
+  /** It runs once more when the server stops. */
+  runsAtStop?: true;
   /** A long run should stop between two steps once `stopping` is aborted. */
   run(services: Services, stopping: AbortSignal): Promise<void>;
 }
@@ -35,6 +37,7 @@ export const startJobs = (services: Services, jobs: Job[], mayRun: (job: Job) =>
       await runOnce(job);
       await sleep(job.everyMs, undefined, {signal}).catch(() => undefined);
     }
+    if (job.runsAtStop) await runOnce(job);
   });
 
   return {
