@@ -76,7 +76,7 @@ export const addMetrics = (app: FastifyInstance, services: Services, selfCheck: 
     registers,
   });
   app.addHook('onResponse', (request, reply, done) => {
-    if (request.url === scanApi.scan.path) scanSeconds.observe(reply.elapsedTime / SECOND);
+    if (request.routeOptions.url === scanApi.scan.path) scanSeconds.observe(reply.elapsedTime / SECOND);
     done();
   });
   app.addHook('onError', (request, _reply, error, done) => {

@@ -19,23 +19,18 @@ const CONTENT_POLICY = [
 /** With a `publicUrl` the server is a real one, behind HTTPS. Without, it is the demo, on plain HTTP, whose side-by-side page frames the app. */
 export const addSecurityHeaders = (app: FastifyInstance, publicUrl: string | undefined): void => {
   const framing = publicUrl ? ["frame-ancestors 'none'"] : ["frame-ancestors 'self'", "frame-src 'self'"];
-  const forData = {
-    'x-content-type-options': 'nosniff',
-    'cross-origin-resource-policy': 'same-origin',
-    ...(publicUrl && {'strict-transport-security': 'max-age=31536000'}),
-  };
-  const forPages = {
-    ...forData,
+  const headers = {
     'content-security-policy': [...CONTENT_POLICY, ...framing].join('; '),
     'x-frame-options': publicUrl ? 'DENY' : 'SAMEORIGIN',
+    'x-content-type-options': 'nosniff',
     'referrer-policy': 'no-referrer',
+    'cross-origin-resource-policy': 'same-origin',
     'permissions-policy': 'camera=(self), microphone=(), geolocation=()',
-    ...(publicUrl && {'cross-origin-opener-policy': 'same-origin'}),
+    ...(publicUrl && {'strict-transport-security': 'max-age=31536000', 'cross-origin-opener-policy': 'same-origin'}),
   };
 
   app.addHook('onRequest', (request, reply, done) => {
-    // No POST is answered with a page, and a page's headers are ten times as long as a gate's verdict.
-    reply.headers(request.method === 'POST' ? forData : forPages);
+    reply.headers(headers);
     if (publicUrl && request.headers['x-forwarded-proto'] === 'http') reply.redirect(publicUrl, 303);
     else done();
   });

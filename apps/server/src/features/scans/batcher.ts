@@ -1,4 +1,3 @@
-import {setImmediate as nextTurn} from 'node:timers/promises';
 import {Refusal} from '../../errors/refusal';
 
 export interface BatchOptions<Item, Answer> {
@@ -69,13 +68,7 @@ export const createBatcher = <Item, Answer>(options: BatchOptions<Item, Answer>)
   };
 
   const drain = async (): Promise<void> => {
-    for (;;) {
-      // The answers go out first, and the requests that this turn of the event loop has read can join the batch.
-      await nextTurn();
-      const batch = takeBatch();
-      if (batch.length === 0) break;
-      await runBatch(batch);
-    }
+    for (let batch = takeBatch(); batch.length > 0; batch = takeBatch()) await runBatch(batch);
     freeLanes++;
   };
 
@@ -87,6 +80,7 @@ export const createBatcher = <Item, Answer>(options: BatchOptions<Item, Answer>)
       queue.push({item, keys: keysOf(item), deadlineMs: performance.now() + workMs, timer, resolve, reject});
       if (freeLanes === 0) return;
       freeLanes--;
-      void drain();
+      // The other requests that this turn of the event loop has read can then join the batch.
+      setImmediate(() => void drain());
     });
 };
