@@ -1,0 +1,84 @@
+import {type Letter, settleLetter, type Shapes} from './settleLetter';
+import {type Transcript, UNCLEAR} from './textLine';
+
+/** The model learnt mostly Chinese and often misses spaces. So an unlikely space counts too, where the letters stand apart. */
+const [SURE_SPACE, POSSIBLE_SPACE] = [0.5, 0.02];
+/** The model drops a narrow letter that blurs into its neighbour. Where it dropped none, it seldom gives one this probability. */
+const MAY_BE_DROPPED = 0.03;
+const LATIN = /^[\w<>.,:/'°\-À-ÿ]$/;
+
+/** A letter in all its cases and accents, each with its index in the model's output. */
+type Family = {character: string; index: number}[];
+
+export function familiesOf(characters: string[]): Family[] {
+  const families = new Map<string, Family>();
+  for (const [line, character] of characters.entries()) {
+    const base = character.normalize('NFD').charAt(0).toUpperCase();
+    if (LATIN.test(character)) families.set(base, [...(families.get(base) ?? []), {character, index: line + 1}]);
+  }
+  return [...families.values()];
+}
+
+/** The model's probabilities at one step along a line: first of the blank, then of each character, and last of the space. */
+type Step = Float32Array;
+
+const chanceOf = (step: Step, some: Family): number => some.reduce((sum, {index}) => sum + (step[index] ?? 0), 0);
+
+/** What the picture of a line shows at the model's steps. */
+export interface Measures extends Shapes {
+  hasGap(from: number, to: number): boolean;
+}
+
+/** The blank steps that may hold a letter or a digit, other than the one just before or after. */
+function dropsIn(steps: Step[], path: (Family | undefined)[], families: Family[]): number[] {
+  const alphabet = families.filter(family => family.some(({character}) => /[A-Z\d]/.test(character)));
+  return steps.flatMap((step, at) =>
+    !path[at] && alphabet.some(family => family !== path[at - 1] && family !== path[at + 1] && chanceOf(step, family) > MAY_BE_DROPPED) ? [at] : [],
+  );
+}
+
+/** Greedy CTC decoding within the Latin alphabet. */
+export function decode(steps: Step[], families: Family[], measures: Measures): Transcript {
+  const members = families.flat();
+  const path = steps.map(step => {
+    const chances = families.map(family => chanceOf(step, family));
+    const best = Math.max(...chances);
+    return best > (step[0] ?? 0) ? families[chances.indexOf(best)] : undefined;
+  });
+
+  const letters: (Letter & {at: number})[] = [];
+  let [text, lastStart, spaceChance] = ['', 0, 0];
+  for (const [start, step] of steps.entries()) {
+    const family = path[start];
+    if (!family) spaceChance = Math.max(spaceChance, step.at(-1) ?? 0);
+    if (!family || family === path[start - 1]) continue;
+    if (text && (spaceChance > SURE_SPACE || (spaceChance > POSSIBLE_SPACE && measures.hasGap(lastStart, start)))) {
+      text += ' ';
+      letters.push({character: ' ', certainty: 1, at: Infinity});
+    }
+    let end = start + 1;
+    while (path[end] === family) end++;
+    const bestChance = (some: Family): number => Math.max(...steps.slice(start, end).map(step => chanceOf(step, some)));
+    const {character} = family.reduce((a, b) => (chanceOf(step, [b]) > chanceOf(step, [a]) ? b : a));
+    const at = (start + end - 1) / 2;
+    const letter = settleLetter(
+      {
+        character,
+        certainty: bestChance(family),
+        at,
+        before: text,
+        isLast: !path.slice(end).some(Boolean),
+        chanceAmong: characters => bestChance(members.filter(member => characters.includes(member.character))),
+      },
+      measures,
+    );
+    letters.push({...letter, at});
+    [text, lastStart, spaceChance] = [text + letter.character, start, 0];
+  }
+
+  for (const drop of letters.length > 0 ? dropsIn(steps, path, families) : []) {
+    const nearest = letters.reduce((a, b) => (Math.abs(b.at - drop) < Math.abs(a.at - drop) ? b : a));
+    nearest.certainty = Math.min(nearest.certainty, UNCLEAR);
+  }
+  return {text, certainties: letters.map(({certainty}) => certainty)};
+}
