@@ -51,8 +51,17 @@ test('reads a 2020 card with a single name', async () => {
   await expectRead(await makeSpecimen({seed: 513, model: '2020', fields: {givenNames: ''}}));
 });
 
-test('does not trust an O that is a Q with a short tail', async () => {
-  const typefaces = {text: '@fontsource/barlow/files/barlow-latin-500-normal.woff2', machine: MACHINE_FONT};
+/** Its Q has a short tail. */
+const typefaces = {text: '@fontsource/barlow/files/barlow-latin-500-normal.woff2', machine: MACHINE_FONT};
+
+test.each([
+  {surname: 'MAQUETTI', givenNames: 'OMAR', idNumber: 'Q493697'},
+  {surname: 'OULD ECHANTILLON', givenNames: 'LI'},
+])('tells O from Q in $surname by the tail', async fields => {
+  await expectRead(await makeSpecimen({...variedCard(80035), quality: 'good', model: '2008', typefaces, fields}));
+});
+
+test('does not trust an O that is a Q with a faint tail', async () => {
   const {front, back, fields} = await makeSpecimen({...variedCard(80035), quality: 'typical', model: '2008', rotation: 180, typefaces});
   expect(fields.surname).toBe('MAQUETTI');
   expect(await read(front, back)).toMatchObject({fields: {surname: 'MAOUETTI'}, confidence: 0.7});

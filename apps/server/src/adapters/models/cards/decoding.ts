@@ -67,7 +67,7 @@ export function decode(steps: Step[], families: Family[], measures: Measures): T
         certainty: bestChance(family),
         at,
         before: text,
-        isLast: !path.slice(end).some(Boolean),
+        next: path.slice(end).find(Boolean)?.[0]?.character,
         chanceAmong: characters => bestChance(members.filter(member => characters.includes(member.character))),
       },
       measures,
@@ -78,7 +78,8 @@ export function decode(steps: Step[], families: Family[], measures: Measures): T
 
   for (const drop of letters.length > 0 ? dropsIn(steps, path, families) : []) {
     const nearest = letters.reduce((a, b) => (Math.abs(b.at - drop) < Math.abs(a.at - drop) ? b : a));
-    nearest.certainty = Math.min(nearest.certainty, UNCLEAR);
+    // A date has a fixed length, and a number is checked on the other side.
+    if (/\D/.test(nearest.character)) nearest.certainty = Math.min(nearest.certainty, UNCLEAR);
   }
   return {text, certainties: letters.map(({certainty}) => certainty)};
 }

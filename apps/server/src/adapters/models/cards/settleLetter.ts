@@ -9,7 +9,7 @@ export interface Letter {
 interface Guess extends Letter {
   at: number;
   before: string;
-  isLast: boolean;
+  next: string | undefined;
   chanceAmong: (characters: string) => number;
 }
 
@@ -36,8 +36,8 @@ const doubted = ({character, certainty}: Letter): Letter => ({character, certain
  * I and 1, and O and 0, look alike. Their place in a field tells which is meant, so doubt between them is not counted.
  * The second character of an ID number is the exception: it may be either, and the model leans strongly towards the digit.
  */
-function byModel({character, certainty, before, chanceAmong}: Guess): Letter {
-  const isSecond = /(^|[ °])\w ?$/.test(before);
+function byModel({character, certainty, before, next, chanceAmong}: Guess): Letter {
+  const isSecond = /(^|[ °])\w ?$/.test(before) && next !== '.';
   if (isSecond && character === '1') return {character, certainty: chanceAmong('Il') > MAY_BE_I ? certainty / 2 : certainty};
   const alike = (isSecond ? ['Il', 'Oo0'] : ['Il1', 'Oo0']).find(group => group.includes(character));
   const letter = {character, certainty: alike ? Math.max(certainty, chanceAmong(alike)) : certainty};
@@ -46,7 +46,8 @@ function byModel({character, certainty, before, chanceAmong}: Guess): Letter {
 
 /** Tells O from Q by the model and the tail together. Where the two disagree, the letter is not clear. */
 function byTail(letter: Letter, {chanceAmong}: Guess, tail: number | undefined): Letter {
-  if (tail === undefined) return letter;
+  // Blur that hides the ring of a letter would hide its tail too.
+  if (tail === undefined) return letter.character === 'O' ? doubted(letter) : letter;
   if (tail >= SURE_TAIL) {
     // Beside digits, the model gives a Q no chance at all.
     const isQ = letter.character === '0' || chanceAmong('Q') > MAY_BE_HIDDEN;
@@ -58,10 +59,10 @@ function byTail(letter: Letter, {chanceAmong}: Guess, tail: number | undefined):
 
 /** Weighs a character, and looks at its shape where the model is known to be weak. */
 export function settleLetter(guess: Guess, shapes: Shapes): Letter {
-  const {character, at, before, isLast, chanceAmong} = guess;
+  const {character, at, before, next, chanceAmong} = guess;
   const letter = byModel(guess);
   if ('QO0'.includes(character) && !/[1-9.]$/.test(before)) return byTail(letter, guess, shapes.tailAt(at));
   // The last I of a name is often taken for an L.
-  const mayBeLastI = isLast && /[A-Z]$/.test(before) && 'IilL1'.includes(character) && chanceAmong('Ii') > MAY_BE_I;
+  const mayBeLastI = !next && /[A-Z]$/.test(before) && 'IilL1'.includes(character) && chanceAmong('Ii') > MAY_BE_I;
   return mayBeLastI && shapes.isStemAt(at) ? {character: 'I', certainty: Math.max(letter.certainty, chanceAmong('IilL1TJ'))} : letter;
 }
