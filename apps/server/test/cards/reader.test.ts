@@ -55,10 +55,10 @@ test('reads a 2020 card with a single name', async () => {
 const typefaces = {text: '@fontsource/barlow/files/barlow-latin-500-normal.woff2', machine: MACHINE_FONT};
 
 test.each([
-  {surname: 'MAQUETTI', givenNames: 'OMAR', idNumber: 'Q493697'},
-  {surname: 'OULD ECHANTILLON', givenNames: 'LI'},
-])('tells O from Q in $surname by the tail', async fields => {
-  await expectRead(await makeSpecimen({...variedCard(80035), quality: 'good', model: '2008', typefaces, fields}));
+  {quality: 'good', fields: {surname: 'MAQUETTI', givenNames: 'OMAR', idNumber: 'Q493697'}},
+  {quality: 'typical', rotation: 180, fields: {surname: 'OULD ECHANTILLON', givenNames: 'LI'}},
+] as const)('tells O from Q in $fields.surname by the tail', async options => {
+  await expectRead(await makeSpecimen({...variedCard(80035), model: '2008', typefaces, ...options}));
 });
 
 test('does not trust an O that is a Q with a faint tail', async () => {
