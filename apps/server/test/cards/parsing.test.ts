@@ -77,6 +77,14 @@ describe('a 2020 card', () => {
     expect(reconcile([onFront], [onBack], 2027)).toMatchObject({fields: names, confidence: 0.97});
   });
 
+  test('takes IJ for a J from the zone, only in an unclear name', () => {
+    const names = {surname: 'EL FICTIFI', givenNames: 'KHADIJA'};
+    const [onFront, onBack] = [sideOf(front({surname: names.surname, given: 'KHADJA'})), sideOf(newBack(zone(names)))];
+    expect(reconcile([onFront], [onBack], 2027)?.confidence).toBe(0.7);
+    onFront.names.givenNames.isClear = false;
+    expect(reconcile([onFront], [onBack], 2027)).toMatchObject({fields: names, confidence: 0.97});
+  });
+
   test('gives names that are too long for the zone in full', () => {
     const names = {surname: 'OULD ECHANTILLON', givenNames: 'FATIMA ZAHRA NOUR'};
     const reading = readOnce(front({surname: names.surname, given: names.givenNames}), newBack(zone(names)));

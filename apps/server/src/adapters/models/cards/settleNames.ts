@@ -11,11 +11,11 @@ const FULL_LINE = 28;
 
 const textOf = ({surname, givenNames}: PrintedNames): Names => ({surname: surname.value, givenNames: givenNames?.value ?? ''});
 
-/** The name as it was read, and then with one of the model's usual mistakes undone: U for IJ or, in an unclear name, O for Q. */
+/** The name as it was read, and then with one of the model's usual mistakes undone: U for IJ or, in an unclear name, J for IJ or O for Q. */
 const meaningsOf = ({value, isClear}: Sighting): string[] => [
   value,
-  ...[...value.matchAll(isClear ? /U/g : /[UO]/g)].map(
-    ({0: letter, index}) => value.slice(0, index) + (letter === 'U' ? 'IJ' : 'Q') + value.slice(index + 1),
+  ...[...value.matchAll(isClear ? /U/g : /[UJO]/g)].map(
+    ({0: letter, index}) => value.slice(0, index) + (letter === 'O' ? 'Q' : 'IJ') + value.slice(index + 1),
   ),
 ];
 
