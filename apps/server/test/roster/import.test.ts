@@ -22,7 +22,12 @@ const withRoster = async (lines: string[]) => {
     code,
     run,
     listed: async () => (await listRoster(server.services, COMMAND_LINE, code)).map(({email}) => email[0]).join(''),
-    stored: () => server.services.db.select().from(rosterEntries).where(eq(rosterEntries.institutionId, server.institutionIds[code])),
+    stored: () =>
+      server.services.db
+        .select()
+        .from(rosterEntries)
+        .where(eq(rosterEntries.institutionId, server.institutionIds[code]))
+        .orderBy(rosterEntries.email),
   };
 };
 

@@ -13,6 +13,7 @@ import {drawPortrait} from '../../src/specimens/drawnPortrait';
 import {httpClient} from './client';
 import {createTestDatabase, POSTGRES_URL} from './database';
 import {activateHolder} from './holders';
+import './rowOrder';
 
 /** The stand-in, in this process, on a clock that moves only when told to. Its mail and files can be looked at. */
 export const startTestServer = async (replaced: Partial<Adapters> = {}) => {

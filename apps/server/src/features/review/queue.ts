@@ -67,6 +67,9 @@ export const listCases = async (
 export const listUnits = async ({db}: Services, institutionId: string): Promise<string[]> => {
   const firstUnit = sql`select min(unit) from roster_entries where institution_id = ${institutionId}`;
   const units = sql`with recursive units (name) as (${firstUnit} union all select (${firstUnit} and unit > name) from units where name is not null)`;
-  const rows = await db.select({name: sql<string>`name`}).from(sql`(${units} select name from units where name is not null) found`);
+  const rows = await db
+    .select({name: sql<string>`name`})
+    .from(sql`(${units} select name from units where name is not null) found`)
+    .orderBy(sql`name`);
   return rows.map(({name}) => name);
 };
