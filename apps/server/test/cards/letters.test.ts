@@ -5,7 +5,7 @@ import {isStemAt, tailAt} from '../../src/adapters/models/cards/letterShapes';
 import {toImage} from '../../src/adapters/models/cards/pictures';
 import {sighting} from '../../src/adapters/models/cards/textLine';
 
-const ALPHABET = [...'AILMOQ01.'];
+const ALPHABET = [..."AILMOQ01.'’"];
 const RING = 'M32 17 a10 15 0 0 0 0 30 a10 15 0 0 0 0 -30';
 const STROKES = {
   ring: RING,
@@ -45,6 +45,24 @@ test.each([
 test('a name is not clear when the model nearly saw one more letter', async () => {
   expect(await read('stem', {I: 0.1}, {}, {M: 1}, {A: 1})).toEqual({value: 'MA', isClear: false});
   expect(await read('stem', {M: 1}, {A: 1}, {I: 0.1})).toEqual({value: 'MA', isClear: false});
+});
+
+test('a letter that is lost beside an apostrophe makes the name unclear', async () => {
+  expect(await read('stem', {A: 1}, {}, {"'": 1}, {I: 0.1}, {}, {M: 1})).toEqual({value: "A'M", isClear: false});
+});
+
+test.each([
+  ['A', {'’': 0.9}, 'M', "A'MA"],
+  ['A', {"'": 0.05}, 'M', "A'MA"],
+  ['A', {"'": 0.001}, 'M', 'AMA'],
+  ['M', {"'": 0.001}, 'L', "M'LA"],
+  ['M', {"'": 0.001}, 'I', 'MIA'],
+])('%s, then %o, then %s and A is the name %s', async (first, between, second, value) => {
+  expect(await read('stem', {[first]: 1}, between, {[second]: 1}, {A: 1})).toEqual({value, isClear: true});
+});
+
+test('a trace of an apostrophe does not split a number', async () => {
+  expect((await read('stem', {M: 1}, {"'": 0.05}, {L: 1}, {1: 1})).value).toBe('ML1');
 });
 
 test('a letter that fades in and out over several steps is one clear letter', async () => {

@@ -8,6 +8,9 @@ import {diceOf} from '../../src/specimens/dice';
 import {inventPerson} from '../../src/specimens/invention';
 import {machineLines} from '../../src/specimens/machineLines';
 
+/** A row where the card is plainly empty. An empty string is a row where nothing could be read. */
+const BARE = ' ';
+
 /** One row a string, with `|` between its boxes. The model doubts a box that starts with `~`. */
 const sideOf = (rows: string[]) =>
   parseSide(
@@ -15,7 +18,15 @@ const sideOf = (rows: string[]) =>
       row.split('|').map((box, across) => {
         const text = box.replace('~', '');
         const certainties = Array.from({length: text.length}, () => (box.startsWith('~') ? 0.5 : 0.99));
-        return {text, certainties, left: 300 * across, right: 300 * across + 200, middle: 50 * down, height: 40};
+        return {
+          text,
+          certainties,
+          left: 300 * across,
+          right: 300 * across + 200,
+          middle: 50 * down,
+          height: 40,
+          isBareAbove: () => rows[down - 2] === BARE,
+        };
       }),
     ),
   );
@@ -203,14 +214,23 @@ describe('a single name', () => {
     expect(readOnce(front({given: ''}), newBack(zone(single)))).toMatchObject({fields: single, confidence: 0.97});
   });
 
-  test('goes to review without a zone, because glare over the other name would look the same', () => {
+  test('is trusted without a zone when the card is plainly empty above it', () => {
+    expect(readTwice(front({given: BARE}), oldBack())).toMatchObject({fields: single, confidence: 0.9});
+  });
+
+  test('is not trusted when there is room for a surname below it', () => {
+    const rows = [BARE, '~JLOT', 'SALMA', '', '', ...front().slice(-4)];
+    expect(readTwice(rows, oldBack())?.confidence).toBe(0.7);
+  });
+
+  test('goes to review without a zone when glare could hide another name', () => {
     expect(readTwice(front({given: ''}), oldBack())).toMatchObject({fields: single, confidence: 0.7});
     expect(readOnce(front({given: ''}), oldBack())).toBeUndefined();
   });
 
   test('gives way to a zone or another reading that has two', () => {
     expect(readTwice(front({given: ''}), newBack())).toMatchObject({fields: FIELDS, confidence: 0.7});
-    expect(readTwice(front({given: ''}), oldBack(), front())).toMatchObject({fields: FIELDS, confidence: 0.7});
+    expect(readTwice(front({given: BARE}), oldBack(), front())).toMatchObject({fields: FIELDS, confidence: 0.7});
     expect(readTwice(front({given: ''}), newBack(zone().with(2, 'EL<FICTIFI<<<SALMA<<<')))?.confidence).toBe(0.7);
   });
 });

@@ -47,8 +47,18 @@ test('reads a surname of two letters on a 2008 card', async () => {
   await expectRead(specimen);
 });
 
-test('reads a 2020 card with a single name', async () => {
-  await expectRead(await makeSpecimen({seed: 513, model: '2020', fields: {givenNames: ''}}));
+test.each(['2008', '2020'] as const)('reads a %s card with a single name', async model => {
+  await expectRead(await makeSpecimen({seed: 513, model, hasPattern: true, fields: {surname: 'BEN EXEMPLE', givenNames: ''}}));
+});
+
+test.each([
+  ['glare', '#FFFFFF'],
+  ['a finger', '#E0AC90'],
+])('does not trust a single name when %s hides the given name', async (_, colour) => {
+  const {front, back} = await makeSpecimen({seed: 513, model: '2008', hasPattern: true, fields: {surname: 'TESTAOUI', givenNames: 'SALMA'}});
+  const spot = `<svg width="1440" height="1000"><ellipse cx="190" cy="345" rx="170" ry="55" fill="${colour}"/></svg>`;
+  const hidden = sharp(front).composite([{input: await sharp(Buffer.from(spot)).blur(8).toBuffer()}]);
+  expect(await read(await hidden.toBuffer(), back)).toMatchObject({fields: {surname: 'TESTAOUI', givenNames: ''}, confidence: 0.7});
 });
 
 /** Its Q has a short tail. */

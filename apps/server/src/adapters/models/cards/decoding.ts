@@ -1,19 +1,22 @@
+import {lostSeparator} from './separators';
 import {type Letter, settleLetter, type Shapes} from './settleLetter';
 import {type Transcript, UNCLEAR} from './textLine';
 
-/** The model learnt mostly Chinese and often misses spaces. So an unlikely space counts too, where the letters stand apart. */
-const [SURE_SPACE, POSSIBLE_SPACE] = [0.5, 0.02];
 /** The model drops a narrow letter that blurs into its neighbour. Where it dropped none, it seldom gives one this probability. */
 const MAY_BE_DROPPED = 0.03;
 const LATIN = /^[\w<>.,:/'°\-À-ÿ]$/;
+const APOSTROPHES = /[’‘′´`"”“]/;
 
 /** A letter in all its cases and accents, each with its index in the model's output. */
 type Family = {character: string; index: number}[];
 
+const baseOf = (character: string): string => character.normalize('NFD').charAt(0).toUpperCase();
+
 export function familiesOf(characters: string[]): Family[] {
   const families = new Map<string, Family>();
-  for (const [line, character] of characters.entries()) {
-    const base = character.normalize('NFD').charAt(0).toUpperCase();
+  for (const [line, written] of characters.entries()) {
+    const character = written.replace(APOSTROPHES, "'");
+    const base = baseOf(character);
     if (LATIN.test(character)) families.set(base, [...(families.get(base) ?? []), {character, index: line + 1}]);
   }
   return [...families.values()];
@@ -40,6 +43,7 @@ function dropsIn(steps: Step[], path: (Family | undefined)[], families: Family[]
 /** Greedy CTC decoding within the Latin alphabet. */
 export function decode(steps: Step[], families: Family[], measures: Measures): Transcript {
   const members = families.flat();
+  const apostrophes = members.filter(({character}) => character === "'");
   const path = steps.map(step => {
     const chances = families.map(family => chanceOf(step, family));
     const best = Math.max(...chances);
@@ -47,15 +51,21 @@ export function decode(steps: Step[], families: Family[], measures: Measures): T
   });
 
   const letters: (Letter & {at: number})[] = [];
-  let [text, lastStart, spaceChance] = ['', 0, 0];
+  const bases = path.map((family, at) => (family === path[at - 1] ? '' : baseOf(family?.[0]?.character ?? '')));
+  let [text, lastStart] = ['', 0];
   for (const [start, step] of steps.entries()) {
     const family = path[start];
-    if (!family) spaceChance = Math.max(spaceChance, step.at(-1) ?? 0);
     if (!family || family === path[start - 1]) continue;
-    if (text && (spaceChance > SURE_SPACE || (spaceChance > POSSIBLE_SPACE && measures.hasGap(lastStart, start)))) {
-      text += ' ';
-      letters.push({character: ' ', certainty: 1, at: Infinity});
-    }
+    const between = steps.slice(lastStart + 1, start + 1);
+    const separator = lostSeparator({
+      before: text,
+      after: bases.slice(start).join(''),
+      spaceChance: Math.max(...between.map((step, at) => (path[lastStart + 1 + at] ? 0 : (step.at(-1) ?? 0)))),
+      apostropheChance: Math.max(...between.map(step => chanceOf(step, apostrophes))),
+      hasGap: () => measures.hasGap(lastStart, start),
+    });
+    if (separator) letters.push({character: separator, certainty: 1, at: start});
+    text += separator;
     let end = start + 1;
     while (path[end] === family) end++;
     const bestChance = (some: Family): number => Math.max(...steps.slice(start, end).map(step => chanceOf(step, some)));
@@ -73,11 +83,13 @@ export function decode(steps: Step[], families: Family[], measures: Measures): T
       measures,
     );
     letters.push({...letter, at});
-    [text, lastStart, spaceChance] = [text + letter.character, start, 0];
+    [text, lastStart] = [text + letter.character, start];
   }
 
-  for (const drop of letters.length > 0 ? dropsIn(steps, path, families) : []) {
-    const nearest = letters.reduce((a, b) => (Math.abs(b.at - drop) < Math.abs(a.at - drop) ? b : a));
+  // Doubt about a space or a mark is not counted, so it goes to a letter.
+  const counted = letters.filter(({character}) => !" '-".includes(character));
+  for (const drop of counted.length > 0 ? dropsIn(steps, path, families) : []) {
+    const nearest = counted.reduce((a, b) => (Math.abs(b.at - drop) < Math.abs(a.at - drop) ? b : a));
     // A date has a fixed length, and a number is checked on the other side.
     if (/\D/.test(nearest.character)) nearest.certainty = Math.min(nearest.certainty, UNCLEAR);
   }

@@ -92,6 +92,14 @@ export const trimmed = ([a, b, c, d]: Quad, share: number): Quad => [
   towards(d, a, share),
 ];
 
+/** The same box, this many of its heights further up. */
+export const raised = ([a, b, c, d]: Quad, heights: number): Quad => [
+  towards(a, d, -heights),
+  towards(b, c, -heights),
+  towards(c, b, heights),
+  towards(d, a, heights),
+];
+
 /** Adds a margin, in line heights, to both ends. */
 export function lengthened(quad: Quad, margin: number): Quad {
   const [a, b, c, d] = quad;

@@ -9,8 +9,8 @@ import {TRUST} from './trust';
 const SIDES = ['front', 'back'] as const;
 const MAX_READINGS = 4;
 
-const showsNoCard = (readings: Side[]): boolean =>
-  !readings.some(({numbers, birthDate, idExpiry, zone}) => numbers[0] ?? birthDate ?? idExpiry ?? zone);
+/** A front that shows neither of its dates at first is too blurred for further readings to save. */
+const showsNoFront = (readings: Side[]): boolean => !readings.some(({birthDate, idExpiry}) => birthDate ?? idExpiry);
 
 const isWhole = (readings: Side[]): boolean => readings.some(side => isWholeFront(side) || isWholeBack(side));
 
@@ -39,7 +39,7 @@ export async function loadCardReader(): Promise<CardReader> {
           if (reading && reading.confidence >= TRUST.reread) return reading;
         }
         if (round > 0 && reading && doubtsOnlyAnO(reading)) break;
-        if (showsNoCard([...seen.front, ...seen.back])) break;
+        if (showsNoFront([...seen.front, ...seen.back])) break;
       }
       return reading;
     },

@@ -3,11 +3,13 @@ import {joinRows, mean, type Sighting, sighting, type TextLine} from './textLine
 
 export interface PrintedNames {
   surname: Sighting;
-  /** Missing when the card has a single name, or when one of its two could not be read. */
+  /** Empty when the card plainly has a single name. Missing when it may have another that could not be read. */
   givenNames?: Sighting;
 }
 
 export const HEADING = /ROYAUME|DU ?MAROC|CARTE|NATIONALE|IDENTIT|SP[EÉ]CIM|^(PR[EÉ])?NOMS?$/;
+/** In line heights: how far apart the starts of aligned lines may be, and two rows that have no room for a name between them. */
+const [ALIGNED, NEXT_ROW] = [1.5, 2.4];
 /** The model knows no Arabic, and reads it as doubtful, mostly small, letters. */
 const LEGIBLE = 0.85;
 /** It is also less sure of a name of two letters, which has no context. */
@@ -40,14 +42,17 @@ const nameOn = (line: TextLine): Sighting => sighting(tidy(line), line);
 export function findNames(lines: TextLine[], birthRow: TextLine): PrintedNames | undefined {
   const above = lines.filter(({middle, height}) => middle < birthRow.middle - height / 2 && height < 2 * birthRow.height);
   const candidates = joinRows(above.flatMap(latinPart), 1).filter(({text}) => !HEADING.test(text));
-  const nameAbove = (lower: TextLine): TextLine | undefined =>
-    candidates.findLast(
-      ({left, middle}) => middle < lower.middle && lower.middle - middle < 4.5 * lower.height && Math.abs(left - lower.left) < 1.5 * lower.height,
+  const namesAbove = (lower: TextLine): TextLine[] =>
+    candidates.filter(
+      ({left, middle}) => middle < lower.middle && lower.middle - middle < 4.5 * lower.height && left < lower.left + ALIGNED * lower.height,
     );
   for (const lower of candidates.toReversed()) {
-    const upper = nameAbove(lower);
+    const upper = namesAbove(lower).findLast(({left}) => left > lower.left - ALIGNED * lower.height);
     if (upper) return {surname: nameOn(lower), givenNames: nameOn(upper)};
   }
-  const single = nameAbove(birthRow);
-  return single && {surname: nameOn(single)};
+  // The birth row may lack its label, so the name may start further left.
+  const single = namesAbove(birthRow).at(-1);
+  if (!single) return undefined;
+  const isAlone = birthRow.middle - single.middle < NEXT_ROW * birthRow.height && single.isBareAbove();
+  return {surname: nameOn(single), givenNames: isAlone ? {value: '', isClear: true} : undefined};
 }

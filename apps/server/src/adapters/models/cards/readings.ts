@@ -1,16 +1,17 @@
+import {isBareAbove} from './barePaper';
 import {type Orientation, oriented, placeOf, type Quad, startOf} from './geometry';
 import type {LineReader} from './lineReader';
-import {ZONE_WIDTH} from './machineZone';
+import {findMachineZone, ZONE_WIDTH} from './machineZone';
 import {orientationFinder} from './orientation';
 import {inkOf, type Image} from './pictures';
 import {HEADING} from './printedNames';
 import {backOrder, frontOrder, zoneShaped} from './readingOrder';
 import {isWholeBack, isWholeFront, parseSide, showsField, type Side} from './side';
-import type {TextFinder} from './textFinder';
-import type {Place, Transcript} from './textLine';
+import type {Card, TextFinder} from './textFinder';
+import type {Box, Transcript} from './textLine';
 
-type Box = Place & {quad: Quad};
-type FoundLine = Box & Transcript;
+type FoundBox = Box & {quad: Quad};
+type FoundLine = FoundBox & Transcript;
 /** Made only when it is read. */
 type Picture = () => Promise<Image>;
 
@@ -20,11 +21,17 @@ const [NARROW, WIDE] = [0.9, 1.1];
 /** Short names in the zone, which are misread unless their fillers are cut off. */
 const SHORT_ZONE_LINE = /<{13,}$/;
 
-const boxesOf = (quads: Quad[], orientation: Orientation): Box[] =>
-  quads.map(quad => oriented(quad, orientation)).map(quad => ({quad, ...placeOf(quad, orientation)}));
+const boxesOf = ({picture, quads}: Card, orientation: Orientation): FoundBox[] =>
+  quads.map(quad => oriented(quad, orientation)).map(quad => ({quad, ...placeOf(quad, orientation), isBareAbove: () => isBareAbove(picture, quad)}));
 
 /** A field has four digits, or fillers, or is in capitals. Headings, labels, parents' names and Arabic are not read twice. */
 const holdsField = ({text}: Transcript): boolean => /(\d.*){4}|</.test(text) || (/^(?!.*[a-z]{2})[A-Z01]/.test(text) && !HEADING.test(text));
+
+/** A zone's lines cost the most to read. One with a clear number, or with dates that pass their check digits, is read once. */
+function isSettled(line: FoundLine): boolean {
+  const zone = findMachineZone([line]);
+  return Boolean(zone?.number?.isClear || (zone?.birthDate && zone.idExpiry));
+}
 
 /** The start of a zone's line, with room for this text and a few fillers. */
 const cutAfter = (text: string, quad: Quad): Quad => startOf(quad, Math.min(1, (text.replace(/ |<[< ]*\d?$/g, '').length + 7) / ZONE_WIDTH));
@@ -56,7 +63,7 @@ export async function* readingsOf(
   }
 
   /** Reads the likeliest lines first, and stops when it has the side's fields. */
-  async function readFields(picture: Picture, boxes: Box[]): Promise<FoundLine[]> {
+  async function readFields(picture: Picture, boxes: FoundBox[]): Promise<FoundLine[]> {
     const lines: FoundLine[] = [];
     for (const box of expected === 'front' ? frontOrder(boxes) : backOrder(boxes)) {
       const line = {...box, ...(await readLine(await picture(), box.quad, NARROW))};
@@ -68,7 +75,9 @@ export async function* readingsOf(
 
   async function readAgain(picture: Picture, lines: FoundLine[]): Promise<Side> {
     const again = [];
-    for (const line of lines.filter(holdsField)) again.push({...line, ...(await readLine(await picture(), withoutFillers(line), WIDE))});
+    for (const line of lines.filter(holdsField)) {
+      again.push(isSettled(line) ? line : {...line, ...(await readLine(await picture(), withoutFillers(line), WIDE))});
+    }
     return parseSide(again);
   }
 
@@ -80,8 +89,8 @@ export async function* readingsOf(
 
   // The zone's thin letters are read much better on the ink.
   const picturesFor = (orientation: Orientation): [Picture, Picture] =>
-    zoneShaped(boxesOf(card.quads, orientation)).length > 0 ? [ink, colours] : [colours, ink];
-  const readFirst = (orientation: Orientation): Promise<FoundLine[]> => readFields(picturesFor(orientation)[0], boxesOf(card.quads, orientation));
+    zoneShaped(boxesOf(card, orientation)).length > 0 ? [ink, colours] : [colours, ink];
+  const readFirst = (orientation: Orientation): Promise<FoundLine[]> => readFields(picturesFor(orientation)[0], boxesOf(card, orientation));
 
   const orientations = orientationFinder(card.picture, card.quads, readLine);
   const guess = await orientations.guess();
@@ -102,7 +111,7 @@ export async function* readingsOf(
   }
 
   // A line is missing, or its box is wrong.
-  const inkLines = await readFields(ink, boxesOf(await finder.findMoreLines(await ink()), orientation));
+  const inkLines = await readFields(ink, boxesOf({...card, quads: await finder.findMoreLines(await ink())}, orientation));
   yield parseSide(inkLines);
   yield await readAgain(colours, inkLines);
 }

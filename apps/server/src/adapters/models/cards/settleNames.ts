@@ -65,7 +65,7 @@ function isSteady(value: Names, readings: (PrintedNames | undefined)[]): boolean
   const [votes, all] = [present(agreeing).length, present(readings).length];
   // Every second reading sees the same picture, and may repeat its mistake. So a disputed name needs two readings in a row.
   const isBackedUp = votes === all || agreeing.some((names, index) => names && agreeing[index + 1]);
-  // A single name fails this: glare over the other name would look the same.
+  // A single name fails this if glare could hide another.
   const isClear = (['surname', 'givenNames'] as const).every(part => agreeing.filter(names => names?.[part]?.isClear).length >= votes / 2);
   return isClear && isBackedUp && votes > Math.max(1, all / 2);
 }
@@ -75,8 +75,8 @@ export function settleNames(fronts: Side[], backs: Side[]): (Settled<Names> & {r
   const nameLines = present(backs.map(({zone}) => zone?.nameLine));
   const inZone = present(nameLines.map(namesIn));
   // Once a reading of the front has two names, one with a single name has lost the other.
-  const hasTwo = fronts.some(({names}) => names?.givenNames);
-  const onFront = fronts.map(({names}) => (hasTwo && !names?.givenNames ? undefined : names));
+  const hasTwo = fronts.some(({names}) => names?.givenNames?.value);
+  const onFront = fronts.map(({names}) => (hasTwo && !names?.givenNames?.value ? undefined : names));
   const printed = present(onFront).map(textOf);
   const readings = [...printed, ...inZone];
 
@@ -90,6 +90,6 @@ export function settleNames(fronts: Side[], backs: Side[]): (Settled<Names> & {r
 
   const votes = (names: Names): number => printed.filter(other => spelling(other) === spelling(names)).length;
   const [value] = readings.toSorted((a, b) => Number(!a.givenNames) - Number(!b.givenNames) || votes(b) - votes(a));
-  if (!value || (!value.givenNames && votes(value) < 2)) return undefined;
+  if (!value || !(value.givenNames || votes(value) > 1 || onFront.some(names => names?.givenNames))) return undefined;
   return {value, trust: nameLines.length === 0 && isSteady(value, onFront) ? TRUST.reread : TRUST.doubtful, readings};
 }

@@ -23,7 +23,6 @@ const SPECIMEN_MARK = /SP[EÉ]C[Il1]M|SANSVALEUR|ESSA[Il1]F[Il1]CT|^[I1]DUT[O0]/
 export const showsField = ({numbers, birthDate, idExpiry, zone}: Side, expected: 'front' | 'back'): boolean =>
   Boolean(birthDate ?? idExpiry ?? zone?.number ?? zone?.birthDate) || (expected === 'back' && numbers.some(({isClear}) => isClear));
 
-/** A front with a single name never counts as whole, so that the search for a second name goes on. */
 export const isWholeFront = ({numbers, birthDate, idExpiry, names}: Side): boolean =>
   Boolean(numbers[0] && birthDate && idExpiry && names?.givenNames);
 

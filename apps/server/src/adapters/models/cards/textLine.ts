@@ -12,7 +12,11 @@ export interface Place {
   height: number;
 }
 
-export type TextLine = Transcript & Place;
+export interface Box extends Place {
+  isBareAbove(): boolean;
+}
+
+export type TextLine = Transcript & Box;
 
 /** A value as read in one place. It is clear when the model doubted none of its letters and digits. */
 export interface Sighting {
