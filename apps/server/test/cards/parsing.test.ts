@@ -207,6 +207,19 @@ describe('a 2008 card', () => {
   });
 });
 
+describe('a birth date', () => {
+  test('is never taken from an expiry whose label was misread', () => {
+    expect(readTwice(front({born: 'Née le', expiry: "Nalable jusqu'au 06.05.2031"}), oldBack())).toBeUndefined();
+  });
+
+  test.each([
+    ['09.04.2028', '06.05.2031'],
+    ['06.05.2021', '06.05.2021'],
+  ])('of %s is not trusted with an expiry of %s', (born, expiry) => {
+    expect(readTwice(front({born: `Née le ${born}`, expiry: `Valable jusqu'au ${expiry}`}), oldBack())?.confidence).toBe(0.7);
+  });
+});
+
 describe('a single name', () => {
   const single = {...FIELDS, givenNames: ''};
 

@@ -17,6 +17,9 @@ export interface PrintedDates {
   birthRow?: TextLine;
 }
 
+/** The V of "Valable" is sometimes read as an N. */
+const hasBirthLabel = ({text}: TextLine): boolean => BIRTH_LABEL.test(text) && !EXPIRY_LABEL.test(text);
+
 function fullDateIn(row: TextLine): Sighting | undefined {
   for (const {0: whole, 1: day, 2: month, 3: year, index} of asDigits(row.text).matchAll(DATE)) {
     const date = `${year}-${month}-${day}`.replaceAll(' ', '');
@@ -35,7 +38,7 @@ function yearAloneIn({text}: TextLine): Sighting | undefined {
 export function findDates(rows: TextLine[]): PrintedDates {
   const dated = rows.filter(fullDateIn);
   const labelledExpiry = dated.find(({text}) => EXPIRY_LABEL.test(text));
-  const birthRow = rows.find(row => BIRTH_LABEL.test(row.text) && (fullDateIn(row) ?? yearAloneIn(row))) ?? (dated.length > 1 ? dated[0] : undefined);
+  const birthRow = rows.find(row => hasBirthLabel(row) && (fullDateIn(row) ?? yearAloneIn(row))) ?? (dated.length > 1 ? dated[0] : undefined);
   const expiryRow = labelledExpiry ?? dated.findLast(({middle}) => birthRow && middle > birthRow.middle);
   return {birthRow, birthDate: birthRow && (fullDateIn(birthRow) ?? yearAloneIn(birthRow)), idExpiry: expiryRow && fullDateIn(expiryRow)};
 }

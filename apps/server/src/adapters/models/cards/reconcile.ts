@@ -23,7 +23,8 @@ export function reconcile(first: Side[], second: Side[], thisYear: number): Card
   // One field that differs may be a misreading. Two are another card, such as a sibling's with the next number.
   const differences = [number.differs, dateDiffers('birthDate', fronts, backs), dateDiffers('idExpiry', fronts, backs)].filter(Boolean);
   const sidesDiffer = number.trust === TRUST.mismatched || differences.length > 1;
-  const otherFields = sidesDiffer ? TRUST.mismatched : Math.min(names.trust, birth.trust, expiry.trust);
+  const isPossibleBirth = birth.value < expiry.value && Number.parseInt(birth.value) <= thisYear;
+  const otherFields = sidesDiffer ? TRUST.mismatched : Math.min(names.trust, isPossibleBirth ? birth.trust : TRUST.doubtful, expiry.trust);
   const spellings = (part: keyof typeof names.value): string[] => [...new Set([names.value, ...names.readings].map(reading => reading[part]))];
   return {
     fields: {idNumber: number.value, ...names.value, birthDate: birth.value, idExpiry: expiry.value},
