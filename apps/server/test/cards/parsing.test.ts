@@ -207,6 +207,22 @@ describe('a 2008 card', () => {
   });
 });
 
+test.each([
+  ['in its box', [{text: 'EL FCDFY', certainties: [1, 1, 1, 0.5, 0.5, 0.5, 0.5, 0.5], right: 200}]],
+  [
+    'in the next box',
+    [
+      {text: 'EL', right: 50},
+      {text: 'FCDFY', certainties: [0.5, 0.5, 0.5, 0.5, 0.5], left: 70},
+    ],
+  ],
+])('a name is not clear with an illegible word %s', (_, surname) => {
+  const rows = [[{text: 'OMAR'}], surname, [{text: 'Né le 09.04.2003'}]];
+  const box = {certainties: Array(16).fill(1), left: 0, right: 200, height: 40, isBareAbove: () => false};
+  const {names} = parseSide(rows.flatMap((row, down) => row.map(line => ({...box, middle: 50 * down, ...line}))));
+  expect(names).toEqual({surname: {value: 'EL', isClear: false}, givenNames: {value: 'OMAR', isClear: true}});
+});
+
 describe('a birth date', () => {
   test('is never taken from an expiry whose label was misread', () => {
     expect(readTwice(front({born: 'Née le', expiry: "Nalable jusqu'au 06.05.2031"}), oldBack())).toBeUndefined();

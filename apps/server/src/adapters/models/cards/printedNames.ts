@@ -36,7 +36,16 @@ const tidy = ({text}: TextLine): string =>
     .replace(/ *([ '-]) */g, '$1')
     .replace(/^\P{L}+|\P{L}+$/gu, '');
 
-const nameOn = (line: TextLine): Sighting => sighting(tidy(line), line);
+const capitalsIn = ({text}: TextLine): number => text.replace(/\P{Lu}/gu, '').length;
+
+/** Illegible capitals right beside a name may be one of its words. */
+function nameAmong(lines: TextLine[], name: TextLine): Sighting {
+  const row = joinRows(lines, 1).find(
+    ({left, right, middle}) => left <= name.left && right >= name.right && Math.abs(middle - name.middle) < name.height / 2,
+  );
+  const {value, isClear} = sighting(tidy(name), name);
+  return {value, isClear: isClear && capitalsIn(row ?? name) === capitalsIn(name)};
+}
 
 /** Names have no label. They are the two aligned lines of capitals nearest above the birth date, the given names first. A single name is the surname. */
 export function findNames(lines: TextLine[], birthRow: TextLine): PrintedNames | undefined {
@@ -48,11 +57,11 @@ export function findNames(lines: TextLine[], birthRow: TextLine): PrintedNames |
     );
   for (const lower of candidates.toReversed()) {
     const upper = namesAbove(lower).findLast(({left}) => left > lower.left - ALIGNED * lower.height);
-    if (upper) return {surname: nameOn(lower), givenNames: nameOn(upper)};
+    if (upper) return {surname: nameAmong(above, lower), givenNames: nameAmong(above, upper)};
   }
   // The birth row may lack its label, so the name may start further left.
   const single = namesAbove(birthRow).at(-1);
   if (!single) return undefined;
   const isAlone = birthRow.middle - single.middle < NEXT_ROW * birthRow.height && single.isBareAbove();
-  return {surname: nameOn(single), givenNames: isAlone ? {value: '', isClear: true} : undefined};
+  return {surname: nameAmong(above, single), givenNames: isAlone ? {value: '', isClear: true} : undefined};
 }
