@@ -247,6 +247,15 @@ describe('a single name', () => {
     expect(readTwice(front({given: BARE}), oldBack())).toMatchObject({fields: single, confidence: 0.9});
   });
 
+  test.each([
+    ['<<<<<<<<<<<<<<', 0.9],
+    ['O<<<<<<<<<<<<<', 0.9],
+    ['BA<<<<<<<<<<<<', 0.7],
+  ])('of two letters, with %s left of it in the zone, gets %d', (nameLine, confidence) => {
+    const reading = readTwice(front({given: BARE, surname: 'OU'}), newBack(zone().with(2, nameLine)));
+    expect(reading).toMatchObject({fields: {surname: 'OU', givenNames: ''}, confidence});
+  });
+
   test('is not trusted when there is room for a surname below it', () => {
     const rows = [BARE, '~JLOT', 'SALMA', '', '', ...front().slice(-4)];
     expect(readTwice(rows, oldBack())?.confidence).toBe(0.7);

@@ -7,7 +7,8 @@ import {present, type Settled, TRUST} from './trust';
 
 /** A filler, or a letter that fillers are often read as. */
 const FILLER = '[<KSC]';
-const FULL_LINE = 28;
+/** In characters. */
+const [SHORT_NAMES, FULL_LINE] = [5, 28];
 
 const textOf = ({surname, givenNames}: PrintedNames): Names => ({surname: surname.value, givenNames: givenNames?.value ?? ''});
 
@@ -91,5 +92,8 @@ export function settleNames(fronts: Side[], backs: Side[]): (Settled<Names> & {r
   const votes = (names: Names): number => printed.filter(other => spelling(other) === spelling(names)).length;
   const [value] = readings.toSorted((a, b) => Number(!a.givenNames) - Number(!b.givenNames) || votes(b) - votes(a));
   if (!value || !(value.givenNames || votes(value) > 1 || onFront.some(names => names?.givenNames))) return undefined;
-  return {value, trust: nameLines.length === 0 && isSteady(value, onFront) ? TRUST.reread : TRUST.doubtful, readings};
+  // The model often loses a short name among the zone's fillers. What is left of it does not speak against the front.
+  const zoneDiffers = nameLines.some(line => !allLetters(value).startsWith(lettersOf(line)));
+  const zoneIsSilent = nameLines.length === 0 || (allLetters(value).length <= SHORT_NAMES && !zoneDiffers);
+  return {value, trust: zoneIsSilent && isSteady(value, onFront) ? TRUST.reread : TRUST.doubtful, readings};
 }
