@@ -4,8 +4,9 @@ import {alias} from 'drizzle-orm/pg-core';
 import type {Readable} from 'node:stream';
 import * as z from 'zod';
 import {cursorInstant, readCursor, toPage} from '../../database/paging';
-import {auditLog, hasRosterNumber, rosterEntries, users} from '../../database/schema';
+import {auditLog, users} from '../../database/schema';
 import type {Caller} from '../../http/caller';
+import {hasAddressOrNumber} from '../../platform/addressOrNumber';
 import {CSV_BATCH, csvStream} from '../../platform/csv';
 import type {Services} from '../../ports/services';
 import {isWithinDates, toCampusTime} from '../../time/campus';
@@ -20,11 +21,7 @@ const placeSchema = z.tuple([cursorInstant, z.int()]);
 
 /** The entries by or about the user with exactly this address or number. */
 const concernsPerson = async ({db}: Services, institutionId: string, person: string): Promise<SQL | undefined> => {
-  const withNumber = db.select({email: rosterEntries.email}).from(rosterEntries).where(hasRosterNumber(institutionId, person));
-  const found = await db
-    .select({id: users.id})
-    .from(users)
-    .where(person.includes('@') ? eq(users.email, person.toLowerCase()) : inArray(users.email, withNumber));
+  const found = await db.select({id: users.id}).from(users).where(hasAddressOrNumber(institutionId, person));
   const ids = found.map(user => user.id);
   return or(inArray(auditLog.actorId, ids), inArray(auditLog.holderId, ids));
 };

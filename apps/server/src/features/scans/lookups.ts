@@ -1,11 +1,12 @@
 /** A guard finds a holder whose phone is dead. The search is exact, capped and logged, and the holder is told. */
 import {randomUUID} from 'node:crypto';
 import type {Lookup, Received, scanApi, Verdict} from '@badge/contract';
-import {and, eq, gte, inArray, isNotNull} from 'drizzle-orm';
+import {and, eq, gte, isNotNull} from 'drizzle-orm';
 import {onlyRow} from '../../database/database';
-import {badges, hasRosterNumber, institutions, lookups, rosterEntries, users} from '../../database/schema';
+import {badges, institutions, lookups, users} from '../../database/schema';
 import {notFound, Refusal} from '../../errors/refusal';
 import type {Caller} from '../../http/caller';
+import {hasAddressOrNumber} from '../../platform/addressOrNumber';
 import {type LockedHolder, withHolder} from '../../platform/lockedHolder';
 import {countUse, type RateLimit} from '../../platform/rateLimit';
 import type {Services} from '../../ports/services';
@@ -25,17 +26,14 @@ const noSuchHolder = (): Refusal => new Refusal(404, 'no_such_holder', 'No badge
 const lookupOver = (): Refusal => new Refusal(410, 'lookup_over', 'This look-up is too old. Make a new one.');
 
 /** At most two, which is enough to tell that a number is shared. */
-const findHolders = ({db}: Services, institutionId: string, query: string): Promise<{userId: string; badgeId: string; institution: string}[]> => {
-  const withNumber = db.select({email: rosterEntries.email}).from(rosterEntries).where(hasRosterNumber(institutionId, query));
-  const matches = query.includes('@') ? eq(users.email, query.toLowerCase()) : inArray(users.email, withNumber);
-  return db
+const findHolders = ({db}: Services, institutionId: string, query: string): Promise<{userId: string; badgeId: string; institution: string}[]> =>
+  db
     .select({userId: users.id, badgeId: badges.id, institution: institutions.name})
     .from(users)
     .innerJoin(badges, eq(badges.userId, users.id))
     .innerJoin(institutions, eq(institutions.id, users.institutionId))
-    .where(and(eq(users.institutionId, institutionId), matches, isNotNull(badges.issuedAt)))
+    .where(and(eq(users.institutionId, institutionId), hasAddressOrNumber(institutionId, query), isNotNull(badges.issuedAt)))
     .limit(2);
-};
 
 /** An id that was used before is accepted only for the same recent look-up. Otherwise a guard could look holders up with no log. */
 const checkRetry = async ({db}: LockedHolder, {id, userId, operatorId, createdAt}: typeof lookups.$inferInsert & {id: string}): Promise<void> => {
