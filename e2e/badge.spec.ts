@@ -26,6 +26,24 @@ test('check 5: unverified holder', async ({page, api, signIn}) => {
   await expect(heading(page, t('badge_checklist'))).toBeHidden();
 });
 
+test('on a slow phone, the code does not blink after the unlock', async ({page, context, api, signIn}) => {
+  await signIn(page, await api.verifiedHolder());
+  await screenOf(page);
+  await page.reload();
+  await expect(heading(page, t('unlock_title'))).toBeVisible();
+  await page.waitForLoadState('networkidle');
+  await (await context.newCDPSession(page)).send('Emulation.setCPUThrottlingRate', {rate: 6});
+  const drawn = await page.evaluateHandle(() => {
+    const codes = new Set<Element>();
+    const note = () => document.querySelectorAll('[data-testid=badge-qr]').forEach(code => codes.add(code));
+    new MutationObserver(note).observe(document, {childList: true, subtree: true});
+    return codes;
+  });
+  await Promise.all([page.waitForResponse('**/badge'), unlock(page)]);
+  await screenOf(page);
+  expect(await drawn.evaluate(codes => codes.size)).toBe(1);
+});
+
 test('check 9: offline badge', async ({page, context, api, signIn, newScanner}) => {
   const scanner = await newScanner();
   await page.clock.install();

@@ -28,7 +28,8 @@ export const readSavedBadge = async (): Promise<SavedBadge> => {
   return {badge, batch};
 };
 
-export const savedBadgeQuery = queryOptions({queryKey: ['savedBadge'], queryFn: readSavedBadge, networkMode: 'always', gcTime: 0});
+/** No screen uses it for a moment after the unlock. It must outlive that moment, or the code would blink. */
+export const savedBadgeQuery = queryOptions({queryKey: ['savedBadge'], queryFn: readSavedBadge, networkMode: 'always', gcTime: 30_000});
 
 export const fetchBadge = async (): Promise<Badge> => keep(savedBadge, await call(badgeApi.badge));
 
