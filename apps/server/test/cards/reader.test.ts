@@ -41,6 +41,11 @@ test('leaves it to the roster whether a number starts with O or Q', async () => 
   expect(await read(front, back)).toMatchObject({fields, isSpecimen: true, confidence: 0.7, possibleNumbers});
 });
 
+test('reads a blurred front, but leaves it to a reviewer', async () => {
+  const {front, back, fields} = await makeSpecimen({seed: 501, model: '2020', fields: {surname: 'BEN EXEMPLE', givenNames: 'SALMA'}});
+  expect(await read(await sharp(front).blur({sigma: 2.6, minAmplitude: 0.01}).toBuffer(), back)).toMatchObject({fields, confidence: 0.7});
+});
+
 test('reads a surname of two letters on a 2008 card', async () => {
   const specimen = await makeSpecimen({seed: 15, model: '2008'});
   expect(specimen.fields.surname).toBe('OU');

@@ -1,5 +1,5 @@
 import {type Quad, raised, shapeOf, startOf} from './geometry';
-import {brightest, cutOut, type Image} from './pictures';
+import {brightest, cutOut, type Image, percentilesOf} from './pictures';
 import {mean} from './textLine';
 
 /** In line heights: the length of the strips that are compared, and their places above the start of the line. */
@@ -20,12 +20,10 @@ interface Strip {
   tint: number[];
 }
 
-function measure({data}: Image): Strip {
-  const sorted = (level: (at: number) => number): Uint8Array => new Uint8Array(data.length / 3).map((_, pixel) => level(3 * pixel)).sort();
-  const at = (levels: Uint8Array, share: number): number => levels[Math.floor(share * levels.length)] ?? 0;
-  const levels = sorted(pixel => brightest(data, pixel));
-  const colours = [0, 1, 2].map(colour => sorted(pixel => data[pixel + colour] ?? 0));
-  return {contrast: at(levels, 0.8) - at(levels, 0.02), tint: colours.map(colour => 255 - at(colour, 0.8))};
+function measure(strip: Image): Strip {
+  const level = percentilesOf(strip, at => brightest(strip.data, at));
+  const colours = [0, 1, 2].map(colour => percentilesOf(strip, at => strip.data[at + colour] ?? 0));
+  return {contrast: level(0.8) - level(0.02), tint: colours.map(colour => 255 - colour(0.8))};
 }
 
 /** Whether the card is plainly empty above a line: it has no ink there, and no glare or finger that could hide some. */

@@ -12,6 +12,8 @@ const MAX_READINGS = 4;
 /** A front that shows neither of its dates at first is too blurred for further readings to save. */
 const showsNoFront = (readings: Side[]): boolean => !readings.some(({birthDate, idExpiry}) => birthDate ?? idExpiry);
 
+const hasBlurredFront = (readings: Side[]): boolean => readings.some(({isBlurred, birthDate}) => isBlurred && birthDate);
+
 const isWhole = (readings: Side[]): boolean => readings.some(side => isWholeFront(side) || isWholeBack(side));
 
 /** No further reading can tell a letter O from a zero or a Q. */
@@ -38,8 +40,9 @@ export async function loadCardReader(): Promise<CardReader> {
           reading = reconcile(seen.front, seen.back, new Date().getFullYear());
           if (reading && reading.confidence >= TRUST.reread) return reading;
         }
-        if (round > 0 && reading && doubtsOnlyAnO(reading)) break;
-        if (showsNoFront([...seen.front, ...seen.back])) break;
+        const all = [...seen.front, ...seen.back];
+        if (round > 0 && reading && (doubtsOnlyAnO(reading) || hasBlurredFront(all))) break;
+        if (showsNoFront(all)) break;
       }
       return reading;
     },

@@ -55,6 +55,12 @@ const [BLACK, WHITE] = [0.25, 0.9];
 /** The brightest of a pixel's three colours. It is low only for black ink, and not for a coloured pattern. */
 export const brightest = (pixels: Uint8Array, at: number): number => Math.max(pixels[at] ?? 0, pixels[at + 1] ?? 0, pixels[at + 2] ?? 0);
 
+/** Measures each pixel from 0 to 255. The result gives the level that a share of the pixels stay under. */
+export function percentilesOf({width, height}: Image, levelAt: (at: number) => number): (share: number) => number {
+  const levels = new Uint8Array(width * height).map((_, pixel) => levelAt(3 * pixel)).sort();
+  return share => levels[Math.floor(share * levels.length)] ?? 0;
+}
+
 /** Leaves black ink on white: colours, watermarks and shadows fade. */
 export async function inkOf(card: Image): Promise<Image> {
   const {width, height, data} = card;

@@ -6,6 +6,7 @@ import {orientationFinder} from './orientation';
 import {inkOf, type Image} from './pictures';
 import {HEADING} from './printedNames';
 import {backOrder, frontOrder, zoneShaped} from './readingOrder';
+import {isSharp} from './sharpness';
 import {isWholeBack, isWholeFront, parseSide, showsField, type Side} from './side';
 import type {Card, TextFinder} from './textFinder';
 import type {Box, Transcript} from './textLine';
@@ -98,7 +99,7 @@ export async function* readingsOf(
   const orientation = guess && showsField(parseSide(lines), expected) ? guess : await orientations.compare();
   if (orientation !== guess) lines = await readFirst(orientation);
   const first = parseSide(lines);
-  yield first;
+  yield {...first, isBlurred: !isSharp(card)};
 
   if (isWholeFront(first) || first.zone || HAS_ENOUGH.back(first)) {
     const [firstPicture, secondPicture] = picturesFor(orientation);

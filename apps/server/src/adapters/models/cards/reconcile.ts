@@ -24,7 +24,9 @@ export function reconcile(first: Side[], second: Side[], thisYear: number): Card
   const differences = [number.differs, dateDiffers('birthDate', fronts, backs), dateDiffers('idExpiry', fronts, backs)].filter(Boolean);
   const sidesDiffer = number.trust === TRUST.mismatched || differences.length > 1;
   const isPossibleBirth = birth.value < expiry.value && Number.parseInt(birth.value) <= thisYear;
-  const otherFields = sidesDiffer ? TRUST.mismatched : Math.min(names.trust, isPossibleBirth ? birth.trust : TRUST.doubtful, expiry.trust);
+  // Blur hides the same detail from every reading, so their agreement proves too little.
+  const mostTrust = isPossibleBirth && !fronts.some(({isBlurred}) => isBlurred) ? TRUST.confirmed : TRUST.doubtful;
+  const otherFields = sidesDiffer ? TRUST.mismatched : Math.min(mostTrust, names.trust, birth.trust, expiry.trust);
   const spellings = (part: keyof typeof names.value): string[] => [...new Set([names.value, ...names.readings].map(reading => reading[part]))];
   return {
     fields: {idNumber: number.value, ...names.value, birthDate: birth.value, idExpiry: expiry.value},

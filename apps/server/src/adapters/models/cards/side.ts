@@ -12,6 +12,8 @@ export interface Side {
   names?: PrintedNames;
   zone?: MachineZone;
   hasSpecimenMark: boolean;
+  /** Given with the first reading of a photo. */
+  isBlurred?: boolean;
 }
 
 /** In line heights: how far a value may stand from its label. */
