@@ -91,7 +91,8 @@ export function rareScreenTests() {
 
   test('card waits', async ({page, context, api, signIn, tour: {t, stop, press, camera}}) => {
     const screens = verificationScreens(page, t);
-    await signIn(page, await api.register());
+    // The badge's checklist asks first.
+    await Promise.all([page.waitForResponse('**/kyc/status'), signIn(page, await api.register())]);
     await page.evaluate(() => void (globalThis.fakeCamera.denied = true));
     const status = await holdNext(page, '**/kyc/status');
     await screens.open();

@@ -38,6 +38,7 @@ const Counts = styled(Row).attrs({$gap: 8})`
 const Tile = styled.View`
   flex-grow: 1;
   min-width: 30%;
+  max-width: 100%;
   padding: 10px 4px;
   border-radius: ${sizes.radius}px;
   background-color: ${colors.panel};

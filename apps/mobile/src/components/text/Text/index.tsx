@@ -36,6 +36,8 @@ const textIn = (variant: keyof typeof textStyles) =>
       fontSize: textLength(size, most),
       lineHeight: textLength(Math.round(size * (hasArabic(text) ? 1.7 : 1.45)), most),
       textAlign: center ? 'center' : startSide,
+      // In a centred column, a browser would let a long word stick out on both sides.
+      ...(center && {maxWidth: '100%' as const}),
     } as const;
     return (
       <Text role={isTitle ? 'heading' : undefined} {...props} maxFontSizeMultiplier={most} style={[look, style]}>
