@@ -2,50 +2,8 @@ import fc from 'fast-check';
 import {describe, expect, test} from 'vitest';
 import {cardFieldsSchema} from '@badge/contract';
 import {reconcile} from '../../src/adapters/models/cards/reconcile';
-import {parseSide} from '../../src/adapters/models/cards/side';
 import {withConfirmedNumber} from '../../src/ports/cardReader';
-import {diceOf} from '../../src/specimens/dice';
-import {inventPerson} from '../../src/specimens/invention';
-import {machineLines} from '../../src/specimens/machineLines';
-
-/** A row where the card is plainly empty. An empty string is a row where nothing could be read. */
-const BARE = ' ';
-
-/** One row a string, with `|` between its boxes. The model doubts a box that starts with `~`. */
-const sideOf = (rows: string[]) =>
-  parseSide(
-    rows.flatMap((row, down) =>
-      row.split('|').map((box, across) => {
-        const text = box.replace('~', '');
-        const certainties = Array.from({length: text.length}, () => (box.startsWith('~') ? 0.5 : 0.99));
-        return {
-          text,
-          certainties,
-          left: 300 * across,
-          right: 300 * across + 200,
-          middle: 50 * down,
-          height: 40,
-          isBareAbove: () => rows[down - 2] === BARE,
-        };
-      }),
-    ),
-  );
-
-const FIELDS = {idNumber: 'ZZ123456', surname: 'EL FICTIFI', givenNames: 'SALMA', birthDate: '2003-04-09', idExpiry: '2031-05-06'};
-const zone = (changes = {}) => machineLines({...inventPerson(diceOf(1)), ...FIELDS, ...changes});
-const front = ({
-  given = 'SALMA',
-  surname = 'EL FICTIFI',
-  born = 'Née le|09.04.2003',
-  expiry = "Valable jusqu'au 06.05.2031",
-  number = 'N° ZZ123456',
-} = {}) => ['ROYAUME DU MAROC', "CARTE NATIONALE D'IDENTITE", '~JLOT', given, '~Sglel', `${surname}|~CEEL`, born, 'à NULLE PART', expiry, number];
-const oldBack = (number = 'N° ZZ123456') => [`${number}|N° état civil 1102/2003`, 'Fille de OMAR ben ALI', 'Adresse 12 RUE DES ESSAIS'];
-const newBack = (lines = zone()) => [...oldBack(), ...lines];
-
-const readOnce = (first: string[], second: string[]) => reconcile([sideOf(first)], [sideOf(second)], 2027);
-const readTwice = (first: string[], second: string[], firstAgain = first) =>
-  reconcile([first, firstAgain].map(sideOf), [second, second].map(sideOf), 2027);
+import {FIELDS, front, newBack, oldBack, readOnce, readTwice, sideOf, zone} from './printedCard';
 
 describe('a 2020 card', () => {
   test('is confirmed by its zone in one reading, with the sides in either order', () => {
@@ -207,22 +165,6 @@ describe('a 2008 card', () => {
   });
 });
 
-test.each([
-  ['in its box', [{text: 'EL FCDFY', certainties: [1, 1, 1, 0.5, 0.5, 0.5, 0.5, 0.5], right: 200}]],
-  [
-    'in the next box',
-    [
-      {text: 'EL', right: 50},
-      {text: 'FCDFY', certainties: [0.5, 0.5, 0.5, 0.5, 0.5], left: 70},
-    ],
-  ],
-])('a name is not clear with an illegible word %s', (_, surname) => {
-  const rows = [[{text: 'OMAR'}], surname, [{text: 'Né le 09.04.2003'}]];
-  const box = {certainties: Array(16).fill(1), left: 0, right: 200, height: 40, isBareAbove: () => false};
-  const {names} = parseSide(rows.flatMap((row, down) => row.map(line => ({...box, middle: 50 * down, ...line}))));
-  expect(names).toEqual({surname: {value: 'EL', isClear: false}, givenNames: {value: 'OMAR', isClear: true}});
-});
-
 describe('a birth date', () => {
   test('is never taken from an expiry whose label was misread', () => {
     expect(readTwice(front({born: 'Née le', expiry: "Nalable jusqu'au 06.05.2031"}), oldBack())).toBeUndefined();
@@ -233,43 +175,6 @@ describe('a birth date', () => {
     ['06.05.2021', '06.05.2021'],
   ])('of %s is not trusted with an expiry of %s', (born, expiry) => {
     expect(readTwice(front({born: `Née le ${born}`, expiry: `Valable jusqu'au ${expiry}`}), oldBack())?.confidence).toBe(0.7);
-  });
-});
-
-describe('a single name', () => {
-  const single = {...FIELDS, givenNames: ''};
-
-  test('is confirmed by a zone that has no other', () => {
-    expect(readOnce(front({given: ''}), newBack(zone(single)))).toMatchObject({fields: single, confidence: 0.97});
-  });
-
-  test('is trusted without a zone when the card is plainly empty above it', () => {
-    expect(readTwice(front({given: BARE}), oldBack())).toMatchObject({fields: single, confidence: 0.9});
-  });
-
-  test.each([
-    ['<<<<<<<<<<<<<<', 0.9],
-    ['O<<<<<<<<<<<<<', 0.9],
-    ['BA<<<<<<<<<<<<', 0.7],
-  ])('of two letters, with %s left of it in the zone, gets %d', (nameLine, confidence) => {
-    const reading = readTwice(front({given: BARE, surname: 'OU'}), newBack(zone().with(2, nameLine)));
-    expect(reading).toMatchObject({fields: {surname: 'OU', givenNames: ''}, confidence});
-  });
-
-  test('is not trusted when there is room for a surname below it', () => {
-    const rows = [BARE, '~JLOT', 'SALMA', '', '', ...front().slice(-4)];
-    expect(readTwice(rows, oldBack())?.confidence).toBe(0.7);
-  });
-
-  test('goes to review without a zone when glare could hide another name', () => {
-    expect(readTwice(front({given: ''}), oldBack())).toMatchObject({fields: single, confidence: 0.7});
-    expect(readOnce(front({given: ''}), oldBack())).toBeUndefined();
-  });
-
-  test('gives way to a zone or another reading that has two', () => {
-    expect(readTwice(front({given: ''}), newBack())).toMatchObject({fields: FIELDS, confidence: 0.7});
-    expect(readTwice(front({given: BARE}), oldBack(), front())).toMatchObject({fields: FIELDS, confidence: 0.7});
-    expect(readTwice(front({given: ''}), newBack(zone().with(2, 'EL<FICTIFI<<<SALMA<<<')))?.confidence).toBe(0.7);
   });
 });
 

@@ -9,8 +9,10 @@ import {TRUST} from './trust';
 const SIDES = ['front', 'back'] as const;
 const MAX_READINGS = 4;
 
-/** A front that shows neither of its dates at first is too blurred for further readings to save. */
-const showsNoFront = (readings: Side[]): boolean => !readings.some(({birthDate, idExpiry}) => birthDate ?? idExpiry);
+/** Without a date, further readings can save only sharp photos that show some other field. */
+const isHopeless = (readings: Side[]): boolean =>
+  !readings.some(({birthDate, idExpiry}) => birthDate ?? idExpiry) &&
+  (readings.some(({isBlurred}) => isBlurred) || !readings.some(({numbers, zone}) => numbers[0] ?? zone));
 
 const hasBlurredFront = (readings: Side[]): boolean => readings.some(({isBlurred, birthDate}) => isBlurred && birthDate);
 
@@ -42,7 +44,7 @@ export async function loadCardReader(): Promise<CardReader> {
         }
         const all = [...seen.front, ...seen.back];
         if (round > 0 && reading && (doubtsOnlyAnO(reading) || hasBlurredFront(all))) break;
-        if (showsNoFront(all)) break;
+        if (isHopeless(all)) break;
       }
       return reading;
     },

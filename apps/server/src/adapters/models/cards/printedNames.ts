@@ -15,8 +15,9 @@ const LEGIBLE = 0.85;
 /** It is also less sure of a name of two letters, which has no context. */
 const isLegible = (text: string, certainties: number[]): boolean => mean(certainties) >= (/^[A-Z0]{2}$/.test(text) ? 0.6 : LEGIBLE);
 
-const isLatinWord = (word: string, certainties: number[]): boolean =>
-  isLegible(word, certainties) && !/[347_9<>/]/.test(word) && 2 * word.replace(/\P{Lu}/gu, '').length >= word.replace(/[-'.]/g, '').length;
+const isInCapitals = (word: string): boolean => 2 * word.replace(/\P{Lu}/gu, '').length >= word.replace(/[-'.]/g, '').length;
+
+const isLatinWord = (word: string, certainties: number[]): boolean => isLegible(word, certainties) && !/[347_9<>/]/.test(word) && isInCapitals(word);
 
 /** The line without the Arabic that may stand beside the name. */
 function latinPart(line: TextLine): TextLine[] {
@@ -36,7 +37,7 @@ const tidy = ({text}: TextLine): string =>
     .replace(/ *([ '-]) */g, '$1')
     .replace(/^\P{L}+|\P{L}+$/gu, '');
 
-const capitalsIn = ({text}: TextLine): number => text.replace(/\P{Lu}/gu, '').length;
+const wordsInCapitals = ({text}: TextLine): number => (text.match(/\S*\p{Lu}\S*/gu) ?? []).filter(isInCapitals).length;
 
 /** Illegible capitals right beside a name may be one of its words. */
 function nameAmong(lines: TextLine[], name: TextLine): Sighting {
@@ -44,7 +45,7 @@ function nameAmong(lines: TextLine[], name: TextLine): Sighting {
     ({left, right, middle}) => left <= name.left && right >= name.right && Math.abs(middle - name.middle) < name.height / 2,
   );
   const {value, isClear} = sighting(tidy(name), name);
-  return {value, isClear: isClear && capitalsIn(row ?? name) === capitalsIn(name)};
+  return {value, isClear: isClear && wordsInCapitals(row ?? name) === wordsInCapitals(name)};
 }
 
 /** Names have no label. They are the two aligned lines of capitals nearest above the birth date, the given names first. A single name is the surname. */

@@ -93,7 +93,7 @@ export function settleNames(fronts: Side[], backs: Side[]): (Settled<Names> & {r
   const [value] = readings.toSorted((a, b) => Number(!a.givenNames) - Number(!b.givenNames) || votes(b) - votes(a));
   if (!value || !(value.givenNames || votes(value) > 1 || onFront.some(names => names?.givenNames))) return undefined;
   // The model often loses a short name among the zone's fillers. What is left of it does not speak against the front.
-  const zoneDiffers = nameLines.some(line => !allLetters(value).startsWith(lettersOf(line)));
+  const zoneDiffers = nameLines.some(line => !allLetters(value).startsWith(lettersOf(line)) || spells(line, {...value, givenNames: ''}));
   const zoneIsSilent = nameLines.length === 0 || (allLetters(value).length <= SHORT_NAMES && !zoneDiffers);
   return {value, trust: zoneIsSilent && isSteady(value, onFront) ? TRUST.reread : TRUST.doubtful, readings};
 }
